@@ -4,7 +4,9 @@ import { NewNote } from "./NewNote";
 
 export const propertyTabs = {
   Activities: {
-    screen: Activities,
+    get screen() {
+      return Activities;
+    },
     linking: "activities",
     options: tabNamed("Activities", "history"),
   },
@@ -12,7 +14,9 @@ export const propertyTabs = {
 
 export const screens = {
   NewNote: {
-    screen: NewNote,
+    get screen() {
+      return NewNote;
+    },
     linking: "notes/:propertyId",
     options: { title: "New note" },
   },

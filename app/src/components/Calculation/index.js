@@ -3,7 +3,9 @@ import { Calculation } from "./Calculation";
 
 export const propertyTabs = {
   Calculation: {
-    screen: Calculation,
+    get screen() {
+      return Calculation;
+    },
     linking: "calculation",
     options: {
       ...tabNamed("Calculation", "calculator-variant-outline"),

@@ -9,7 +9,9 @@ const contactsTab = tabNamed("Contacts", "account-multiple");
 
 export const mainTabs = {
   Contacts: {
-    screen: Contacts,
+    get screen() {
+      return Contacts;
+    },
     linking: "contacts",
     options: { ...contactsTab, headerShown: false },
   },
@@ -17,7 +19,9 @@ export const mainTabs = {
 
 export const propertyTabs = {
   PropertyContacts: {
-    screen: PropertyContacts,
+    get screen() {
+      return PropertyContacts;
+    },
     linking: "contacts",
     options: contactsTab,
   },
@@ -25,19 +29,25 @@ export const propertyTabs = {
 
 export const screens = {
   Contact: {
-    screen: ContactDetail,
+    get screen() {
+      return ContactDetail;
+    },
     linking: "contacts/:contactId",
     options: { title: "Contact" },
   },
   ContactEdit: {
-    screen: ContactEdit,
+    get screen() {
+      return ContactEdit;
+    },
     linking: "contacts/edit/:contactId?",
     options: ({ route }) => ({
       title: route.params?.contactId ? "Edit contact" : "New contact",
     }),
   },
   EmailCompose: {
-    screen: EmailCompose,
+    get screen() {
+      return EmailCompose;
+    },
     linking: "contacts/email/:contactId",
     options: { title: "New e-mail" },
   },

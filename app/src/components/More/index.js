@@ -10,7 +10,9 @@ const useIsSignedIn = () => useSelector(selectIsSignedIn);
 
 export const mainTabs = {
   More: {
-    screen: More,
+    get screen() {
+      return More;
+    },
     linking: "more",
     options: {
       ...tabNamed("More", "dots-horizontal"),
@@ -22,12 +24,16 @@ export const mainTabs = {
 export const screens = {
   SyncStatus: {
     if: useIsSignedIn,
-    screen: SyncStatus,
+    get screen() {
+      return SyncStatus;
+    },
     linking: "more/sync-status",
     options: { title: "Sync status" },
   },
   Privacy: {
-    screen: Privacy,
+    get screen() {
+      return Privacy;
+    },
     linking: "more/privacy",
     options: { title: "Privacy" },
   },

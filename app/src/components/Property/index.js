@@ -14,12 +14,16 @@ const LABELLED_TAB_WIDTH = 60;
 
 export const propertyTabs = {
   Overview: {
-    screen: Overview,
+    get screen() {
+      return Overview;
+    },
     linking: "overview",
     options: tabNamed("Overview", "office-building"),
   },
   Units: {
-    screen: Units,
+    get screen() {
+      return Units;
+    },
     linking: "units",
     options: tabNamed("Units", "door"),
   },
@@ -49,21 +53,27 @@ export function screenWithTabs(tabs) {
 
 export const screens = {
   PropertyEdit: {
-    screen: PropertyEdit,
+    get screen() {
+      return PropertyEdit;
+    },
     linking: "properties/edit/:propertyId?",
     options: ({ route }) => ({
       title: route.params?.propertyId ? "Edit property" : "New property",
     }),
   },
   UnitEdit: {
-    screen: UnitEdit,
+    get screen() {
+      return UnitEdit;
+    },
     linking: "units/:propertyId/:unitId?",
     options: ({ route }) => ({
       title: route.params.unitId ? "Edit unit" : "New unit",
     }),
   },
   StreetView: {
-    screen: StreetView,
+    get screen() {
+      return StreetView;
+    },
     linking: "properties/street-view/:propertyId",
     options: { title: "Street view" },
   },

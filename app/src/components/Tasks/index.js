@@ -4,7 +4,9 @@ import { Tasks } from "./Tasks";
 
 export const mainTabs = {
   Tasks: {
-    screen: Tasks,
+    get screen() {
+      return Tasks;
+    },
     linking: "tasks",
     options: { ...tabNamed("Tasks", "check-circle"), headerShown: false },
   },
@@ -12,7 +14,9 @@ export const mainTabs = {
 
 export const screens = {
   TaskEdit: {
-    screen: TaskEdit,
+    get screen() {
+      return TaskEdit;
+    },
     linking: "tasks/edit/:taskId?",
     options: ({ route }) => ({
       title: route.params?.taskId ? "Edit task" : "New task",

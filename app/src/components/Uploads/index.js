@@ -2,7 +2,9 @@ import { Uploads } from "./Uploads";
 
 export const screens = {
   Uploads: {
-    screen: Uploads,
+    get screen() {
+      return Uploads;
+    },
     linking: "uploads",
     options: { title: "Uploads" },
   },

@@ -10,7 +10,9 @@ const headerRight = () => <UploadBadge />;
 
 export const propertyTabs = {
   Viewings: {
-    screen: Viewings,
+    get screen() {
+      return Viewings;
+    },
     linking: "viewings",
     options: tabNamed("Viewings", "clipboard-text-outline"),
   },
@@ -18,12 +20,16 @@ export const propertyTabs = {
 
 export const screens = {
   Viewing: {
-    screen: Viewing,
+    get screen() {
+      return Viewing;
+    },
     linking: "viewings/:propertyId/:viewingId",
     options: { title: "Viewing", headerRight },
   },
   ViewingCamera: {
-    screen: Camera,
+    get screen() {
+      return Camera;
+    },
     linking: "viewings/:propertyId/:viewingId/camera/:questionKey",
     options: ({ route }) => ({
       title: QUESTIONS[route.params.questionKey] ?? "Camera",
@@ -33,7 +39,9 @@ export const screens = {
     }),
   },
   ViewingPhoto: {
-    screen: Photo,
+    get screen() {
+      return Photo;
+    },
     linking: "viewings/:viewingId/photos/:mediaId",
     options: { title: "Photo", headerShown: false, animation: "fade" },
   },

@@ -15,12 +15,16 @@ export const groups = {
     if: useIsOutside,
     screens: {
       Welcome: {
-        screen: Welcome,
+        get screen() {
+          return Welcome;
+        },
         linking: "welcome",
         options: { headerShown: false, title: "Acquisition CRM" },
       },
       SignIn: {
-        screen: SignIn,
+        get screen() {
+          return SignIn;
+        },
         linking: "welcome/sign-in",
         options: { title: "Sign in" },
       },
@@ -31,12 +35,16 @@ export const groups = {
     if: useHasNoAccount,
     screens: {
       Register: {
-        screen: Register,
+        get screen() {
+          return Register;
+        },
         linking: "welcome/register",
         options: { title: "Create account" },
       },
       ServerAddress: {
-        screen: ServerAddress,
+        get screen() {
+          return ServerAddress;
+        },
         linking: "welcome/server",
         options: { title: "Server" },
       },
