@@ -75,6 +75,7 @@ export default [
   {
     ignores: [
       "app/dist",
+      "app/generated",
       "app/.expo",
       "app/android",
       "app/ios",
