@@ -4,7 +4,7 @@ import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import * as SplashScreen from "expo-splash-screen";
 import { StatusBar } from "expo-status-bar";
 import { useEffect, useState } from "react";
-import { PaperProvider } from "react-native-paper";
+import PortalHost from "react-native-paper/lib/module/components/Portal/PortalHost";
 import { SafeAreaProvider } from "react-native-safe-area-context";
 import { Provider, useDispatch, useSelector } from "react-redux";
 import { startApp } from "./src/actions/session";
@@ -13,13 +13,12 @@ import * as Board from "./src/components/Board";
 import * as Calculation from "./src/components/Calculation";
 import { ConfirmProvider } from "./src/components/Common/ConfirmProvider";
 import { withErrorBoundary } from "./src/components/Common/ErrorBoundary";
-import { Icon, loadIconFont } from "./src/components/Common/Icon";
+import { loadIconFont } from "./src/components/Common/Icon";
 import { NativeProviders } from "./src/components/Common/NativeProviders";
 import { Notices } from "./src/components/Common/Notices";
 import {
   headerOptions,
   navigationTheme,
-  paperTheme,
   tabOptions,
 } from "./src/components/Common/theme";
 import * as Contacts from "./src/components/Contacts";
@@ -89,8 +88,6 @@ const LINKING = {
   welcome: linkingFrom("Welcome"),
 };
 
-const paperSettings = { icon: Icon };
-
 function Session({ navigationRef }) {
   const dispatch = useDispatch();
   const { status, problem, user, inDemo } = useSelector(selectSession);
@@ -122,11 +119,11 @@ export function App({ navigationRef }) {
     <Provider store={store}>
       <NativeProviders>
         <SafeAreaProvider>
-          <PaperProvider theme={paperTheme} settings={paperSettings}>
+          <PortalHost>
             <StatusBar style="light" />
             <Session navigationRef={navigationRef} />
             <Notices />
-          </PaperProvider>
+          </PortalHost>
         </SafeAreaProvider>
       </NativeProviders>
     </Provider>

@@ -3,6 +3,7 @@ import { ScrollView, StyleSheet, Text, View } from "react-native";
 import { Dialog, Portal } from "react-native-paper";
 import { Button } from "../Common/Button";
 import { format } from "../Common/format";
+import { PaperLook } from "../Common/PaperLook";
 import { singleTap } from "../Common/singleTap";
 import { RADIUS, colors, space, text } from "../Common/theme";
 import { useScenario } from "./contexts";
@@ -23,39 +24,41 @@ export function FormulaDialog({ name, onClose }) {
   const value = figures[name];
 
   return (
-    <Portal>
-      <Dialog
-        visible
-        testID="formula"
-        onDismiss={singleTap(onClose)}
-        style={styles.dialog}
-      >
-        <ScrollView
-          style={styles.scroller}
-          contentContainerStyle={styles.content}
+    <PaperLook>
+      <Portal>
+        <Dialog
+          visible
+          testID="formula"
+          onDismiss={singleTap(onClose)}
+          style={styles.dialog}
         >
-          <View>
-            <Text role="heading" style={text.heading}>
-              {title}
-            </Text>
-            <Text style={text.muted}>
-              {SCENARIOS[scenario]} rents{isWhatIf && ", what-if price"}
-            </Text>
-          </View>
-          <View style={styles.sum}>
-            <Text style={text.muted}>{words}</Text>
-            {worked && <Text style={text.body}>{worked}</Text>}
-            {worked && (
-              <Text style={[text.price, value < 0 && text.negative]}>
-                = {show(value, currency)}
+          <ScrollView
+            style={styles.scroller}
+            contentContainerStyle={styles.content}
+          >
+            <View>
+              <Text role="heading" style={text.heading}>
+                {title}
               </Text>
-            )}
-          </View>
-          {note && <Text style={text.muted}>{note}</Text>}
-          <Button mode="contained" label="Close" onPress={onClose} />
-        </ScrollView>
-      </Dialog>
-    </Portal>
+              <Text style={text.muted}>
+                {SCENARIOS[scenario]} rents{isWhatIf && ", what-if price"}
+              </Text>
+            </View>
+            <View style={styles.sum}>
+              <Text style={text.muted}>{words}</Text>
+              {worked && <Text style={text.body}>{worked}</Text>}
+              {worked && (
+                <Text style={[text.price, value < 0 && text.negative]}>
+                  = {show(value, currency)}
+                </Text>
+              )}
+            </View>
+            {note && <Text style={text.muted}>{note}</Text>}
+            <Button mode="contained" label="Close" onPress={onClose} />
+          </ScrollView>
+        </Dialog>
+      </Portal>
+    </PaperLook>
   );
 }
 

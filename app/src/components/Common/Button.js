@@ -1,5 +1,7 @@
 import { StyleSheet } from "react-native";
 import { Button as PaperButton } from "react-native-paper";
+import { Icon } from "./Icon";
+import { PaperLook } from "./PaperLook";
 import { singleTap } from "./singleTap";
 import { RADIUS, TOUCH_SIZE, colors, space } from "./theme";
 
@@ -7,25 +9,34 @@ import { RADIUS, TOUCH_SIZE, colors, space } from "./theme";
 export function Button({
   label,
   mode = "outlined",
+  icon,
   destructive,
   style,
   onPress,
   ...props
 }) {
   return (
-    <PaperButton
-      mode={mode}
-      accessibilityLabel={label}
-      theme={destructive ? { colors: { primary: colors.negative } } : undefined}
-      style={[styles.button, style]}
-      contentStyle={styles.content}
-      labelStyle={[styles.label, !props.icon && styles.narrowLabel]}
-      onPress={singleTap(onPress)}
-      maxFontSizeMultiplier={1.4}
-      {...props}
-    >
-      {label}
-    </PaperButton>
+    <PaperLook>
+      <PaperButton
+        icon={
+          icon &&
+          (({ size, color }) => <Icon name={icon} size={size} color={color} />)
+        }
+        mode={mode}
+        accessibilityLabel={label}
+        theme={
+          destructive ? { colors: { primary: colors.negative } } : undefined
+        }
+        style={[styles.button, style]}
+        contentStyle={styles.content}
+        labelStyle={[styles.label, !icon && styles.narrowLabel]}
+        onPress={singleTap(onPress)}
+        maxFontSizeMultiplier={1.4}
+        {...props}
+      >
+        {label}
+      </PaperButton>
+    </PaperLook>
   );
 }
 

@@ -2,6 +2,7 @@ import { createContext, useCallback, useContext, useState } from "react";
 import { Keyboard, StyleSheet, Text } from "react-native";
 import { Dialog, Portal } from "react-native-paper";
 import { Button } from "./Button";
+import { PaperLook } from "./PaperLook";
 import { singleTap } from "./singleTap";
 import { RADIUS, space, text } from "./theme";
 
@@ -27,32 +28,34 @@ export function ConfirmProvider({ children }) {
     <ConfirmContext value={confirm}>
       {children}
       {question && (
-        <Portal>
-          <Dialog
-            visible
-            testID="confirm"
-            onDismiss={singleTap(() => answer(false))}
-            style={styles.dialog}
-          >
-            <Dialog.Title style={text.heading}>{question.title}</Dialog.Title>
-            <Dialog.Content>
-              <Text style={text.body}>{question.message}</Text>
-            </Dialog.Content>
-            <Dialog.Actions style={styles.actions}>
-              <Button
-                mode="text"
-                label={question.cancel ?? "Cancel"}
-                onPress={() => answer(false)}
-              />
-              <Button
-                mode="contained"
-                label={question.action}
-                destructive={question.destructive}
-                onPress={() => answer(true)}
-              />
-            </Dialog.Actions>
-          </Dialog>
-        </Portal>
+        <PaperLook>
+          <Portal>
+            <Dialog
+              visible
+              testID="confirm"
+              onDismiss={singleTap(() => answer(false))}
+              style={styles.dialog}
+            >
+              <Dialog.Title style={text.heading}>{question.title}</Dialog.Title>
+              <Dialog.Content>
+                <Text style={text.body}>{question.message}</Text>
+              </Dialog.Content>
+              <Dialog.Actions style={styles.actions}>
+                <Button
+                  mode="text"
+                  label={question.cancel ?? "Cancel"}
+                  onPress={() => answer(false)}
+                />
+                <Button
+                  mode="contained"
+                  label={question.action}
+                  destructive={question.destructive}
+                  onPress={() => answer(true)}
+                />
+              </Dialog.Actions>
+            </Dialog>
+          </Portal>
+        </PaperLook>
       )}
     </ConfirmContext>
   );

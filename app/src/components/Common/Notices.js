@@ -3,6 +3,7 @@ import { Snackbar } from "react-native-paper";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useDispatch, useSelector } from "react-redux";
 import { noticeDismissed, selectNotice } from "../../reducers/notice";
+import { PaperLook } from "./PaperLook";
 import { layout } from "./theme";
 
 const NOTICE_MS = 3000;
@@ -16,16 +17,18 @@ export function Notices() {
 
   const dismiss = () => dispatch(noticeDismissed());
   return (
-    <Snackbar
-      visible
-      key={notice.message}
-      duration={notice.isProblem ? Infinity : NOTICE_MS}
-      action={notice.isProblem ? { label: "OK" } : undefined}
-      onDismiss={dismiss}
-      wrapperStyle={[styles.wrapper, { top }]}
-    >
-      {notice.message}
-    </Snackbar>
+    <PaperLook>
+      <Snackbar
+        visible
+        key={notice.message}
+        duration={notice.isProblem ? Infinity : NOTICE_MS}
+        action={notice.isProblem ? { label: "OK" } : undefined}
+        onDismiss={dismiss}
+        wrapperStyle={[styles.wrapper, { top }]}
+      >
+        {notice.message}
+      </Snackbar>
+    </PaperLook>
   );
 }
 

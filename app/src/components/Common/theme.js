@@ -1,7 +1,5 @@
 import { DefaultTheme } from "@react-navigation/native";
 import { StyleSheet } from "react-native";
-// From the package's index, it would bring every component along.
-import { MD3LightTheme } from "react-native-paper/lib/module/styles/themes/v3/LightTheme";
 import { colors } from "./colors";
 
 export { colors };
@@ -51,29 +49,6 @@ export const layout = StyleSheet.create({
   },
   pressed: { backgroundColor: colors.pressed },
 });
-
-export const paperTheme = {
-  ...MD3LightTheme,
-  roundness: 2,
-  colors: {
-    ...MD3LightTheme.colors,
-    primary: colors.plum,
-    secondaryContainer: colors.plumTint,
-    onSecondaryContainer: colors.plum,
-    inversePrimary: colors.gold,
-    background: colors.ground,
-    surface: colors.card,
-    onSurface: colors.text,
-    onSurfaceVariant: colors.muted,
-    outline: colors.outline,
-    error: colors.negative,
-    elevation: {
-      ...MD3LightTheme.colors.elevation,
-      level2: colors.card,
-      level3: colors.card,
-    },
-  },
-};
 
 export const navigationTheme = {
   ...DefaultTheme,
