@@ -3,7 +3,6 @@ export * from "./assumptions.js";
 export * from "./backoff.js";
 export * from "./boardOrder.js";
 export * from "./calculate.js";
-export * from "./countries.js";
 export * from "./distance.js";
 export * from "./financing.js";
 export * from "./formats.js";
@@ -23,7 +22,7 @@ export * from "./typedNumbers.js";
 export * from "./viewings.js";
 export * from "./vocabulary.js";
 
-// By name, so that the app builds the schemas when it first checks something, not at its start.
+// By name, so that the app builds the schemas and the countries when it needs them, not at its start.
 export {
   ONE_PHONE_NUMBER,
   contactProblems,
@@ -33,6 +32,12 @@ export {
   mailtoUrl,
   telUrl,
 } from "./contacts.js";
+export {
+  COUNTRIES,
+  CURRENCY_CODES,
+  countryName,
+  currencyOf,
+} from "./countries.js";
 export { fieldErrors, id as idSchema } from "./fieldTypes.js";
 export { applyOp, placeholderMedia, readOp } from "./ops.js";
 export {

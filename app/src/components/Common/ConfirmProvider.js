@@ -1,10 +1,6 @@
 import { createContext, useCallback, useContext, useState } from "react";
-import { Keyboard, StyleSheet, Text } from "react-native";
-import { Dialog, Portal } from "react-native-paper";
-import { Button } from "./Button";
-import { PaperLook } from "./PaperLook";
-import { singleTap } from "./singleTap";
-import { RADIUS, space, text } from "./theme";
+import { Keyboard } from "react-native";
+import { ConfirmDialog } from "./ConfirmDialog";
 
 const ConfirmContext = createContext(null);
 
@@ -27,47 +23,7 @@ export function ConfirmProvider({ children }) {
   return (
     <ConfirmContext value={confirm}>
       {children}
-      {question && (
-        <PaperLook>
-          <Portal>
-            <Dialog
-              visible
-              testID="confirm"
-              onDismiss={singleTap(() => answer(false))}
-              style={styles.dialog}
-            >
-              <Dialog.Title style={text.heading}>{question.title}</Dialog.Title>
-              <Dialog.Content>
-                <Text style={text.body}>{question.message}</Text>
-              </Dialog.Content>
-              <Dialog.Actions style={styles.actions}>
-                <Button
-                  mode="text"
-                  label={question.cancel ?? "Cancel"}
-                  onPress={() => answer(false)}
-                />
-                <Button
-                  mode="contained"
-                  label={question.action}
-                  destructive={question.destructive}
-                  onPress={() => answer(true)}
-                />
-              </Dialog.Actions>
-            </Dialog>
-          </Portal>
-        </PaperLook>
-      )}
+      {question && <ConfirmDialog question={question} onAnswer={answer} />}
     </ConfirmContext>
   );
 }
-
-const styles = StyleSheet.create({
-  dialog: {
-    width: "88%",
-    maxWidth: 420,
-    alignSelf: "center",
-    marginHorizontal: 0,
-    borderRadius: RADIUS * 2,
-  },
-  actions: { flexWrap: "wrap", rowGap: space.s, paddingBottom: space.l },
-});
