@@ -109,6 +109,7 @@ export default [
       globals: {
         ...globals["shared-node-browser"],
         process: "readonly",
+        require: "readonly",
         requestAnimationFrame: "readonly",
         cancelAnimationFrame: "readonly",
       },

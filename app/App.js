@@ -1,5 +1,8 @@
 import { createBottomTabNavigator } from "@react-navigation/bottom-tabs";
-import { createStaticNavigation } from "@react-navigation/native";
+import {
+  createStaticNavigation,
+  getStateFromPath,
+} from "@react-navigation/native";
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import * as SplashScreen from "expo-splash-screen";
 import { StatusBar } from "expo-status-bar";
@@ -16,11 +19,8 @@ import { withErrorBoundary } from "./src/components/Common/ErrorBoundary";
 import { loadIconFont } from "./src/components/Common/Icon";
 import { NativeProviders } from "./src/components/Common/NativeProviders";
 import { Notices } from "./src/components/Common/Notices";
-import {
-  headerOptions,
-  navigationTheme,
-  tabOptions,
-} from "./src/components/Common/theme";
+import { tabBar } from "./src/components/Common/TabBar";
+import { headerOptions, navigationTheme } from "./src/components/Common/theme";
 import * as Contacts from "./src/components/Contacts";
 import * as More from "./src/components/More";
 import * as Property from "./src/components/Property";
@@ -50,7 +50,8 @@ const declared = (kind) =>
 
 const MainTabs = createBottomTabNavigator({
   screenLayout: withErrorBoundary,
-  screenOptions: { ...headerOptions, ...tabOptions },
+  screenOptions: headerOptions,
+  tabBar,
   screens: declared("mainTabs"),
 });
 
@@ -82,6 +83,9 @@ const linkingFrom = (initialRouteName) => ({
   enabled: true,
   prefixes: [],
   config: { initialRouteName },
+  // The plain address names no screen, and need not wait for every route's pattern to be compiled.
+  getStateFromPath: (path, config) =>
+    path === "/" ? undefined : getStateFromPath(path, config),
 });
 const LINKING = {
   workspace: linkingFrom("Main"),
@@ -95,6 +99,7 @@ function Session({ navigationRef }) {
 
   useEffect(() => dispatch(startApp()), [dispatch]);
   useEffect(loadIconFont, []);
+  Board.usePreloadedCards();
   useEffect(() => {
     if (status !== "changing") SplashScreen.hideAsync();
   }, [status]);

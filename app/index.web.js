@@ -5,7 +5,7 @@ import { restoreSession } from "./src/services/session";
 
 const CHARTS_AFTER_MS = 3000;
 
-import("./index.js");
+import("./showScreens.web.js").then(({ showScreens }) => showScreens());
 // If this fails, the screens try again and say why.
 restoreSession().catch(() => {});
 // Early, while there is still a connection.

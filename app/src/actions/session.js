@@ -8,17 +8,17 @@ import { connectivityChanged } from "../reducers/sync";
 import { isOnline, watchConnectivity } from "../services/device/connectivity";
 import * as session from "../services/session";
 import { attempt } from "./records";
-import { recoverRecordings } from "./voiceNotes";
-import { showWorkspace } from "./workspace";
+import { resumeWork, showWorkspace } from "./workspace";
 
 const showSession = () => async (dispatch) => {
   try {
     await session.restoreSession();
     dispatch(connectivityChanged(await isOnline()));
-    if (session.currentWorkspace())
-      await dispatch(showWorkspace(session.currentWorkspace()));
+    const workspace = session.currentWorkspace();
+    if (workspace) await dispatch(showWorkspace(workspace));
     dispatch(sessionReady(session.describeSession()));
-    dispatch(recoverRecordings());
+    // The first screen is drawn before the work that nobody waits for.
+    if (workspace) setTimeout(() => dispatch(resumeWork(workspace)));
   } catch (error) {
     dispatch(sessionBlocked(error.message));
   }

@@ -1,12 +1,13 @@
 import { recordsStored } from "../reducers/records";
 import { syncStatusChanged } from "../reducers/sync";
+import { currentWorkspace } from "../services/session";
 import { recoverPickedPhotos } from "./photos";
 import { locateWaitingAddresses } from "./places";
 import { showUploads } from "./uploads";
+import { recoverRecordings } from "./voiceNotes";
 
 // Activities, answers and media grow without bound, so the screens that show them load their part.
-const ALWAYS_LOADED = [
-  "Property",
+const LOADED_WITH_PROPERTIES = [
   "Unit",
   "CalcInputs",
   "Viewing",
@@ -22,8 +23,16 @@ export const showWorkspace = (workspace) => async (dispatch) => {
   sync?.events.on("status", (status) => dispatch(syncStatusChanged(status)));
   sync?.events.on("synced", () => dispatch(locateWaitingAddresses()));
 
-  dispatch(recordsStored(await records.listAll(ALWAYS_LOADED)));
+  // Properties come first, so that the Board can prepare its cards while the rest is read.
+  for (const entities of [["Property"], LOADED_WITH_PROPERTIES])
+    dispatch(recordsStored(await records.listAll(entities)));
   await dispatch(showUploads(workspace));
+};
+
+/** Takes up what was left when the workspace was last open. */
+export const resumeWork = (workspace) => (dispatch) => {
+  if (workspace !== currentWorkspace()) return;
   workspace.catchUp();
   dispatch(recoverPickedPhotos());
+  dispatch(recoverRecordings());
 };

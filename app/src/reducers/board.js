@@ -20,6 +20,9 @@ export const selectColumns = createSelector(
   },
 );
 
+export const selectHasProperties = (state) =>
+  "Property" in state.records.byEntity;
+
 const matching = searchIn(
   (property) => `${property.title} ${formatAddress(property)}`,
 );

@@ -1,4 +1,3 @@
-import { tabNamed } from "../Common/Icon";
 import { Activities } from "./Activities";
 import { NewNote } from "./NewNote";
 
@@ -8,7 +7,7 @@ export const propertyTabs = {
       return Activities;
     },
     linking: "activities",
-    options: tabNamed("Activities", "history"),
+    options: { title: "Activities", tab: { icon: "history" } },
   },
 };
 

@@ -1,10 +1,15 @@
-import { tabNamed } from "../Common/Icon";
 import { Board } from "./Board";
+
+export { usePreloadedCards } from "./usePreloadedCards";
 
 export const mainTabs = {
   Board: {
     screen: Board,
     linking: "board",
-    options: { ...tabNamed("Board", "view-column"), headerShown: false },
+    options: {
+      title: "Board",
+      tab: { icon: "view-column" },
+      headerShown: false,
+    },
   },
 };

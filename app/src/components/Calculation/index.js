@@ -1,4 +1,3 @@
-import { tabNamed } from "../Common/Icon";
 import { Calculation } from "./Calculation";
 
 export const propertyTabs = {
@@ -8,9 +7,9 @@ export const propertyTabs = {
     },
     linking: "calculation",
     options: {
-      ...tabNamed("Calculation", "calculator-variant-outline"),
+      title: "Calculation",
       // The longest of the labels would be cut off in an equal share of the bar.
-      tabBarItemStyle: { flex: 1.2 },
+      tab: { icon: "calculator-variant-outline", share: 1.2 },
     },
   },
 };

@@ -1,5 +1,4 @@
 import MaterialCommunityIcons from "@expo/vector-icons/MaterialCommunityIcons";
-import { TabButton } from "./TabButton";
 import { colors } from "./theme";
 
 /** Or each icon of the first screen would ask for the font, and show only after a second render. */
@@ -12,13 +11,3 @@ export function Icon({ name, size = 24, color = colors.muted }) {
     <MaterialCommunityIcons aria-hidden name={name} size={size} color={color} />
   );
 }
-
-/** A bottom tab's options. Its name stays when its label is dropped. */
-export const tabNamed = (title, icon) => ({
-  title,
-  tabBarAccessibilityLabel: title,
-  tabBarButton: (props) => <TabButton {...props} />,
-  tabBarIcon: ({ color, size }) => (
-    <Icon name={icon} color={color} size={size} />
-  ),
-});

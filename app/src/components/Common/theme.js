@@ -73,12 +73,3 @@ export const headerOptions = {
   headerShadowVisible: false,
   headerBackButtonDisplayMode: "minimal",
 };
-
-export const tabOptions = {
-  tabBarInactiveTintColor: colors.muted,
-  tabBarLabelPosition: "below-icon",
-  tabBarLabelStyle: { fontFamily: "System", fontSize: 10, lineHeight: 13 },
-  tabBarIconStyle: { height: 25 },
-  tabBarHideOnKeyboard: true,
-  tabBarBadgeStyle: { color: colors.text },
-};

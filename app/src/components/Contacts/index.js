@@ -1,11 +1,10 @@
-import { tabNamed } from "../Common/Icon";
 import { ContactDetail } from "./ContactDetail";
 import { ContactEdit } from "./ContactEdit";
 import { Contacts } from "./Contacts";
 import { EmailCompose } from "./EmailCompose";
 import { PropertyContacts } from "./PropertyContacts";
 
-const contactsTab = tabNamed("Contacts", "account-multiple");
+const contactsTab = { title: "Contacts", tab: { icon: "account-multiple" } };
 
 export const mainTabs = {
   Contacts: {

@@ -7,7 +7,7 @@ import { TabButton } from "../Common/TabButton";
 import { colors, space } from "../Common/theme";
 
 /** The More tab with its badge, which the navigator's static options could not keep up to date. */
-export function MoreTabButton({ children, ...button }) {
+export function MoreTabButton(button) {
   const count = useSelector(selectPendingUploadCount);
   const name = count > 0 ? `${counted(count, "upload")} pending` : undefined;
   // A browser names the tab from its content. A phone reads one element: its name, then its value.
@@ -18,7 +18,6 @@ export function MoreTabButton({ children, ...button }) {
 
   return (
     <TabButton {...button} {...(name && spoken)}>
-      {children}
       {name && (
         <Badge role="img" aria-label={name} size={18} style={styles.badge}>
           {count}

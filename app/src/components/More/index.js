@@ -1,6 +1,5 @@
 import { useSelector } from "react-redux";
 import { selectIsSignedIn } from "../../reducers/session";
-import { tabNamed } from "../Common/Icon";
 import { More } from "./More";
 import { MoreTabButton } from "./MoreTabButton";
 import { Privacy } from "./Privacy";
@@ -15,8 +14,8 @@ export const mainTabs = {
     },
     linking: "more",
     options: {
-      ...tabNamed("More", "dots-horizontal"),
-      tabBarButton: (props) => <MoreTabButton {...props} />,
+      title: "More",
+      tab: { icon: "dots-horizontal", Button: MoreTabButton },
     },
   },
 };

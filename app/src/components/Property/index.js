@@ -1,8 +1,6 @@
 import { createBottomTabNavigator } from "@react-navigation/bottom-tabs";
-import { Dimensions } from "react-native";
 import { withErrorBoundary } from "../Common/ErrorBoundary";
-import { tabNamed } from "../Common/Icon";
-import { tabOptions } from "../Common/theme";
+import { tabBar } from "../Common/TabBar";
 import { Overview } from "./Overview";
 import { PropertyEdit } from "./PropertyEdit";
 import { PropertyFrame } from "./PropertyFrame";
@@ -10,42 +8,33 @@ import { StreetView } from "./StreetView";
 import { UnitEdit } from "./UnitEdit";
 import { Units } from "./Units";
 
-const LABELLED_TAB_WIDTH = 60;
-
 export const propertyTabs = {
   Overview: {
     get screen() {
       return Overview;
     },
     linking: "overview",
-    options: tabNamed("Overview", "office-building"),
+    options: { title: "Overview", tab: { icon: "office-building" } },
   },
   Units: {
     get screen() {
       return Units;
     },
     linking: "units",
-    options: tabNamed("Units", "door"),
+    options: { title: "Units", tab: { icon: "door" } },
   },
 };
 
 /** The screen of one property, around the tabs that the areas declare. */
 export function screenWithTabs(tabs) {
-  const labelsFit = () =>
-    Dimensions.get("window").width / Object.keys(tabs).length >=
-    LABELLED_TAB_WIDTH * Dimensions.get("window").fontScale;
-
   return {
     linking: "properties/:propertyId",
     layout: (props) => <PropertyFrame {...props} />,
     screen: createBottomTabNavigator({
       backBehavior: "none",
       screenLayout: withErrorBoundary,
-      screenOptions: () => ({
-        ...tabOptions,
-        headerShown: false,
-        tabBarShowLabel: labelsFit(),
-      }),
+      screenOptions: { headerShown: false },
+      tabBar,
       screens: tabs,
     }),
   };

@@ -1,4 +1,3 @@
-import { tabNamed } from "../Common/Icon";
 import { TaskEdit } from "./TaskEdit";
 import { Tasks } from "./Tasks";
 
@@ -8,7 +7,11 @@ export const mainTabs = {
       return Tasks;
     },
     linking: "tasks",
-    options: { ...tabNamed("Tasks", "check-circle"), headerShown: false },
+    options: {
+      title: "Tasks",
+      tab: { icon: "check-circle" },
+      headerShown: false,
+    },
   },
 };
 

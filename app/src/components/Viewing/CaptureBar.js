@@ -1,12 +1,12 @@
 import { useNavigation } from "@react-navigation/native";
 import { useState } from "react";
-import { useKeyboardState } from "react-native-keyboard-controller";
 import { useDispatch, useSelector } from "react-redux";
 import { addFromGallery } from "../../actions/photos";
 import { startRecording, stopRecording } from "../../actions/voiceNotes";
 import { selectRecording } from "../../reducers/viewings";
 import { ActionRow } from "../Common/ActionRow";
 import { Callout } from "../Common/Callout";
+import { useKeyboardIsUp } from "../Common/useKeyboardIsUp";
 import { RecordingTime } from "./RecordingTime";
 import { SettingsButton } from "./SettingsButton";
 
@@ -14,7 +14,7 @@ import { SettingsButton } from "./SettingsButton";
 export function CaptureBar({ viewing, questionKey }) {
   const dispatch = useDispatch();
   const navigation = useNavigation();
-  const isTyping = useKeyboardState(({ isVisible }) => isVisible);
+  const isTyping = useKeyboardIsUp();
   const isRecording = useSelector((state) => Boolean(selectRecording(state)));
   const [micAllowed, setMicAllowed] = useState(true);
   const { id: viewingId, propertyId } = viewing;

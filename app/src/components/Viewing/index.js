@@ -1,5 +1,4 @@
 import { QUESTIONS } from "@acquisition-crm/core";
-import { tabNamed } from "../Common/Icon";
 import { UploadBadge } from "../Common/UploadBadge";
 import { Camera } from "./Camera";
 import { Photo } from "./Photo";
@@ -14,7 +13,7 @@ export const propertyTabs = {
       return Viewings;
     },
     linking: "viewings",
-    options: tabNamed("Viewings", "clipboard-text-outline"),
+    options: { title: "Viewings", tab: { icon: "clipboard-text-outline" } },
   },
 };
 

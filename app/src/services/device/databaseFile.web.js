@@ -33,10 +33,13 @@ function claimForThisTab() {
 }
 
 export async function openDatabaseFile(name) {
-  await claimForThisTab();
+  const claim = claimForThisTab();
+  // Naming it loads the library, while the browser grants the lock.
+  const open = openDatabaseAsync;
+  await claim;
   // Asks the browser not to evict unsent work when the disk runs low.
   navigator.storage.persist();
-  const connection = await openDatabaseAsync(`${name}.db`);
+  const connection = await open(`${name}.db`);
   // In a private window each write of a page is a call to another process, so pages are large.
   await connection.execAsync("PRAGMA page_size = 32768");
   return connection;
