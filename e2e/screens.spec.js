@@ -14,14 +14,18 @@ import { startViewing, takePhotos } from "./support/viewingSteps.js";
 
 test.use({ permissions: ["camera"], viewport: { width: 320, height: 568 } });
 
-test("no screen has a serious accessibility violation", async ({
+test("no screen has a serious accessibility violation or a missing icon", async ({
   page,
   server,
 }) => {
   test.slow();
-  await tour(page, server, async ({ name }) =>
-    expect.soft(await seriousViolations(page), name).toEqual([]),
-  );
+  await tour(page, server, async ({ name }) => {
+    expect.soft(await seriousViolations(page), name).toEqual([]);
+    // What the icon library shows for a name that the build has left out.
+    await expect
+      .soft(page.getByText("?", { exact: true }), name)
+      .toHaveCount(0);
+  });
 });
 
 test("nor has a sheet, a dialog, a picker or a viewing's summary", async ({
