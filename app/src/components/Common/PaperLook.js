@@ -26,7 +26,7 @@ const paperTheme = {
   },
 };
 
-/** Wraps each use of Paper. One provider at the root would load it before the Board, which has none. */
+/** Gives Paper's parts our colours. At the root, it would load Paper before the Board, which has none. */
 export function PaperLook({ children }) {
   return <ThemeProvider theme={paperTheme}>{children}</ThemeProvider>;
 }

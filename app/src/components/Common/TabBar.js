@@ -40,7 +40,7 @@ function TabBar({ state, descriptors, navigation, insets }) {
 /**
  * A tab navigator's `tabBar`. Each screen's options have a `title` and `tab: { icon }`, which may
  * also name its `share` of the width and its own `Button`. The stock bar draws each icon twice and
- * works out each tab's address, which took a twentieth of a start.
+ * works out each tab's address, which costs a twentieth of a start.
  */
 export const tabBar = (props) => <TabBar {...props} />;
 
