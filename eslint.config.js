@@ -34,7 +34,11 @@ const noNative = ban(
 const noNode = ban("^node:", "This code runs on the phone.");
 const belowAreas = [
   layers("services"),
-  ban("^\\.\\./[A-Z]", "Common is below the areas."),
+  ban("^\\.\\./(?!(Common|Deal|Media)/)[A-Z]", "This is below the areas."),
+];
+const knowsNoDeal = [
+  layers("services"),
+  ban("^\\.\\./\\.\\./[A-Z]", "Common is below all other components."),
 ];
 const aboveServices = layers("components", "actions", "reducers");
 
@@ -171,10 +175,16 @@ export default [
     ["app/src/components/Common/**"],
     noLocation,
     noHardware,
+    ...knowsNoDeal,
+  ),
+  imports(
+    ["app/src/components/{Deal,Media}/**"],
+    noLocation,
+    noHardware,
     ...belowAreas,
   ),
   imports(
-    ["app/src/components/Common/CameraPreview.js"],
+    ["app/src/components/Media/CameraPreview.js"],
     noLocation,
     ...belowAreas,
   ),

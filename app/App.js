@@ -14,13 +14,16 @@ import { startApp } from "./src/actions/session";
 import * as Activities from "./src/components/Activities";
 import * as Board from "./src/components/Board";
 import * as Calculation from "./src/components/Calculation";
-import { ConfirmProvider } from "./src/components/Common/ConfirmProvider";
-import { withErrorBoundary } from "./src/components/Common/ErrorBoundary";
-import { loadIconFont } from "./src/components/Common/Icon";
-import { NativeProviders } from "./src/components/Common/NativeProviders";
-import { Notices } from "./src/components/Common/Notices";
-import { tabBar } from "./src/components/Common/TabBar";
-import { headerOptions, navigationTheme } from "./src/components/Common/theme";
+import { ConfirmProvider } from "./src/components/Common/Messages/ConfirmProvider";
+import { withErrorBoundary } from "./src/components/Common/Messages/ErrorBoundary";
+import { loadIconFont } from "./src/components/Common/Controls/Icon";
+import { NativeProviders } from "./src/components/Common/Layout/NativeProviders";
+import { Notices } from "./src/components/Common/Messages/Notices";
+import { tabBar } from "./src/components/Common/Controls/TabBar";
+import {
+  headerOptions,
+  navigationTheme,
+} from "./src/components/Common/Theme/theme";
 import * as Contacts from "./src/components/Contacts";
 import * as More from "./src/components/More";
 import * as Property from "./src/components/Property";

@@ -1,7 +1,7 @@
 // Draws the app's icon and splash picture from app/assets/mark.svg.
 import { fileURLToPath } from "node:url";
 import sharp from "sharp";
-import { colors } from "../app/src/components/Common/colors.js";
+import { colors } from "../app/src/components/Common/Theme/colors.js";
 
 const asset = (name) =>
   fileURLToPath(new URL(`../app/assets/${name}`, import.meta.url));

@@ -7,7 +7,7 @@ import {
   within,
 } from "@testing-library/react-native";
 import { StyleSheet } from "react-native";
-import { colors } from "../src/components/Common/theme";
+import { colors } from "../src/components/Common/Theme/theme";
 import { currentWorkspace } from "../src/services/session";
 import { fillIn, openTab, press, pressOn, stored } from "./support/app";
 import { figure, openDeal, pager, swipeTo } from "./support/calculation";

@@ -7,7 +7,7 @@ import {
 import { ScrollView, TextInput } from "react-native";
 import { KeyboardController } from "react-native-keyboard-controller";
 import { newProperty } from "../../test/support/edits";
-import { format } from "../src/components/Common/format";
+import { format } from "../src/components/Common/Text/format";
 import { currentWorkspace } from "../src/services/session";
 import {
   fillIn,

@@ -1,7 +1,7 @@
 import { act, render, screen } from "@testing-library/react-native";
 import { Text } from "react-native";
 import { Provider, useSelector } from "react-redux";
-import { LiveInView } from "../src/components/Common/LiveInView";
+import { LiveInView } from "../src/components/Common/Layout/LiveInView";
 import { createStore } from "../src/reducers";
 import { priceTried, selectWhatIfPrice } from "../src/reducers/calculation";
 import { uploadProgressed } from "../src/reducers/uploads";

@@ -1,26 +1,26 @@
 export * from "./adts.js";
-export * from "./assumptions.js";
+export * from "./finance/assumptions.js";
 export * from "./backoff.js";
 export * from "./boardOrder.js";
-export * from "./calculate.js";
+export * from "./finance/calculate.js";
 export * from "./distance.js";
-export * from "./financing.js";
-export * from "./formats.js";
-export * from "./formulas.js";
-export * from "./ids.js";
+export * from "./finance/financing.js";
+export * from "./text/formats.js";
+export * from "./finance/formulas.js";
+export * from "./entities/ids.js";
 export * from "./limits.js";
-export * from "./merge.js";
-export * from "./negotiation.js";
-export * from "./ownership.js";
+export * from "./sync/merge.js";
+export * from "./finance/negotiation.js";
+export * from "./entities/ownership.js";
 export * from "./position.js";
-export * from "./rentRoll.js";
-export * from "./rentSplit.js";
-export * from "./search.js";
+export * from "./finance/rentRoll.js";
+export * from "./finance/rentSplit.js";
+export * from "./text/search.js";
 export * from "./serverUrl.js";
 export * from "./tasks.js";
-export * from "./typedNumbers.js";
+export * from "./text/typedNumbers.js";
 export * from "./viewings.js";
-export * from "./vocabulary.js";
+export * from "./entities/vocabulary.js";
 
 // By name, so that the app builds the schemas and the countries when it needs them, not at its start.
 export {
@@ -31,15 +31,15 @@ export {
   mailProblems,
   mailtoUrl,
   telUrl,
-} from "./contacts.js";
+} from "./text/contacts.js";
 export {
   COUNTRIES,
   CURRENCY_CODES,
   countryName,
   currencyOf,
-} from "./countries.js";
-export { fieldErrors, id as idSchema } from "./fieldTypes.js";
-export { applyOp, placeholderMedia, readOp } from "./ops.js";
+} from "./text/countries.js";
+export { fieldErrors, id as idSchema } from "./entities/fieldTypes.js";
+export { applyOp, placeholderMedia, readOp } from "./sync/ops.js";
 export {
   ENTITIES,
   SCHEMAS,
@@ -49,4 +49,4 @@ export {
   signInSchema,
   validateFields,
   validateRecord,
-} from "./schemas.js";
+} from "./entities/schemas.js";

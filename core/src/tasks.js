@@ -1,5 +1,5 @@
 // A due date is a day on the person's calendar, "YYYY-MM-DD". It never passes through UTC.
-import { validateFields } from "./schemas.js";
+import { validateFields } from "./entities/schemas.js";
 
 const padded = (number, width) => String(number).padStart(width, "0");
 

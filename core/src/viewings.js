@@ -1,7 +1,7 @@
 import { metresBetween } from "./distance.js";
-import { counted } from "./formats.js";
+import { counted } from "./text/formats.js";
 import { positionOf } from "./position.js";
-import { QUESTIONS } from "./vocabulary.js";
+import { QUESTIONS } from "./entities/vocabulary.js";
 
 export const QUESTION_KEYS = Object.keys(QUESTIONS);
 

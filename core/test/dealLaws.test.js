@@ -1,6 +1,6 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { toCents } from "../src/cents.js";
+import { toCents } from "../src/finance/cents.js";
 import { atPrice, calculate, payoff, rentSplit } from "../src/index.js";
 import { holds, hundredths } from "./support/cases.js";
 import { anyDeal, anyScenario } from "./support/deals.js";

@@ -1,4 +1,4 @@
-import { linkId, newId } from "../../core/src/ids.js";
+import { linkId, newId } from "../../core/src/entities/ids.js";
 
 export const newTask = (fields) => ({
   entity: "Task",

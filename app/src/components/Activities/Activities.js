@@ -1,12 +1,12 @@
 import { useNavigation } from "@react-navigation/native";
 import { View } from "react-native";
-import { ActivityRow } from "../Common/ActivityRow";
-import { AddButton } from "../Common/AddButton";
-import { EmptyState } from "../Common/EmptyState";
-import { RowList } from "../Common/RowList";
-import { layout } from "../Common/theme";
-import { useActivities } from "../Common/useActivities";
-import { usePropertyId } from "../Common/useDeal";
+import { ActivityRow } from "../Deal/ActivityRow";
+import { AddButton } from "../Common/Controls/AddButton";
+import { EmptyState } from "../Common/Lists/EmptyState";
+import { RowList } from "../Common/Lists/RowList";
+import { layout } from "../Common/Theme/theme";
+import { useActivities } from "../Deal/useActivities";
+import { usePropertyId } from "../Deal/useDeal";
 
 export function Activities() {
   const navigation = useNavigation();

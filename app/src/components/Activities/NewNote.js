@@ -4,12 +4,12 @@ import { StyleSheet } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 import { activity, saveEdits } from "../../actions/records";
 import { selectProperty } from "../../reducers/deals";
-import { Button } from "../Common/Button";
-import { FormField } from "../Common/FormField";
-import { Gone } from "../Common/Gone";
-import { Page } from "../Common/Page";
-import { Section } from "../Common/Section";
-import { useEditForm } from "../Common/useEditForm";
+import { Button } from "../Common/Controls/Button";
+import { FormField } from "../Common/Forms/FormField";
+import { Gone } from "../Common/Messages/Gone";
+import { Page } from "../Common/Layout/Page";
+import { Section } from "../Common/Layout/Section";
+import { useEditForm } from "../Common/Forms/useEditForm";
 
 export function NewNote({ route }) {
   const { propertyId } = route.params;

@@ -17,11 +17,11 @@ import {
 import { useSelector } from "react-redux";
 import { selectMatchingIds } from "../../reducers/board";
 import { selectInDemo } from "../../reducers/session";
-import { AddButton } from "../Common/AddButton";
-import { EmptyState } from "../Common/EmptyState";
-import { HeaderSearch } from "../Common/HeaderSearch";
-import { LiveInView } from "../Common/LiveInView";
-import { layout, space } from "../Common/theme";
+import { AddButton } from "../Common/Controls/AddButton";
+import { EmptyState } from "../Common/Lists/EmptyState";
+import { HeaderSearch } from "../Common/Controls/HeaderSearch";
+import { LiveInView } from "../Common/Layout/LiveInView";
+import { layout, space } from "../Common/Theme/theme";
 import { Column } from "./Column";
 import { DemoMark } from "./DemoMark";
 import { MoveSheet } from "./MoveSheet";

@@ -5,10 +5,10 @@ import { Pressable, StyleSheet, Text, View } from "react-native";
 import { useReorderableDrag } from "react-native-reorderable-list";
 import { useSelector } from "react-redux";
 import { selectDeal } from "../../reducers/deals";
-import { format } from "../Common/format";
-import { IconButton } from "../Common/IconButton";
-import { singleTap } from "../Common/singleTap";
-import { RADIUS, TOUCH_SIZE, layout, space, text } from "../Common/theme";
+import { format } from "../Common/Text/format";
+import { IconButton } from "../Common/Controls/IconButton";
+import { singleTap } from "../Common/Controls/singleTap";
+import { RADIUS, TOUCH_SIZE, layout, space, text } from "../Common/Theme/theme";
 import { FactorGauge } from "./FactorGauge";
 import { holdScrolling } from "./holdScrolling";
 

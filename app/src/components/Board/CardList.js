@@ -4,8 +4,8 @@ import { Gesture } from "react-native-gesture-handler";
 import ReorderableList, { reorderItems } from "react-native-reorderable-list";
 import { useDispatch } from "react-redux";
 import { moveToPlaceOf } from "../../actions/properties";
-import { ADD_BUTTON_ROOM } from "../Common/AddButton";
-import { space } from "../Common/theme";
+import { ADD_BUTTON_ROOM } from "../Common/Controls/AddButton";
+import { space } from "../Common/Theme/theme";
 import { Card, LONG_PRESS_MS } from "./Card";
 import { prepareToHoldScrolling } from "./holdScrolling";
 

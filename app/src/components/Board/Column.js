@@ -2,7 +2,7 @@ import { STAGES } from "@acquisition-crm/core";
 import { memo, useState } from "react";
 import { Platform, StyleSheet, Text, View } from "react-native";
 import { shallowEqual } from "react-redux";
-import { colors, space, text } from "../Common/theme";
+import { colors, space, text } from "../Common/Theme/theme";
 import { CardList } from "./CardList";
 
 function StageColumn({ stage, ids, width, isNear, onMove }) {

@@ -1,7 +1,7 @@
 import { StyleSheet, Text, View } from "react-native";
 import Svg, { Path } from "react-native-svg";
-import { format } from "../Common/format";
-import { colors, space, text } from "../Common/theme";
+import { format } from "../Common/Text/format";
+import { colors, space, text } from "../Common/Theme/theme";
 
 // The dial is full at forty years of rent.
 const FULL_FACTOR = 40;

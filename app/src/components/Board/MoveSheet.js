@@ -1,9 +1,9 @@
 import { StyleSheet, View } from "react-native";
 import { useDispatch } from "react-redux";
 import { moveToPlaceOf } from "../../actions/properties";
-import { Button } from "../Common/Button";
-import { StageSheet } from "../Common/StageSheet";
-import { layout, space } from "../Common/theme";
+import { Button } from "../Common/Controls/Button";
+import { StageSheet } from "../Deal/StageSheet";
+import { layout, space } from "../Common/Theme/theme";
 
 /** A card's "Move to…", with a way to reorder for those who cannot drag. */
 export function MoveSheet({ propertyId, columns, onMoved, onClose }) {

@@ -1,8 +1,8 @@
 import { STAGES } from "@acquisition-crm/core";
 import { useEffect, useRef } from "react";
 import { ScrollView, StyleSheet, Text } from "react-native";
-import { StripTab } from "../Common/StripTab";
-import { colors } from "../Common/theme";
+import { StripTab } from "../Common/Controls/StripTab";
+import { colors } from "../Common/Theme/theme";
 
 const LEAD_IN = 72;
 

@@ -8,7 +8,7 @@ const AFTER_QUERY_MS = 5;
 function loadCardLibraries() {
   require("react-native-reorderable-list");
   require("react-native-svg");
-  require("../Common/format");
+  require("../Common/Text/format");
 }
 
 /** Loads what cards need while the database reads their units, when this thread would be idle. */

@@ -1,6 +1,6 @@
 import { StyleSheet, Text, View } from "react-native";
-import { format } from "../Common/format";
-import { colors, layout, space, text } from "../Common/theme";
+import { format } from "../Common/Text/format";
+import { colors, layout, space, text } from "../Common/Theme/theme";
 import { CHART_COLOURS, Swatch } from "./Swatch";
 import { useFigures } from "./useFigures";
 

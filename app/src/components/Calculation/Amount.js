@@ -1,5 +1,5 @@
 import { Text } from "react-native";
-import { text } from "../Common/theme";
+import { text } from "../Common/Theme/theme";
 import { useFigures } from "./useFigures";
 
 // Most keystrokes change the digits alone, which costs far less than rendering a Text.

@@ -3,7 +3,7 @@ import { useCallback, useState } from "react";
 import { Keyboard } from "react-native";
 import { useDispatch } from "react-redux";
 import { priceTried } from "../../reducers/calculation";
-import { usePropertyId } from "../Common/useDeal";
+import { usePropertyId } from "../Deal/useDeal";
 import {
   ControlsContext,
   RentsShownContext,

@@ -1,7 +1,7 @@
 import { useContext, useState, useSyncExternalStore } from "react";
 import { Platform, StyleSheet, View, useWindowDimensions } from "react-native";
-import { LiveInView } from "../Common/LiveInView";
-import { space } from "../Common/theme";
+import { LiveInView } from "../Common/Layout/LiveInView";
+import { space } from "../Common/Theme/theme";
 import { PageInViewContext, useControls } from "./contexts";
 
 // After a turn at the very end, a shorter page may stand a little above the shared offset.

@@ -1,8 +1,8 @@
 import { counted } from "@acquisition-crm/core";
 import { memo } from "react";
 import { StyleSheet, Text, View } from "react-native";
-import { format } from "../Common/format";
-import { colors, layout, space, text } from "../Common/theme";
+import { format } from "../Common/Text/format";
+import { colors, layout, space, text } from "../Common/Theme/theme";
 import { CHART_COLOURS, Swatch } from "./Swatch";
 import { useCardWidth } from "./useCardWidth";
 import { useCharts } from "./useCharts";

@@ -1,8 +1,8 @@
 import { Pressable, StyleSheet, Text, View } from "react-native";
-import { Icon } from "../Common/Icon";
-import { singleTap } from "../Common/singleTap";
-import { colors, layout, space, text } from "../Common/theme";
-import { usePropertyId } from "../Common/useDeal";
+import { Icon } from "../Common/Controls/Icon";
+import { singleTap } from "../Common/Controls/singleTap";
+import { colors, layout, space, text } from "../Common/Theme/theme";
+import { usePropertyId } from "../Deal/useDeal";
 import { Amount } from "./Amount";
 import { useControls, useScenario } from "./contexts";
 import { FIGURES } from "./figures";

@@ -1,9 +1,9 @@
 import { counted, followUpLoans } from "@acquisition-crm/core";
 import { memo } from "react";
 import { StyleSheet, Text, View } from "react-native";
-import { FittedText } from "../Common/FittedText";
-import { format } from "../Common/format";
-import { RADIUS, colors, space, text } from "../Common/theme";
+import { FittedText } from "../Common/Text/FittedText";
+import { format } from "../Common/Text/format";
+import { RADIUS, colors, space, text } from "../Common/Theme/theme";
 import { Subheading } from "./Subheading";
 import { useCardWidth } from "./useCardWidth";
 import { useCurrency, useFigures } from "./useFigures";

@@ -1,9 +1,9 @@
 import { SCENARIOS, formulaOf } from "@acquisition-crm/core";
 import { ScrollView, StyleSheet, Text, View } from "react-native";
-import { Button } from "../Common/Button";
-import { DialogFrame } from "../Common/DialogFrame";
-import { format } from "../Common/format";
-import { RADIUS, colors, space, text } from "../Common/theme";
+import { Button } from "../Common/Controls/Button";
+import { DialogFrame } from "../Common/Messages/DialogFrame";
+import { format } from "../Common/Text/format";
+import { RADIUS, colors, space, text } from "../Common/Theme/theme";
 import { useScenario } from "./contexts";
 import { FIGURES } from "./figures";
 import { useFigures } from "./useFigures";

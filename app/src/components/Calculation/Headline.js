@@ -1,9 +1,9 @@
 import { counted, targetsSet } from "@acquisition-crm/core";
 import { memo, useCallback } from "react";
 import { StyleSheet, Text, View } from "react-native";
-import { format } from "../Common/format";
-import { KeyFigures } from "../Common/KeyFigures";
-import { colors, layout, space, text } from "../Common/theme";
+import { format } from "../Common/Text/format";
+import { KeyFigures } from "../Deal/KeyFigures";
+import { colors, layout, space, text } from "../Common/Theme/theme";
 import { useControls, useScenario } from "./contexts";
 import { useCurrency, useFigures } from "./useFigures";
 

@@ -7,8 +7,8 @@ import {
   View,
   useWindowDimensions,
 } from "react-native";
-import { fieldBox } from "../Common/FieldFrame";
-import { colors, layout, space, text } from "../Common/theme";
+import { fieldBox } from "../Common/Forms/FieldFrame";
+import { colors, layout, space, text } from "../Common/Theme/theme";
 import { useNumberInput } from "./useNumberInput";
 
 const BOX_WIDTH = 154;

@@ -1,8 +1,8 @@
 import { useMemo } from "react";
 import { StyleSheet, Text, View, useWindowDimensions } from "react-native";
-import { FittedText } from "../Common/FittedText";
-import { format } from "../Common/format";
-import { colors, layout, space, text } from "../Common/theme";
+import { FittedText } from "../Common/Text/FittedText";
+import { format } from "../Common/Text/format";
+import { colors, layout, space, text } from "../Common/Theme/theme";
 import { Amount } from "./Amount";
 import { CHART_COLOURS, Swatch } from "./Swatch";
 import { useCardWidth } from "./useCardWidth";

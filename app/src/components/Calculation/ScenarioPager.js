@@ -2,7 +2,7 @@ import { SCENARIOS } from "@acquisition-crm/core";
 import { memo, useLayoutEffect, useState } from "react";
 import { Platform, StyleSheet, View, useWindowDimensions } from "react-native";
 import { TabBar, TabView } from "react-native-tab-view";
-import { colors } from "../Common/theme";
+import { colors } from "../Common/Theme/theme";
 import { SlidingContext, useControls } from "./contexts";
 import { FOCUS_WAITS_FOR_PAGE, keepingFocus } from "./keyboard";
 import { ScenarioPage } from "./ScenarioPage";

@@ -1,6 +1,6 @@
 import { memo } from "react";
 import { View } from "react-native";
-import { Section } from "../Common/Section";
+import { Section } from "../Common/Layout/Section";
 import { AllocationBar } from "./AllocationBar";
 import { Cards } from "./Cards";
 import { DebtChart } from "./DebtChart";

@@ -2,7 +2,7 @@ import { validateFields } from "@acquisition-crm/core";
 import { memo } from "react";
 import { useDispatch } from "react-redux";
 import { enterNumber } from "../../actions/calculation";
-import { usePropertyId } from "../Common/useDeal";
+import { usePropertyId } from "../Deal/useDeal";
 import { NumberRow } from "./NumberRow";
 
 export const draftIdOf = (recordId, field) => `${recordId}.${field}`;

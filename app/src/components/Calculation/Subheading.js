@@ -1,6 +1,6 @@
 import { memo } from "react";
 import { StyleSheet, Text, View } from "react-native";
-import { space, text } from "../Common/theme";
+import { space, text } from "../Common/Theme/theme";
 
 export const Subheading = memo(function Subheading({ title, detail }) {
   return (

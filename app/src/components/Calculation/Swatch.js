@@ -1,5 +1,5 @@
 import { StyleSheet, View } from "react-native";
-import { colors } from "../Common/theme";
+import { colors } from "../Common/Theme/theme";
 
 export const CHART_COLOURS = {
   strong: colors.plum,

@@ -4,7 +4,7 @@ import {
   counted,
   inYearsAndMonths,
 } from "@acquisition-crm/core";
-import { format } from "../Common/format";
+import { format } from "../Common/Text/format";
 
 const askYear = () => ({ words: "enter year built", field: "yearBuilt" });
 const askLand = ({ property }) => ({

@@ -1,5 +1,5 @@
 import { useWindowDimensions } from "react-native";
-import { layout, space } from "../Common/theme";
+import { layout, space } from "../Common/Theme/theme";
 
 /** The width inside a section. It follows from the window, so it is known before any layout. */
 export function useCardWidth() {

@@ -1,6 +1,6 @@
 import { shallowEqual, useSelector } from "react-redux";
 import { selectScenario } from "../../reducers/calculation";
-import { usePropertyId } from "../Common/useDeal";
+import { usePropertyId } from "../Deal/useDeal";
 import { useScenario } from "./contexts";
 
 /**

@@ -7,8 +7,8 @@ import {
   useState,
   useSyncExternalStore,
 } from "react";
-import { format } from "../Common/format";
-import { keypadFor } from "../Common/TextField";
+import { format } from "../Common/Text/format";
+import { keypadFor } from "../Common/Forms/TextField";
 import { useControls, useScenario } from "./contexts";
 import { selectingOnFocus } from "./keyboard";
 

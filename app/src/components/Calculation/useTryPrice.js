@@ -1,6 +1,6 @@
 import { useDispatch } from "react-redux";
 import { tryPrice } from "../../actions/calculation";
-import { usePropertyId } from "../Common/useDeal";
+import { usePropertyId } from "../Deal/useDeal";
 import { useControls, useScenario } from "./contexts";
 
 export const PRICE_DRAFT = "whatIfPrice";

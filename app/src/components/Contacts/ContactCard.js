@@ -3,11 +3,11 @@ import { useNavigation } from "@react-navigation/native";
 import { StyleSheet, Text, View } from "react-native";
 import { useDispatch } from "react-redux";
 import { callContact } from "../../actions/contacts";
-import { ActionRow } from "../Common/ActionRow";
-import { Avatar } from "../Common/Avatar";
-import { Icon } from "../Common/Icon";
-import { ListRow } from "../Common/ListRow";
-import { colors, layout, space, text } from "../Common/theme";
+import { ActionRow } from "../Common/Controls/ActionRow";
+import { Avatar } from "../Common/Lists/Avatar";
+import { Icon } from "../Common/Controls/Icon";
+import { ListRow } from "../Common/Lists/ListRow";
+import { colors, layout, space, text } from "../Common/Theme/theme";
 
 /** Who the contact is, and the ways to reach them. */
 export function ContactCard({ contact, propertyId }) {

@@ -3,14 +3,14 @@ import { useNavigation } from "@react-navigation/native";
 import { SectionList, StyleSheet, Text } from "react-native";
 import { useSelector } from "react-redux";
 import { selectContact, selectPropertiesOf } from "../../reducers/contacts";
-import { ActivityRow } from "../Common/ActivityRow";
-import { Avatar } from "../Common/Avatar";
-import { Gone } from "../Common/Gone";
-import { ListHeading } from "../Common/ListHeading";
-import { ListRow } from "../Common/ListRow";
-import { RowList } from "../Common/RowList";
-import { space, text } from "../Common/theme";
-import { useActivities } from "../Common/useActivities";
+import { ActivityRow } from "../Deal/ActivityRow";
+import { Avatar } from "../Common/Lists/Avatar";
+import { Gone } from "../Common/Messages/Gone";
+import { ListHeading } from "../Common/Lists/ListHeading";
+import { ListRow } from "../Common/Lists/ListRow";
+import { RowList } from "../Common/Lists/RowList";
+import { space, text } from "../Common/Theme/theme";
+import { useActivities } from "../Deal/useActivities";
 import { ContactCard } from "./ContactCard";
 
 function PropertyRow({ property }) {

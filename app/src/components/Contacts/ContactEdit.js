@@ -4,15 +4,15 @@ import { useState } from "react";
 import { useDispatch, useSelector } from "react-redux";
 import { saveContact } from "../../actions/contacts";
 import { selectContact } from "../../reducers/contacts";
-import { Button } from "../Common/Button";
-import { Choices } from "../Common/Choices";
-import { DeleteButton } from "../Common/DeleteButton";
-import { FormField } from "../Common/FormField";
-import { valuesOf } from "../Common/formValues";
-import { Gone } from "../Common/Gone";
-import { Page } from "../Common/Page";
-import { Section } from "../Common/Section";
-import { useEditForm } from "../Common/useEditForm";
+import { Button } from "../Common/Controls/Button";
+import { Choices } from "../Common/Controls/Choices";
+import { DeleteButton } from "../Common/Controls/DeleteButton";
+import { FormField } from "../Common/Forms/FormField";
+import { valuesOf } from "../Common/Forms/formValues";
+import { Gone } from "../Common/Messages/Gone";
+import { Page } from "../Common/Layout/Page";
+import { Section } from "../Common/Layout/Section";
+import { useEditForm } from "../Common/Forms/useEditForm";
 
 const FIELDS = ["name", "role", "company", "phone", "email"];
 

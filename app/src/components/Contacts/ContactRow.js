@@ -1,9 +1,9 @@
 import { initialsOf } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { memo } from "react";
-import { Avatar } from "../Common/Avatar";
-import { describeContact } from "../Common/describeContact";
-import { ListRow } from "../Common/ListRow";
+import { Avatar } from "../Common/Lists/Avatar";
+import { describeContact } from "../Deal/describeContact";
+import { ListRow } from "../Common/Lists/ListRow";
 
 /** Opens the contact. With `propertyId`, calls and e-mails from there are logged on it too. */
 export const ContactRow = memo(function ContactRow({

@@ -6,12 +6,12 @@ import {
   selectContacts,
   selectMatchingContacts,
 } from "../../reducers/contacts";
-import { AddButton } from "../Common/AddButton";
-import { EmptyState } from "../Common/EmptyState";
-import { FilterStrip } from "../Common/FilterStrip";
-import { HeaderSearch } from "../Common/HeaderSearch";
-import { RowList } from "../Common/RowList";
-import { layout } from "../Common/theme";
+import { AddButton } from "../Common/Controls/AddButton";
+import { EmptyState } from "../Common/Lists/EmptyState";
+import { FilterStrip } from "../Common/Controls/FilterStrip";
+import { HeaderSearch } from "../Common/Controls/HeaderSearch";
+import { RowList } from "../Common/Lists/RowList";
+import { layout } from "../Common/Theme/theme";
 import { ContactRow } from "./ContactRow";
 
 const ROLE_FILTERS = {

@@ -6,13 +6,13 @@ import { StyleSheet } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 import { sendMail } from "../../actions/contacts";
 import { selectContacts } from "../../reducers/contacts";
-import { Button } from "../Common/Button";
-import { FormField } from "../Common/FormField";
-import { resolved } from "../Common/formValues";
-import { Page } from "../Common/Page";
-import { PickerField } from "../Common/PickerField";
-import { Section } from "../Common/Section";
-import { useLeaveGuard } from "../Common/useLeaveGuard";
+import { Button } from "../Common/Controls/Button";
+import { FormField } from "../Common/Forms/FormField";
+import { resolved } from "../Common/Forms/formValues";
+import { Page } from "../Common/Layout/Page";
+import { PickerField } from "../Common/Forms/PickerField";
+import { Section } from "../Common/Layout/Section";
+import { useLeaveGuard } from "../Common/Forms/useLeaveGuard";
 
 const DOUBLE_TAP_MS = 1000;
 

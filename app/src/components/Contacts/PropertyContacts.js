@@ -4,17 +4,17 @@ import { View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 import { linkContact, unlinkContact } from "../../actions/contacts";
 import { selectContacts, selectContactsOf } from "../../reducers/contacts";
-import { AddButton } from "../Common/AddButton";
-import { Avatar } from "../Common/Avatar";
-import { useConfirm } from "../Common/ConfirmProvider";
-import { describeContact } from "../Common/describeContact";
-import { EmptyState } from "../Common/EmptyState";
-import { IconButton } from "../Common/IconButton";
-import { ListRow } from "../Common/ListRow";
-import { RowList } from "../Common/RowList";
-import { SearchPicker } from "../Common/SearchPicker";
-import { layout } from "../Common/theme";
-import { usePropertyId } from "../Common/useDeal";
+import { AddButton } from "../Common/Controls/AddButton";
+import { Avatar } from "../Common/Lists/Avatar";
+import { useConfirm } from "../Common/Messages/ConfirmProvider";
+import { describeContact } from "../Deal/describeContact";
+import { EmptyState } from "../Common/Lists/EmptyState";
+import { IconButton } from "../Common/Controls/IconButton";
+import { ListRow } from "../Common/Lists/ListRow";
+import { RowList } from "../Common/Lists/RowList";
+import { SearchPicker } from "../Common/Forms/SearchPicker";
+import { layout } from "../Common/Theme/theme";
+import { usePropertyId } from "../Deal/useDeal";
 import { ContactRow } from "./ContactRow";
 
 function LinkPicker({ propertyId, linked, onCreate, onClose }) {

@@ -2,7 +2,7 @@ import { useState } from "react";
 import { useDispatch } from "react-redux";
 import { deleteAccount } from "../../actions/session";
 import { problemShown } from "../../reducers/notice";
-import { useConfirm } from "../Common/ConfirmProvider";
+import { useConfirm } from "../Common/Messages/ConfirmProvider";
 import { MenuRow } from "./MenuRow";
 
 export function DeleteAccountRow({ email }) {

@@ -1,7 +1,7 @@
 import { useDispatch } from "react-redux";
 import { retryOp } from "../../actions/syncStatus";
-import { Button } from "../Common/Button";
-import { ListRow } from "../Common/ListRow";
+import { Button } from "../Common/Controls/Button";
+import { ListRow } from "../Common/Lists/ListRow";
 
 // The entities whose stored name means nothing to the person.
 const NOUNS = {

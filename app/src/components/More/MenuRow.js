@@ -1,7 +1,7 @@
 import { useNavigation } from "@react-navigation/native";
-import { Icon } from "../Common/Icon";
-import { ListRow } from "../Common/ListRow";
-import { colors } from "../Common/theme";
+import { Icon } from "../Common/Controls/Icon";
+import { ListRow } from "../Common/Lists/ListRow";
+import { colors } from "../Common/Theme/theme";
 
 /** A row of More. With `opens`, it leads to the screen of that name. */
 export function MenuRow({ icon, opens, ...row }) {

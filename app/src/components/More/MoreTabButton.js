@@ -3,8 +3,8 @@ import { Platform, StyleSheet } from "react-native";
 import { Badge } from "react-native-paper";
 import { useSelector } from "react-redux";
 import { selectPendingUploadCount } from "../../reducers/uploads";
-import { TabButton } from "../Common/TabButton";
-import { colors, space } from "../Common/theme";
+import { TabButton } from "../Common/Controls/TabButton";
+import { colors, space } from "../Common/Theme/theme";
 
 /** The More tab with its badge, which the navigator's static options could not keep up to date. */
 export function MoreTabButton(button) {

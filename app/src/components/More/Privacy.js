@@ -1,8 +1,8 @@
 import { StyleSheet, Text, View } from "react-native";
-import { Avatar } from "../Common/Avatar";
-import { Page } from "../Common/Page";
-import { Section } from "../Common/Section";
-import { layout, space, text } from "../Common/theme";
+import { Avatar } from "../Common/Lists/Avatar";
+import { Page } from "../Common/Layout/Page";
+import { Section } from "../Common/Layout/Section";
+import { layout, space, text } from "../Common/Theme/theme";
 
 // Plain statements: showing a permission's state would mean reading it outside of a viewing.
 const TOPICS = {

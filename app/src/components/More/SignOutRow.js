@@ -3,7 +3,7 @@ import { useDispatch, useSelector } from "react-redux";
 import { signOut } from "../../actions/session";
 import { selectSync } from "../../reducers/sync";
 import { selectPendingUploadCount } from "../../reducers/uploads";
-import { useConfirm } from "../Common/ConfirmProvider";
+import { useConfirm } from "../Common/Messages/ConfirmProvider";
 import { MenuRow } from "./MenuRow";
 
 const WHILE_OFFLINE = {

@@ -7,14 +7,14 @@ import {
   syncNow,
 } from "../../actions/syncStatus";
 import { selectSync } from "../../reducers/sync";
-import { Button } from "../Common/Button";
-import { Callout } from "../Common/Callout";
-import { format } from "../Common/format";
-import { ListHeading } from "../Common/ListHeading";
-import { RowList } from "../Common/RowList";
-import { Section } from "../Common/Section";
-import { space, text } from "../Common/theme";
-import { ValueRow } from "../Common/ValueRow";
+import { Button } from "../Common/Controls/Button";
+import { Callout } from "../Common/Messages/Callout";
+import { format } from "../Common/Text/format";
+import { ListHeading } from "../Common/Lists/ListHeading";
+import { RowList } from "../Common/Lists/RowList";
+import { Section } from "../Common/Layout/Section";
+import { space, text } from "../Common/Theme/theme";
+import { ValueRow } from "../Common/Lists/ValueRow";
 import { describeSync } from "./describeSync";
 import { FailedOpRow } from "./FailedOpRow";
 

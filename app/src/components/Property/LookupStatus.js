@@ -3,8 +3,8 @@ import { useDispatch, useSelector } from "react-redux";
 import { locateProperty } from "../../actions/places";
 import { selectLookup } from "../../reducers/places";
 import { selectInDemo } from "../../reducers/session";
-import { Button } from "../Common/Button";
-import { Callout } from "../Common/Callout";
+import { Button } from "../Common/Controls/Button";
+import { Callout } from "../Common/Messages/Callout";
 
 /** Why a property has no position. */
 export function LookupStatus({ property }) {

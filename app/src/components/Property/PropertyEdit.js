@@ -10,16 +10,16 @@ import { useWatch } from "react-hook-form";
 import { useDispatch, useSelector } from "react-redux";
 import { saveProperty } from "../../actions/properties";
 import { selectProperty } from "../../reducers/deals";
-import { Button } from "../Common/Button";
-import { FieldPair } from "../Common/FieldPair";
-import { deviceCountry } from "../Common/format";
-import { FormField } from "../Common/FormField";
-import { valuesOf } from "../Common/formValues";
-import { Gone } from "../Common/Gone";
-import { Page } from "../Common/Page";
-import { PickerField } from "../Common/PickerField";
-import { Section } from "../Common/Section";
-import { useEditForm } from "../Common/useEditForm";
+import { Button } from "../Common/Controls/Button";
+import { FieldPair } from "../Common/Forms/FieldPair";
+import { deviceCountry } from "../Common/Text/format";
+import { FormField } from "../Common/Forms/FormField";
+import { valuesOf } from "../Common/Forms/formValues";
+import { Gone } from "../Common/Messages/Gone";
+import { Page } from "../Common/Layout/Page";
+import { PickerField } from "../Common/Forms/PickerField";
+import { Section } from "../Common/Layout/Section";
+import { useEditForm } from "../Common/Forms/useEditForm";
 
 const NUMBERS = {
   purchasePrice: "money",

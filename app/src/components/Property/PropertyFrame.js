@@ -1,8 +1,8 @@
 import { useLayoutEffect } from "react";
 import { useSelector } from "react-redux";
 import { selectProperty } from "../../reducers/deals";
-import { Gone } from "../Common/Gone";
-import { PropertyIdContext } from "../Common/useDeal";
+import { Gone } from "../Common/Messages/Gone";
+import { PropertyIdContext } from "../Deal/useDeal";
 
 /** Tells the tabs which property they show, and puts its title in the header. */
 export function PropertyFrame({ route, navigation, children }) {

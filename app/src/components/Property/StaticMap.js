@@ -3,9 +3,9 @@ import { useState } from "react";
 import { StyleSheet, Text, View } from "react-native";
 import { useSelector } from "react-redux";
 import { selectIsOnline } from "../../reducers/sync";
-import { Icon } from "../Common/Icon";
-import { IconButton } from "../Common/IconButton";
-import { RADIUS, colors, space, text } from "../Common/theme";
+import { Icon } from "../Common/Controls/Icon";
+import { IconButton } from "../Common/Controls/IconButton";
+import { RADIUS, colors, space, text } from "../Common/Theme/theme";
 import { approximateNote } from "./approximateNote";
 
 /** The map picture, over a placeholder tile that shows while there is none. */

@@ -2,10 +2,10 @@ import { positionOf } from "@acquisition-crm/core";
 import { View } from "react-native";
 import { useSelector } from "react-redux";
 import { selectProperty } from "../../reducers/deals";
-import { Callout } from "../Common/Callout";
-import { EmptyState } from "../Common/EmptyState";
-import { layout } from "../Common/theme";
-import { WebPage } from "../Common/WebPage";
+import { Callout } from "../Common/Messages/Callout";
+import { EmptyState } from "../Common/Lists/EmptyState";
+import { layout } from "../Common/Theme/theme";
+import { WebPage } from "../Common/Layout/WebPage";
 import { approximateNote } from "./approximateNote";
 import { useMapLinks } from "./useMapLinks";
 

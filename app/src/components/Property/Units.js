@@ -9,16 +9,16 @@ import {
 } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { StyleSheet, View, useWindowDimensions } from "react-native";
-import { AddButton } from "../Common/AddButton";
-import { Avatar } from "../Common/Avatar";
-import { EmptyState } from "../Common/EmptyState";
-import { FittedText } from "../Common/FittedText";
-import { format } from "../Common/format";
-import { KeyFigures } from "../Common/KeyFigures";
-import { ListRow } from "../Common/ListRow";
-import { RowList } from "../Common/RowList";
-import { layout, text } from "../Common/theme";
-import { useDeal } from "../Common/useDeal";
+import { AddButton } from "../Common/Controls/AddButton";
+import { Avatar } from "../Common/Lists/Avatar";
+import { EmptyState } from "../Common/Lists/EmptyState";
+import { FittedText } from "../Common/Text/FittedText";
+import { format } from "../Common/Text/format";
+import { KeyFigures } from "../Deal/KeyFigures";
+import { ListRow } from "../Common/Lists/ListRow";
+import { RowList } from "../Common/Lists/RowList";
+import { layout, text } from "../Common/Theme/theme";
+import { useDeal } from "../Deal/useDeal";
 
 const ICONS = {
   residential: "home-outline",

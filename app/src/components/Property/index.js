@@ -1,6 +1,6 @@
 import { createBottomTabNavigator } from "@react-navigation/bottom-tabs";
-import { withErrorBoundary } from "../Common/ErrorBoundary";
-import { tabBar } from "../Common/TabBar";
+import { withErrorBoundary } from "../Common/Messages/ErrorBoundary";
+import { tabBar } from "../Common/Controls/TabBar";
 import { Overview } from "./Overview";
 import { PropertyEdit } from "./PropertyEdit";
 import { PropertyFrame } from "./PropertyFrame";

@@ -3,10 +3,10 @@ import DateTimePicker, {
   DateTimePickerAndroid,
 } from "@react-native-community/datetimepicker";
 import { Platform, Pressable, StyleSheet, Text } from "react-native";
-import { FieldFrame, fieldBox } from "../Common/FieldFrame";
-import { format } from "../Common/format";
-import { Icon } from "../Common/Icon";
-import { colors, layout, space, text } from "../Common/theme";
+import { FieldFrame, fieldBox } from "../Common/Forms/FieldFrame";
+import { format } from "../Common/Text/format";
+import { Icon } from "../Common/Controls/Icon";
+import { colors, layout, space, text } from "../Common/Theme/theme";
 
 /** A calendar date, "YYYY-MM-DD", chosen in the system's own picker. */
 export function DateField({ label, value, onChange, error }) {

@@ -1,5 +1,5 @@
-import { FieldFrame } from "../Common/FieldFrame";
-import { RADIUS, TOUCH_SIZE, colors, space, text } from "../Common/theme";
+import { FieldFrame } from "../Common/Forms/FieldFrame";
+import { RADIUS, TOUCH_SIZE, colors, space, text } from "../Common/Theme/theme";
 
 /** The browser's own date field, whose value is "YYYY-MM-DD" or blank. */
 export function DateField({ label, value, onChange, error }) {

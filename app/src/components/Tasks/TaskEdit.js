@@ -13,16 +13,16 @@ import {
   selectPropertiesByTitle,
 } from "../../reducers/contacts";
 import { selectRecord } from "../../reducers/records";
-import { Button } from "../Common/Button";
-import { DeleteButton } from "../Common/DeleteButton";
-import { describeContact } from "../Common/describeContact";
-import { FormField } from "../Common/FormField";
-import { valuesOf } from "../Common/formValues";
-import { Gone } from "../Common/Gone";
-import { Page } from "../Common/Page";
-import { PickerField } from "../Common/PickerField";
-import { Section } from "../Common/Section";
-import { useEditForm } from "../Common/useEditForm";
+import { Button } from "../Common/Controls/Button";
+import { DeleteButton } from "../Common/Controls/DeleteButton";
+import { describeContact } from "../Deal/describeContact";
+import { FormField } from "../Common/Forms/FormField";
+import { valuesOf } from "../Common/Forms/formValues";
+import { Gone } from "../Common/Messages/Gone";
+import { Page } from "../Common/Layout/Page";
+import { PickerField } from "../Common/Forms/PickerField";
+import { Section } from "../Common/Layout/Section";
+import { useEditForm } from "../Common/Forms/useEditForm";
 import { DateField } from "./DateField";
 
 const FIELDS = ["title", "dueDate", "propertyId", "contactId"];

@@ -6,11 +6,11 @@ import { useDispatch, useSelector } from "react-redux";
 import { completeTask, reopenTask } from "../../actions/tasks";
 import { selectContact } from "../../reducers/contacts";
 import { selectProperty } from "../../reducers/deals";
-import { format } from "../Common/format";
-import { IconButton } from "../Common/IconButton";
-import { ListRow } from "../Common/ListRow";
-import { singleTap } from "../Common/singleTap";
-import { colors, layout, space } from "../Common/theme";
+import { format } from "../Common/Text/format";
+import { IconButton } from "../Common/Controls/IconButton";
+import { ListRow } from "../Common/Lists/ListRow";
+import { singleTap } from "../Common/Controls/singleTap";
+import { colors, layout, space } from "../Common/Theme/theme";
 
 export const TaskRow = memo(function TaskRow({ task }) {
   const dispatch = useDispatch();

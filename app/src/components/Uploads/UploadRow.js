@@ -4,11 +4,11 @@ import { StyleSheet, Text, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 import { deleteMedia, retryUpload } from "../../actions/uploads";
 import { selectUploadProperty } from "../../reducers/uploads";
-import { Button } from "../Common/Button";
-import { useConfirm } from "../Common/ConfirmProvider";
-import { format } from "../Common/format";
-import { MediaThumbnail } from "../Common/MediaThumbnail";
-import { colors, layout, space, text } from "../Common/theme";
+import { Button } from "../Common/Controls/Button";
+import { useConfirm } from "../Common/Messages/ConfirmProvider";
+import { format } from "../Common/Text/format";
+import { MediaThumbnail } from "../Media/MediaThumbnail";
+import { colors, layout, space, text } from "../Common/Theme/theme";
 import { UploadStatus } from "./UploadStatus";
 
 const NOUNS = { photo: "Photo", voice: "Voice note" };

@@ -5,8 +5,8 @@ import { useSelector } from "react-redux";
 import { selectInDemo } from "../../reducers/session";
 import { selectIsOnline } from "../../reducers/sync";
 import { selectUploadProgress } from "../../reducers/uploads";
-import { clockTime } from "../Common/clockTime";
-import { colors, layout, text } from "../Common/theme";
+import { clockTime } from "../Common/Text/clockTime";
+import { colors, layout, text } from "../Common/Theme/theme";
 
 const Line = ({ children }) => <Text style={styles.line}>{children}</Text>;
 

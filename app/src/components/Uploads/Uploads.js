@@ -4,12 +4,12 @@ import { retryFailedUploads, uploadNow } from "../../actions/uploads";
 import { selectInDemo } from "../../reducers/session";
 import { selectIsOnline } from "../../reducers/sync";
 import { selectUploads, selectUploadsPaused } from "../../reducers/uploads";
-import { Avatar } from "../Common/Avatar";
-import { Button } from "../Common/Button";
-import { EmptyState } from "../Common/EmptyState";
-import { RowList } from "../Common/RowList";
-import { colors, layout, space, text } from "../Common/theme";
-import { useBottomInset } from "../Common/useBottomInset";
+import { Avatar } from "../Common/Lists/Avatar";
+import { Button } from "../Common/Controls/Button";
+import { EmptyState } from "../Common/Lists/EmptyState";
+import { RowList } from "../Common/Lists/RowList";
+import { colors, layout, space, text } from "../Common/Theme/theme";
+import { useBottomInset } from "../Common/Layout/useBottomInset";
 import { describeQueue } from "./describeQueue";
 import { UploadRow } from "./UploadRow";
 

@@ -1,8 +1,8 @@
 import { QUESTIONS, counted } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { FlatList, StyleSheet, Text, View } from "react-native";
-import { MediaThumbnail } from "../Common/MediaThumbnail";
-import { space, text } from "../Common/theme";
+import { MediaThumbnail } from "../Media/MediaThumbnail";
+import { space, text } from "../Common/Theme/theme";
 import { VoiceNote } from "./VoiceNote";
 
 const SIZE = 88;

@@ -6,9 +6,9 @@ import {
   restoreGalleryChoice,
 } from "../../actions/photos";
 import { selectCopiesToGallery } from "../../reducers/viewings";
-import { Callout } from "../Common/Callout";
-import { Icon } from "../Common/Icon";
-import { colors, layout, space, text } from "../Common/theme";
+import { Callout } from "../Common/Messages/Callout";
+import { Icon } from "../Common/Controls/Icon";
+import { colors, layout, space, text } from "../Common/Theme/theme";
 import { SettingsButton } from "./SettingsButton";
 
 function Chip({ label, icon, on, onChange }) {

@@ -4,9 +4,9 @@ import { useDispatch, useSelector } from "react-redux";
 import { addFromGallery } from "../../actions/photos";
 import { startRecording, stopRecording } from "../../actions/voiceNotes";
 import { selectRecording } from "../../reducers/viewings";
-import { ActionRow } from "../Common/ActionRow";
-import { Callout } from "../Common/Callout";
-import { useKeyboardIsUp } from "../Common/useKeyboardIsUp";
+import { ActionRow } from "../Common/Controls/ActionRow";
+import { Callout } from "../Common/Messages/Callout";
+import { useKeyboardIsUp } from "../Common/Forms/useKeyboardIsUp";
 import { RecordingTime } from "./RecordingTime";
 import { SettingsButton } from "./SettingsButton";
 

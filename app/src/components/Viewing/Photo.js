@@ -9,12 +9,12 @@ import {
   GENERAL_QUESTION,
   selectMediaByQuestion,
 } from "../../reducers/viewings";
-import { Button } from "../Common/Button";
-import { Gone } from "../Common/Gone";
-import { IconButton } from "../Common/IconButton";
-import { colors, layout, space, text } from "../Common/theme";
-import { useLoadedRecords } from "../Common/useLoadedRecords";
-import { useMediaUri } from "../Common/useMediaUri";
+import { Button } from "../Common/Controls/Button";
+import { Gone } from "../Common/Messages/Gone";
+import { IconButton } from "../Common/Controls/IconButton";
+import { colors, layout, space, text } from "../Common/Theme/theme";
+import { useLoadedRecords } from "../Common/Lists/useLoadedRecords";
+import { useMediaUri } from "../Media/useMediaUri";
 import { darkroom } from "./darkroom";
 import { PhotoPager } from "./PhotoPager";
 import { useDeleteMedia } from "./useDeleteMedia";

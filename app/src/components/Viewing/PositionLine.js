@@ -1,9 +1,9 @@
 import { judgePosition } from "@acquisition-crm/core";
 import { StyleSheet, Text, View } from "react-native";
-import { Callout } from "../Common/Callout";
-import { format } from "../Common/format";
-import { Icon } from "../Common/Icon";
-import { colors, layout, space, text } from "../Common/theme";
+import { Callout } from "../Common/Messages/Callout";
+import { format } from "../Common/Text/format";
+import { Icon } from "../Common/Controls/Icon";
+import { colors, layout, space, text } from "../Common/Theme/theme";
 import { POSITION_REASON } from "./questions";
 import { SettingsButton } from "./SettingsButton";
 

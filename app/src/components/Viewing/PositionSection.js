@@ -2,10 +2,10 @@ import { judgePosition } from "@acquisition-crm/core";
 import { useDispatch } from "react-redux";
 import { adoptPosition, removePosition } from "../../actions/position";
 import { noticeShown } from "../../reducers/notice";
-import { Button } from "../Common/Button";
-import { useConfirm } from "../Common/ConfirmProvider";
-import { Section } from "../Common/Section";
-import { ValueRow } from "../Common/ValueRow";
+import { Button } from "../Common/Controls/Button";
+import { useConfirm } from "../Common/Messages/ConfirmProvider";
+import { Section } from "../Common/Layout/Section";
+import { ValueRow } from "../Common/Lists/ValueRow";
 import { PositionLine, lengthOf } from "./PositionLine";
 
 function StoredPosition({ property, viewing, verdict }) {

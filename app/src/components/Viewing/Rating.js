@@ -1,6 +1,6 @@
 import { Pressable, StyleSheet, Text, View } from "react-native";
-import { singleTap } from "../Common/singleTap";
-import { RADIUS, colors, layout, space, text } from "../Common/theme";
+import { singleTap } from "../Common/Controls/singleTap";
+import { RADIUS, colors, layout, space, text } from "../Common/Theme/theme";
 
 const RATINGS = [1, 2, 3, 4, 5];
 

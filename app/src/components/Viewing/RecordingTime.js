@@ -2,9 +2,9 @@ import { QUESTIONS } from "@acquisition-crm/core";
 import { StyleSheet, Text, View } from "react-native";
 import { useSelector } from "react-redux";
 import { selectRecording } from "../../reducers/viewings";
-import { Icon } from "../Common/Icon";
-import { RADIUS, colors, layout, space, text } from "../Common/theme";
-import { clockTime } from "../Common/clockTime";
+import { Icon } from "../Common/Controls/Icon";
+import { RADIUS, colors, layout, space, text } from "../Common/Theme/theme";
+import { clockTime } from "../Common/Text/clockTime";
 
 /** Shows while the microphone is on, with the question that the note belongs to. */
 export function RecordingTime() {

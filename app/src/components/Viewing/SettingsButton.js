@@ -1,6 +1,6 @@
 import { useDispatch } from "react-redux";
 import { openSettings } from "../../actions/settingsLink";
-import { Button } from "../Common/Button";
+import { Button } from "../Common/Controls/Button";
 
 export function SettingsButton({ mode = "text" }) {
   const dispatch = useDispatch();

@@ -9,8 +9,8 @@ import {
 } from "react-native";
 import { useSelector } from "react-redux";
 import { selectAnswers } from "../../reducers/viewings";
-import { Icon } from "../Common/Icon";
-import { TOUCH_SIZE, colors, layout } from "../Common/theme";
+import { Icon } from "../Common/Controls/Icon";
+import { TOUCH_SIZE, colors, layout } from "../Common/Theme/theme";
 import { GUIDE } from "./questions";
 
 const SMALLEST_TARGET = 44;

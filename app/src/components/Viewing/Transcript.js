@@ -5,9 +5,9 @@ import { followTranscript } from "../../actions/transcripts";
 import { selectInDemo } from "../../reducers/session";
 import { selectIsOnline } from "../../reducers/sync";
 import { selectUploadState } from "../../reducers/uploads";
-import { Button } from "../Common/Button";
-import { Callout } from "../Common/Callout";
-import { text } from "../Common/theme";
+import { Button } from "../Common/Controls/Button";
+import { Callout } from "../Common/Messages/Callout";
+import { text } from "../Common/Theme/theme";
 
 const Status = ({ children }) => (
   <Text aria-live="polite" style={text.muted}>

@@ -3,8 +3,8 @@ import { useDispatch, useSelector } from "react-redux";
 import { restoreProgress } from "../../actions/viewingProgress";
 import { selectProperty } from "../../reducers/deals";
 import { selectProgress, selectViewing } from "../../reducers/viewings";
-import { Gone } from "../Common/Gone";
-import { useLoadedRecords } from "../Common/useLoadedRecords";
+import { Gone } from "../Common/Messages/Gone";
+import { useLoadedRecords } from "../Common/Lists/useLoadedRecords";
 import { Questionnaire } from "./Questionnaire";
 
 /** Reads what is stored of a viewing, so that the questionnaire opens on the right step. */

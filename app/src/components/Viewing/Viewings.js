@@ -4,16 +4,16 @@ import { SectionList, StyleSheet, Text, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 import { startViewing } from "../../actions/viewings";
 import { selectViewings } from "../../reducers/viewings";
-import { Avatar } from "../Common/Avatar";
-import { Button } from "../Common/Button";
-import { EmptyState } from "../Common/EmptyState";
-import { format } from "../Common/format";
-import { Icon } from "../Common/Icon";
-import { ListHeading } from "../Common/ListHeading";
-import { ListRow } from "../Common/ListRow";
-import { RowList } from "../Common/RowList";
-import { colors, layout, space, text } from "../Common/theme";
-import { usePropertyId } from "../Common/useDeal";
+import { Avatar } from "../Common/Lists/Avatar";
+import { Button } from "../Common/Controls/Button";
+import { EmptyState } from "../Common/Lists/EmptyState";
+import { format } from "../Common/Text/format";
+import { Icon } from "../Common/Controls/Icon";
+import { ListHeading } from "../Common/Lists/ListHeading";
+import { ListRow } from "../Common/Lists/ListRow";
+import { RowList } from "../Common/Lists/RowList";
+import { colors, layout, space, text } from "../Common/Theme/theme";
+import { usePropertyId } from "../Deal/useDeal";
 import { POSITION_REASON } from "./questions";
 
 const GROUPS = [

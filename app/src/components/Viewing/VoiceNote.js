@@ -2,10 +2,10 @@ import { StyleSheet, Text, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 import { playVoiceNote, stopPlayback } from "../../actions/voiceNotes";
 import { selectPlayedMs, selectRecording } from "../../reducers/viewings";
-import { IconButton } from "../Common/IconButton";
-import { TOUCH_SIZE, colors, layout, space, text } from "../Common/theme";
-import { useMediaUri } from "../Common/useMediaUri";
-import { clockTime } from "../Common/clockTime";
+import { IconButton } from "../Common/Controls/IconButton";
+import { TOUCH_SIZE, colors, layout, space, text } from "../Common/Theme/theme";
+import { useMediaUri } from "../Media/useMediaUri";
+import { clockTime } from "../Common/Text/clockTime";
 import { Transcript } from "./Transcript";
 import { useDeleteMedia } from "./useDeleteMedia";
 

@@ -1,5 +1,5 @@
 import { StyleSheet } from "react-native";
-import { colors, text } from "../Common/theme";
+import { colors, text } from "../Common/Theme/theme";
 
 /** The camera and the full-screen photo are black, so that nothing tints the picture. */
 export const darkroom = StyleSheet.create({

@@ -1,5 +1,5 @@
 import { QUESTIONS } from "@acquisition-crm/core";
-import { UploadBadge } from "../Common/UploadBadge";
+import { UploadBadge } from "../Media/UploadBadge";
 import { Camera } from "./Camera";
 import { Photo } from "./Photo";
 import { Viewing } from "./Viewing";

@@ -1,6 +1,6 @@
 import { useDispatch } from "react-redux";
 import { deleteMedia } from "../../actions/uploads";
-import { useConfirm } from "../Common/ConfirmProvider";
+import { useConfirm } from "../Common/Messages/ConfirmProvider";
 
 const NOUNS = { photo: "photo", voice: "voice note" };
 

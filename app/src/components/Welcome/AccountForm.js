@@ -3,14 +3,14 @@ import { useNavigation } from "@react-navigation/native";
 import { useForm } from "react-hook-form";
 import { useSelector } from "react-redux";
 import { selectSession } from "../../reducers/session";
-import { Button } from "../Common/Button";
-import { Callout } from "../Common/Callout";
-import { FormField } from "../Common/FormField";
-import { resolved } from "../Common/formValues";
-import { Icon } from "../Common/Icon";
-import { ListRow } from "../Common/ListRow";
-import { Page } from "../Common/Page";
-import { Section } from "../Common/Section";
+import { Button } from "../Common/Controls/Button";
+import { Callout } from "../Common/Messages/Callout";
+import { FormField } from "../Common/Forms/FormField";
+import { resolved } from "../Common/Forms/formValues";
+import { Icon } from "../Common/Controls/Icon";
+import { ListRow } from "../Common/Lists/ListRow";
+import { Page } from "../Common/Layout/Page";
+import { Section } from "../Common/Layout/Section";
 
 /** E-mail address and password. `onSubmit(values)` rejects with what the server said. */
 export function AccountForm({ action, schema, passwordProps, onSubmit }) {

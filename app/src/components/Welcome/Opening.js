@@ -1,9 +1,9 @@
 import { StyleSheet, View } from "react-native";
 import { useDispatch } from "react-redux";
 import { retryOpening } from "../../actions/session";
-import { Button } from "../Common/Button";
-import { EmptyState } from "../Common/EmptyState";
-import { colors } from "../Common/theme";
+import { Button } from "../Common/Controls/Button";
+import { EmptyState } from "../Common/Lists/EmptyState";
+import { colors } from "../Common/Theme/theme";
 
 /** Stands in for the screens while stored data opens, and says why if it does not. */
 export function Opening({ problem }) {

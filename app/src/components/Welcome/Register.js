@@ -2,7 +2,7 @@ import { LIMITS, registrationSchema } from "@acquisition-crm/core";
 import { useDispatch, useSelector } from "react-redux";
 import { register } from "../../actions/session";
 import { selectSession } from "../../reducers/session";
-import { useConfirm } from "../Common/ConfirmProvider";
+import { useConfirm } from "../Common/Messages/ConfirmProvider";
 import { AccountForm } from "./AccountForm";
 
 const WIPE_DEMO = {

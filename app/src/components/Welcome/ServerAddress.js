@@ -3,11 +3,11 @@ import { useNavigation } from "@react-navigation/native";
 import { useDispatch, useSelector } from "react-redux";
 import { chooseServer } from "../../actions/session";
 import { selectSession } from "../../reducers/session";
-import { Button } from "../Common/Button";
-import { FormField } from "../Common/FormField";
-import { Page } from "../Common/Page";
-import { Section } from "../Common/Section";
-import { useEditForm } from "../Common/useEditForm";
+import { Button } from "../Common/Controls/Button";
+import { FormField } from "../Common/Forms/FormField";
+import { Page } from "../Common/Layout/Page";
+import { Section } from "../Common/Layout/Section";
+import { useEditForm } from "../Common/Forms/useEditForm";
 
 const validate = ({ address }) =>
   readServerUrl(address ?? "")

@@ -5,8 +5,8 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useDispatch } from "react-redux";
 import mark from "../../../assets/mark.png";
 import { enterDemo } from "../../actions/session";
-import { Button } from "../Common/Button";
-import { colors, layout, space } from "../Common/theme";
+import { Button } from "../Common/Controls/Button";
+import { colors, layout, space } from "../Common/Theme/theme";
 
 export function Welcome() {
   const dispatch = useDispatch();

@@ -1,0 +1,38 @@
+import { StyleSheet, Text } from "react-native";
+import { Dialog } from "react-native-paper";
+import { Button } from "../Controls/Button";
+import { DialogFrame } from "./DialogFrame";
+import { space, text } from "../Theme/theme";
+
+export function ConfirmDialog({ question, onAnswer }) {
+  return (
+    <DialogFrame
+      testID="confirm"
+      onDismiss={() => onAnswer(false)}
+      style={styles.dialog}
+    >
+      <Dialog.Title style={text.heading}>{question.title}</Dialog.Title>
+      <Dialog.Content>
+        <Text style={text.body}>{question.message}</Text>
+      </Dialog.Content>
+      <Dialog.Actions style={styles.actions}>
+        <Button
+          mode="text"
+          label={question.cancel ?? "Cancel"}
+          onPress={() => onAnswer(false)}
+        />
+        <Button
+          mode="contained"
+          label={question.action}
+          destructive={question.destructive}
+          onPress={() => onAnswer(true)}
+        />
+      </Dialog.Actions>
+    </DialogFrame>
+  );
+}
+
+const styles = StyleSheet.create({
+  dialog: { width: "88%" },
+  actions: { flexWrap: "wrap", rowGap: space.s, paddingBottom: space.l },
+});

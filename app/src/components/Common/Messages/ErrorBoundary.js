@@ -1,0 +1,37 @@
+import { Component } from "react";
+import { Button } from "../Controls/Button";
+import { EmptyState } from "../Lists/EmptyState";
+
+/** Keeps a crash to its own screen. Records are stored outside of screens, so none is lost. */
+class ErrorBoundary extends Component {
+  state = { error: null };
+
+  static getDerivedStateFromError = (error) => ({ error });
+
+  render() {
+    const { navigation, children } = this.props;
+    if (!this.state.error) return children;
+
+    return (
+      <EmptyState
+        icon="alert-circle-outline"
+        title="This screen ran into a problem"
+        hint={`Everything you saved is safe. (${this.state.error.message})`}
+      >
+        <Button
+          mode="contained"
+          label="Try again"
+          onPress={() => this.setState({ error: null })}
+        />
+        {navigation.canGoBack() && (
+          <Button label="Go back" onPress={() => navigation.goBack()} />
+        )}
+      </EmptyState>
+    );
+  }
+}
+
+/** A navigator's `screenLayout`. */
+export const withErrorBoundary = ({ navigation, children }) => (
+  <ErrorBoundary navigation={navigation}>{children}</ErrorBoundary>
+);

@@ -1,0 +1,85 @@
+import { counted } from "@acquisition-crm/core";
+import { useNavigation } from "@react-navigation/native";
+import { Pressable, StyleSheet, Text, View } from "react-native";
+import { useSelector } from "react-redux";
+import { selectInDemo } from "../../reducers/session";
+import { selectIsOnline } from "../../reducers/sync";
+import {
+  selectHasFailedUploads,
+  selectPendingUploadCount,
+} from "../../reducers/uploads";
+import { Icon } from "../Common/Controls/Icon";
+import { TOUCH_SIZE, colors, space } from "../Common/Theme/theme";
+
+const DEMO_LABEL = "On this device only";
+
+function iconFor({ count, hasFailed, online }) {
+  if (count === 0) return "cloud-check-outline";
+  if (hasFailed) return "cloud-alert";
+  return online ? "cloud-upload-outline" : "cloud-off-outline";
+}
+
+/** For the right side of a plum header. It opens the queue. */
+export function UploadBadge() {
+  const navigation = useNavigation();
+  const inDemo = useSelector(selectInDemo);
+  const count = useSelector(selectPendingUploadCount);
+  const hasFailed = useSelector(selectHasFailedUploads);
+  const online = useSelector(selectIsOnline);
+  const pending = count > 0 ? counted(count, "upload") : "No uploads";
+
+  return (
+    <Pressable
+      role="button"
+      aria-label={inDemo ? DEMO_LABEL : `${pending} pending`}
+      onPress={() => navigation.navigate("Uploads")}
+      style={({ pressed }) => [styles.button, pressed && styles.pressed]}
+    >
+      {inDemo ? (
+        <Text maxFontSizeMultiplier={1.2} style={styles.demo}>
+          {DEMO_LABEL}
+        </Text>
+      ) : (
+        <Icon
+          name={iconFor({ count, hasFailed, online })}
+          color={colors.onPlum}
+        />
+      )}
+      {count > 0 && (
+        <View style={styles.pill}>
+          <Text maxFontSizeMultiplier={1.4} style={styles.count}>
+            {count}
+          </Text>
+        </View>
+      )}
+    </Pressable>
+  );
+}
+
+const styles = StyleSheet.create({
+  button: {
+    minWidth: TOUCH_SIZE,
+    minHeight: 44,
+    flexDirection: "row",
+    alignItems: "center",
+    justifyContent: "center",
+    gap: space.xs,
+    paddingHorizontal: space.m,
+  },
+  pressed: { opacity: 0.6 },
+  demo: { maxWidth: 80, fontSize: 12, textAlign: "right", color: colors.gold },
+  pill: {
+    minWidth: 24,
+    alignItems: "center",
+    paddingHorizontal: 6,
+    paddingVertical: 2,
+    borderRadius: 12,
+    backgroundColor: colors.gold,
+  },
+  count: {
+    fontSize: 14,
+    fontWeight: "700",
+    color: colors.text,
+    fontVariant: ["tabular-nums"],
+  },
+});

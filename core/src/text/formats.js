@@ -1,0 +1,92 @@
+import { denoised } from "../finance/cents.js";
+
+export const NO_FIGURE = "—";
+
+const MINUS = "−";
+
+/** Everything that is shown in the person's locale. A null figure shows as a dash. */
+export function createFormats(locale) {
+  // Building a formatter costs about as much as a hundred uses of it.
+  const formatters = new Map();
+  function formatter(Type, options) {
+    const key = Object.values(options).join();
+    if (!formatters.has(key)) formatters.set(key, new Type(locale, options));
+    return formatters.get(key);
+  }
+
+  // The sign is ours: Hermes has no signDisplay on iOS, and what rounds to 0 gets none.
+  function figure(value, options, { signed = false } = {}) {
+    if (!Number.isFinite(value)) return NO_FIGURE;
+    const scale =
+      10 **
+      (options.maximumFractionDigits + (options.style === "percent" ? 2 : 0));
+    // Rounded here, since iOS would round a half to the even digit.
+    const shown = Math.round(denoised(Math.abs(value) * scale)) / scale;
+    const digits = formatter(Intl.NumberFormat, options).format(shown);
+    if (shown === 0) return digits;
+    return (value < 0 ? MINUS : signed ? "+" : "") + digits;
+  }
+
+  const places = (min, max = min) => ({
+    minimumFractionDigits: min,
+    maximumFractionDigits: max,
+  });
+  const inCurrency = (currency, decimals) => ({
+    style: "currency",
+    currency,
+    ...places(decimals),
+  });
+  const number = (value, decimals = 2, sign) =>
+    figure(value, places(0, decimals), sign);
+  const percent = (value, decimals, sign) =>
+    figure(
+      value == null ? null : value / 100,
+      { style: "percent", ...decimals },
+      sign,
+    );
+  const dated = (date, options) =>
+    formatter(Intl.DateTimeFormat, options).format(date);
+  const DAY = { day: "numeric", month: "short", year: "numeric" };
+
+  return {
+    locale,
+    number,
+    /** With cents only where there are some. */
+    money: (value, currency, sign) =>
+      figure(
+        value,
+        inCurrency(currency, Number.isInteger(value) ? 0 : 2),
+        sign,
+      ),
+    wholeMoney: (value, currency, sign) =>
+      figure(value, inCurrency(currency, 0), sign),
+    moneyPerArea: (value, currency) =>
+      value == null
+        ? NO_FIGURE
+        : `${figure(value, inCurrency(currency, 2))}/m²`,
+    factor: (value, sign) => figure(value, places(1, 2), sign),
+    percent: (value, sign) => percent(value, places(2), sign),
+    /** A percentage with only the decimals that it has, as it would be typed. */
+    rate: (value, decimals = 3, sign) =>
+      percent(value, places(0, decimals), sign),
+    /** The difference between two percentages. */
+    points: (value, sign) => figure(value, places(2), sign),
+    area: (value) => (value == null ? NO_FIGURE : `${number(value)}\u00a0m²`),
+    date: (date) => dated(new Date(date), DAY),
+    dateTime: (date) =>
+      dated(new Date(date), { ...DAY, hour: "numeric", minute: "2-digit" }),
+  };
+}
+
+/** "1 photo", "3 photos". */
+export const counted = (count, noun, plural = `${noun}s`) =>
+  `${count} ${count === 1 ? noun : plural}`;
+
+/** "27 years, 7 months". */
+export function inYearsAndMonths(total) {
+  const [years, months] = [Math.floor(total / 12), total % 12];
+  if (years === 0) return counted(months, "month");
+  return (
+    counted(years, "year") + (months ? `, ${counted(months, "month")}` : "")
+  );
+}
