@@ -6,7 +6,7 @@ import {
   statSync,
   writeFileSync,
 } from "node:fs";
-import { join } from "node:path";
+import { join, relative } from "node:path";
 import { fromRoot } from "./run.js";
 
 const filesUnder = (path) =>
@@ -19,7 +19,7 @@ const filesUnder = (path) =>
 function fingerprint(sources) {
   const hash = createHash("sha256");
   for (const file of sources.map(fromRoot).flatMap(filesUnder))
-    hash.update(file).update(readFileSync(file));
+    hash.update(relative(fromRoot(""), file)).update(readFileSync(file));
   return hash.digest("hex");
 }
 
