@@ -1,8 +1,8 @@
 import { createSessions } from "./accounts/sessions.js";
+import { createApp } from "./app.js";
 import { openDatabase } from "./database/index.js";
 import { sharedSecret } from "./database/secrets.js";
 import { createGeocoder } from "./geocoding/index.js";
-import { createApp } from "./http/app.js";
 import { listen } from "./http/listen.js";
 import { createRateLimits } from "./http/rateLimits.js";
 import { createLog } from "./log.js";

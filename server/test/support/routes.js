@@ -1,4 +1,4 @@
-import { apiRoutes } from "../../http/app.js";
+import { apiRoutes } from "../../app.js";
 
 const passAll = new Proxy(
   {},

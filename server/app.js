@@ -1,14 +1,16 @@
 import { constants as zlib } from "node:zlib";
 import compression from "compression";
 import express from "express";
-import { accountRoutes } from "../accounts/routes.js";
-import { mediaRoutes } from "../media/routes.js";
-import { placeRoutes } from "../places/routes.js";
-import { syncRoutes } from "../sync/routes.js";
-import { transcriptRoutes } from "../transcripts/routes.js";
-import { answerErrors, notFound } from "./errors.js";
-import { securityHeaders } from "./securityHeaders.js";
-import { webApp } from "./webApp.js";
+import { accountRoutes } from "./accounts/routes.js";
+import { healthRoutes } from "./health/routes.js";
+import { answerErrors, notFound } from "./http/errors.js";
+import { logRequests } from "./http/logRequests.js";
+import { securityHeaders } from "./http/securityHeaders.js";
+import { webApp } from "./http/webApp.js";
+import { mediaRoutes } from "./media/routes.js";
+import { placeRoutes } from "./places/routes.js";
+import { syncRoutes } from "./sync/routes.js";
+import { transcriptRoutes } from "./transcripts/routes.js";
 
 const API_PATH = /^\/(account|auth|geocode|health|map|media|sync)(\/|$)/;
 
@@ -21,11 +23,8 @@ const quickCompression = compression({
 /** Every route of the API. */
 export function apiRoutes(services) {
   const router = express.Router();
-  router.get("/health", async (_request, response) => {
-    await services.db.select("SELECT $one", { one: 1 });
-    response.json({ ok: true });
-  });
   for (const addRoutes of [
+    healthRoutes,
     accountRoutes,
     syncRoutes,
     mediaRoutes,
@@ -35,17 +34,6 @@ export function apiRoutes(services) {
     addRoutes(router, services);
   return router;
 }
-
-// The path only: a query may hold a position.
-const logRequests = (log) => (request, response, next) => {
-  const { method, path } = request;
-  const start = performance.now();
-  response.on("close", () => {
-    const ms = Math.round(performance.now() - start);
-    log.debug({ method, path, status: response.statusCode, ms }, "Request");
-  });
-  next();
-};
 
 export function createApp(services) {
   const { settings, log } = services;
