@@ -1,5 +1,9 @@
 export * from "./adts.js";
+export * from "./finance/achievableRent.js";
 export * from "./finance/assumptions.js";
+export * from "./finance/defects.js";
+export * from "./finance/germanTax.js";
+export { limitScenarioOf, scenariosOf } from "./finance/limit.js";
 export * from "./backoff.js";
 export * from "./boardOrder.js";
 export * from "./finance/calculate.js";

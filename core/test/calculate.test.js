@@ -3,7 +3,9 @@ import { test } from "node:test";
 import { calculate } from "../src/index.js";
 import { readCases } from "./support/cases.js";
 
-for (const { name, deal, ...scenarios } of readCases("deals")) {
+for (const { name, deal, ...scenarios } of ["deals", "offers"].flatMap(
+  readCases,
+)) {
   test(`deal: ${name}`, () => {
     for (const [scenario, expected] of Object.entries(scenarios)) {
       const figures = calculate(deal, scenario);
@@ -22,6 +24,15 @@ test("half a cent rounds up, though its binary form lies below the half", () => 
     inputs: { ancillaryPct: 10 },
   };
   assert.equal(calculate(deal, "current").totalCost, 1.27);
+});
+
+test("a negative half cent rounds away from zero", () => {
+  const deal = {
+    property: { purchasePrice: 0 },
+    units: [{ type: "residential", area: 3152.85 }],
+    inputs: { reservePerM2Year: 6 },
+  };
+  assert.equal(calculate(deal, "current").cashFlow, -1576.43);
 });
 
 test("a property without stored inputs takes the defaults and this year", () => {

@@ -54,6 +54,7 @@ test("costs above the rent leave a shortfall", () => {
       repayment: 500,
       management: 50,
       reserve: 100,
+      rentLoss: 0,
       left: 0,
       shortfall: 400,
     },

@@ -45,7 +45,8 @@ const READINGS = {
 };
 
 test("a formula with the deal's numbers gives the figure that is shown", () =>
-  holds(anyDeal, anyScenario, (deal, scenario) => {
+  holds(anyDeal, anyScenario, ({ property, units, inputs }, scenario) => {
+    const deal = { property, units, inputs: { ...inputs, rentLossPct: 0 } };
     for (const [name, read] of Object.entries(READINGS)) {
       const { worked, value } = explain(name, deal, scenario);
       if (value === null) continue;

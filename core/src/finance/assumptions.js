@@ -1,29 +1,59 @@
-import { totalArea } from "./rentRoll.js";
+import { fromCents, sumOf, toCents } from "./cents.js";
+import { isFlat, isPremises, totalArea, unitCount } from "./rentRoll.js";
 
-function isMostlyResidential(units) {
-  const homes = units.filter((unit) => unit.type === "residential");
-  const area = totalArea(units);
-  if (area > 0) return totalArea(homes) * 2 > area;
-  return units.length === 0 || homes.length > 0;
-}
-
-/** What an empty input stands for. Never stored, so it follows later edits. */
-const defaultInputs = (units) => ({
+/** What counts where neither the deal nor the buyer's defaults give a value. */
+export const BUILT_IN_DEFAULTS = {
   ancillaryPct: 10,
-  equity: 0,
+  equityPct: 0,
   interestPct: 4,
   repaymentPct: 2,
   fixedYears: 10,
-  mgmtPerMonth: 0,
+  mgmtPerUnitMonth: 0,
   reservePerM2Year: 0,
-  valuationYear: new Date().getFullYear(),
-  totalLifeYears: isMostlyResidential(units) ? 80 : 60,
-  landSharePct: null,
-});
+  rentLossPct: 0,
+  minCashFlow: 0,
+  minDebtCover: null,
+  maxFactor: null,
+};
 
-export function withDefaults(inputs, units) {
-  const defaults = Object.entries(defaultInputs(units));
-  return Object.fromEntries(
-    defaults.map(([field, value]) => [field, inputs?.[field] ?? value]),
-  );
+function isMostlyResidential(units, area) {
+  if (area > 0)
+    return sumOf(units, (unit) => (isFlat(unit) ? unit.area : 0)) * 2 > area;
+  return units.length === 0 || units.some(isFlat);
+}
+
+/**
+ * A deal's inputs with every blank filled. Never stored, so it follows later edits. Of `equity`
+ * and `equityPct`, the one that does not apply is null.
+ */
+export function assumptionsOf(
+  { units, inputs, defaults },
+  area = totalArea(units),
+) {
+  const usual = (field) => defaults?.[field] ?? BUILT_IN_DEFAULTS[field];
+  const own = (field) => inputs?.[field] ?? null;
+  const either = (field) => own(field) ?? usual(field);
+  const perUnit = toCents(usual("mgmtPerUnitMonth"));
+  const byShare = own("equity") === null && usual("equityPct") > 0;
+
+  return {
+    ancillaryPct: either("ancillaryPct"),
+    equity: byShare ? null : (own("equity") ?? 0),
+    equityPct: byShare ? usual("equityPct") : null,
+    interestPct: either("interestPct"),
+    repaymentPct: either("repaymentPct"),
+    fixedYears: either("fixedYears"),
+    mgmtPerMonth:
+      own("mgmtPerMonth") ??
+      fromCents(perUnit * unitCount(units.filter(isPremises))),
+    reservePerM2Year: either("reservePerM2Year"),
+    rentLossPct: either("rentLossPct"),
+    valuationYear: own("valuationYear") ?? new Date().getFullYear(),
+    totalLifeYears:
+      own("totalLifeYears") ?? (isMostlyResidential(units, area) ? 80 : 60),
+    landSharePct: own("landSharePct"),
+    minCashFlow: usual("minCashFlow"),
+    minDebtCover: usual("minDebtCover"),
+    maxFactor: usual("maxFactor"),
+  };
 }

@@ -1,9 +1,9 @@
 // An annuity loan, in cents. Each instalment and each month's interest is rounded, as banks do.
-import { denoised, roundHalfUp } from "./cents.js";
+import { denoised, rounded } from "./cents.js";
 
 // In thousandths of a percent, a rate is whole, so a month's share is one exact division.
 const thousandths = (percent) => denoised(percent * 1000);
-const monthlyShare = (cents, rate) => roundHalfUp((cents * rate) / 1_200_000);
+const monthlyShare = (cents, rate) => rounded((cents * rate) / 1_200_000);
 
 export const monthlyInterest = (debt, interestPct) =>
   monthlyShare(debt, thousandths(interestPct));

@@ -1,4 +1,4 @@
-import { fromCents } from "./cents.js";
+import { sumOf } from "./cents.js";
 
 export const RENT_FIELDS = { current: "currentRent", target: "targetRent" };
 
@@ -9,16 +9,20 @@ export const rentOf = (unit, scenario) =>
 /** Rent per m², or null without an area. */
 export const rentPerArea = (rent, area) => (area > 0 ? rent / area : null);
 
-// Rents and areas have two decimals, so their hundredths add up exactly.
-const sum = (units, valueOf) =>
-  fromCents(
-    units.reduce((total, unit) => total + Math.round(valueOf(unit) * 100), 0),
-  );
-
 export const totalRent = (units, scenario) =>
-  sum(units, (unit) => rentOf(unit, scenario));
+  sumOf(units, (unit) => rentOf(unit, scenario));
 
-export const totalArea = (units) => sum(units, (unit) => unit.area ?? 0);
+export const totalArea = (units) => sumOf(units, (unit) => unit.area);
+
+export const isFlat = (unit) => unit.type === "residential";
+
+/** A flat or a shop, as against a place to park. */
+export const isPremises = (unit) => isFlat(unit) || unit.type === "commercial";
+
+export const isVacant = (unit) => !unit.currentRent;
+
+/** How many units these rows are, where a row of totals stands for several. */
+export const unitCount = (units) => sumOf(units, (unit) => unit.standsFor ?? 1);
 
 const digitsPadded = (label) =>
   label.toLowerCase().replace(/\d+/g, (digits) => digits.padStart(12, "0"));
@@ -40,6 +44,13 @@ export function inLabelOrder(units) {
     .sort((a, b) => compare(a.key, b.key))
     .map(({ unit }) => unit);
 }
+
+/** Flats, then shops, then parking. Units of one type keep their order. */
+export const flatsFirst = (units) => [
+  ...units.filter(isFlat),
+  ...units.filter((unit) => isPremises(unit) && !isFlat(unit)),
+  ...units.filter((unit) => !isPremises(unit)),
+];
 
 /** Counts on from the label before: "Flat 09" gives "Flat 10". Skips labels in use. */
 export function nextUnitLabel(
