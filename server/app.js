@@ -53,6 +53,6 @@ export function createApp(services) {
   app.use(() => {
     throw notFound();
   });
-  app.use(answerErrors(log));
+  app.use(answerErrors(log, services.room.noteFailure));
   return app;
 }

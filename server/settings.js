@@ -3,6 +3,8 @@ import { fileURLToPath } from "node:url";
 import { z } from "zod";
 import { fieldErrors } from "#core";
 
+const MB = 1024 * 1024;
+
 const whole = (min, max = Number.MAX_SAFE_INTEGER) => {
   const message = `Must be a whole number from ${min}${max < 1e15 ? ` to ${max}` : ""}`;
   return z.coerce
@@ -58,6 +60,8 @@ const environmentSchema = z.object({
     .default(["loopback"]),
   REGISTRATION: choice("open", "closed").default("open"),
   ACCESS_TOKEN_SECONDS: whole(1, 86_400).default(3600),
+  ACCOUNT_QUOTA_MB: whole(1).default(20_000),
+  DISK_RESERVE_MB: whole(1).optional(),
 
   DATABASE_URL: z
     .string()
@@ -144,6 +148,8 @@ export function readSettings(environment) {
     trustProxy: env.TRUST_PROXY,
     registrationOpen: env.REGISTRATION === "open",
     accessTokenSeconds: env.ACCESS_TOKEN_SECONDS,
+    quotaBytes: env.ACCOUNT_QUOTA_MB * MB,
+    reserveBytes: env.DISK_RESERVE_MB && env.DISK_RESERVE_MB * MB,
     databaseUrl: env.DATABASE_URL,
     s3: env.S3_BUCKET && {
       bucket: env.S3_BUCKET,

@@ -10,6 +10,8 @@ import { createMaps } from "./maps/index.js";
 import { createCleanupWorker } from "./media/cleanup.js";
 import { openScratch } from "./media/scratch.js";
 import { openStorage } from "./media/storage/index.js";
+import { createRoom } from "./room/index.js";
+import { lockDataDir } from "./room/lock.js";
 import { SECOND } from "./time.js";
 import { openTranscriber } from "./transcripts/transcriber.js";
 import { createTranscriptionWorker } from "./transcripts/worker.js";
@@ -21,7 +23,9 @@ async function openServices(services, standIns, onClose) {
     return part;
   };
 
+  keep(await lockDataDir(settings.dataDir));
   services.db = keep(await openDatabase(settings));
+  services.room = keep(createRoom(services));
   services.storage = keep(await openStorage(settings));
   if (settings.databaseUrl && !settings.s3)
     log.warn("Files stay on this machine's disk. Several machines need S3_*.");
@@ -31,7 +35,15 @@ async function openServices(services, standIns, onClose) {
 
   const { dataDir, geocoderUrl, tileUrl, streetViewUrl } = settings;
   const secret = await sharedSecret(services.db, "maps");
-  services.maps = createMaps({ tileUrl, streetViewUrl, secret, dataDir, log });
+  const { hasSpare } = services.room;
+  services.maps = createMaps({
+    tileUrl,
+    streetViewUrl,
+    secret,
+    dataDir,
+    log,
+    hasSpare,
+  });
   services.geocoder = keep(createGeocoder({ dataDir, geocoderUrl, log }));
 
   const transcriber = keep(
@@ -67,7 +79,7 @@ export async function startServer(settings, options = {}) {
     const listener = await listen(createApp(services), settings);
     onClose(() => listener.close(graceMs));
 
-    // Only once the port is ours: a second start by mistake must not disturb the first.
+    await services.room.start();
     await services.scratch.removeLeftovers();
     services.cleanup.start();
     if (settings.speech.mode !== "elsewhere") services.transcription.start();

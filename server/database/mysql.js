@@ -44,7 +44,7 @@ export function connectMysql(url) {
     writeAlone: (work) =>
       sequelize.transaction(async (transaction) => {
         const options = { transaction, plain: true };
-        const name = "SHA1(DATABASE())";
+        const name = "SHA2(DATABASE(), 256)";
         const { granted } = await sequelize.query(
           `SELECT GET_LOCK(${name}, 600) AS granted`,
           options,

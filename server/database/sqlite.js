@@ -2,6 +2,7 @@ import { mkdirSync } from "node:fs";
 import path from "node:path";
 import pLimit from "p-limit";
 import { QueryTypes, Sequelize, Transaction } from "sequelize";
+import { dropBallastIfFull } from "../room/ballast.js";
 import { createSqliteDriver } from "./sqliteDriver.js";
 
 // SQLite has one writer, and a second one waiting in this process would keep it from finishing.
@@ -22,9 +23,11 @@ export function connectSqlite(dataDir) {
   });
 
   const write = (work) =>
-    inTurn(() =>
-      sequelize.transaction({ type: Transaction.TYPES.IMMEDIATE }, work),
-    );
+    inTurn(() => {
+      // A log that has been folded in starts over, where otherwise it would grow.
+      if (dropBallastIfFull(dataDir)) driver.foldLog("PASSIVE");
+      return sequelize.transaction({ type: Transaction.TYPES.IMMEDIATE }, work);
+    });
 
   return {
     sequelize,

@@ -92,11 +92,20 @@ export function createSqliteDriver(file) {
     }
   }
 
+  function foldLog(mode) {
+    try {
+      (idle[0] ?? opened[0])?.native.exec(`PRAGMA wal_checkpoint(${mode})`);
+    } catch {
+      // On a full or read-only disk the log stays, and is read with the database.
+    }
+  }
+
   return {
     Database,
+    foldLog,
     closeAll() {
       // libsql lets go of the file only at garbage collection, so fold the log in now.
-      opened[0]?.native.exec("PRAGMA wal_checkpoint(TRUNCATE)");
+      foldLog("TRUNCATE");
       for (const { native } of opened.splice(0)) native.close();
     },
   };

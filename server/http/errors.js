@@ -1,4 +1,5 @@
 import { fieldErrors } from "#core";
+import { DISK_PROBLEMS, diskProblemOf } from "./diskProblems.js";
 
 /** A refusal that the client is meant to read. */
 export class ApiError extends Error {
@@ -36,6 +37,8 @@ function asApiError(error) {
   // The parser's own message would quote the body.
   if (error.type === "entity.parse.failed")
     return new ApiError(400, "bad_request", "The body is not a JSON object.");
+  if (error.type === "encoding.unsupported")
+    return new ApiError(415, "bad_request", "Send the body uncompressed.");
   if (error.status >= 400 && error.status < 500)
     return new ApiError(error.status, "bad_request", "Unreadable request.");
   return null;
@@ -47,17 +50,25 @@ const SERVER_FAULT = new ApiError(
   "The server could not do this. Try again later.",
 );
 
-export const answerErrors = (log) =>
+function faultFor(error) {
+  const code = diskProblemOf(error);
+  return code ? new ApiError(507, code, DISK_PROBLEMS[code]) : SERVER_FAULT;
+}
+
+/** The last handler. `onFault` hears of each error that is the server's own. */
+export const answerErrors = (log, onFault) =>
   // eslint-disable-next-line no-unused-vars -- Express knows an error handler by its four parameters.
   function answerError(error, request, response, _next) {
     const refusal = asApiError(error);
     if (!refusal) {
       const { method, path } = request;
       log.error({ err: error, method, path }, "A request failed");
+      onFault(error);
     }
     if (response.headersSent) return response.destroy();
 
-    const { status, code, message, fields } = refusal ?? SERVER_FAULT;
+    const { status, code, message, fields } = refusal ?? faultFor(error);
     if (status === 401) response.set("WWW-Authenticate", "Bearer");
+    if (status === 507) response.set("Retry-After", 60);
     response.status(status).json({ error: { code, message, fields } });
   };

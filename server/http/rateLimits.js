@@ -1,6 +1,7 @@
 import { ipKeyGenerator, MemoryStore, rateLimit } from "express-rate-limit";
 import { MINUTE } from "../time.js";
 import { ApiError } from "./errors.js";
+import { fewAtOnce } from "./fewAtOnce.js";
 
 const byAddress = (request) => ipKeyGenerator(request.ip ?? "");
 const byUser = (request) => request.user.id;
@@ -32,21 +33,34 @@ export function createRateLimits(limits) {
   }
 
   return {
-    failedSignIns: limiter(
-      limits.failedSignIns,
-      "failed sign-ins",
-      15,
-      (request) => `${byAddress(request)} ${request.body.email}`,
-      { skipSuccessfulRequests: true },
-    ),
+    failedSignIns: [
+      limiter(
+        limits.failedSignIns,
+        "failed sign-ins",
+        15,
+        (request) => `${byAddress(request)} ${request.body.email}`,
+        { skipSuccessfulRequests: true },
+      ),
+      // Each try costs a password hash, also with a new e-mail address every time.
+      limiter(10 * limits.failedSignIns, "failed sign-ins", 15, byAddress, {
+        skipSuccessfulRequests: true,
+      }),
+    ],
     registrations: limiter(
       limits.registrations,
       "registrations",
       60,
       byAddress,
     ),
-    syncCalls: limiter(limits.syncCalls, "sync calls", 1, byUser),
-    uploads: limiter(limits.uploads, "uploads", 1, byUser),
+    // A pull holds its page in memory, and an upload its room on disk, for as long as the client likes.
+    syncCalls: [
+      limiter(limits.syncCalls, "sync calls", 1, byUser),
+      fewAtOnce(8, byUser),
+    ],
+    uploads: [
+      limiter(limits.uploads, "uploads", 1, byUser),
+      fewAtOnce(16, byUser),
+    ],
     downloads: limiter(limits.downloads, "downloads", 1, byUser),
     mapPictures: limiter(limits.downloads, "map pictures", 1, byAddress),
     geocodings: limiter(limits.geocodings, "address lookups", 1, byUser),

@@ -10,7 +10,12 @@ const PICTURES_AT_ONCE = 2;
  * The static map and the street view of a position. The picture's path is signed,
  * so only positions that a signed-in person asked for ever reach the tile provider.
  */
-export function createMaps({ tileUrl, streetViewUrl, secret, dataDir, log }) {
+export function createMaps({
+  tileUrl,
+  streetViewUrl,
+  secret,
+  ...cacheOptions
+}) {
   const inTurn = pLimit(PICTURES_AT_ONCE);
   let loading;
 
@@ -31,7 +36,7 @@ export function createMaps({ tileUrl, streetViewUrl, secret, dataDir, log }) {
   async function loadDrawing() {
     const { createTileCache } = await import("./tileCache.js");
     const drawing = await import("./picture.js");
-    return { ...drawing, tiles: createTileCache({ tileUrl, dataDir, log }) };
+    return { ...drawing, tiles: createTileCache({ tileUrl, ...cacheOptions }) };
   }
 
   return {

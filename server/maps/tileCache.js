@@ -12,10 +12,17 @@ const FRESH_MS = 7 * DAY;
 const USER_AGENT = "acquisition-crm (static map of a self-hosted CRM)";
 const DOWNLOADS_AT_ONCE = 4;
 const LARGEST_TILE = 2 * 1024 * 1024;
+const MOST_PIXELS = 1024 * 1024;
 const TIMEOUT_MS = 10_000;
 
 /** Tiles from the provider, kept on disk. Beyond about `maxTiles`, the oldest go. */
-export function createTileCache({ tileUrl, dataDir, log, maxTiles = 10_000 }) {
+export function createTileCache({
+  tileUrl,
+  dataDir,
+  log,
+  hasSpare = () => true,
+  maxTiles = 10_000,
+}) {
   const folder = path.join(dataDir, "tiles");
   const inTurn = pLimit(DOWNLOADS_AT_ONCE);
   const underWay = new Map();
@@ -25,7 +32,7 @@ export function createTileCache({ tileUrl, dataDir, log, maxTiles = 10_000 }) {
   async function download(url) {
     // The time in the queue counts, so a silent provider cannot pile requests up.
     const signal = AbortSignal.timeout(TIMEOUT_MS);
-    const { data: image } = await inTurn(() =>
+    const { data: image, headers } = await inTurn(() =>
       axios.get(url, {
         headers: { "User-Agent": USER_AGENT, Accept: "image/*" },
         responseType: "arraybuffer",
@@ -34,8 +41,11 @@ export function createTileCache({ tileUrl, dataDir, log, maxTiles = 10_000 }) {
         signal,
       }),
     );
+    // OpenStreetMap refuses with status 200 and a picture that says so.
+    if (headers.has("x-blocked"))
+      throw new Error(`Blocked: ${headers.get("x-blocked")}`);
     // Decoding keeps an error page or a cut-off picture out of the cache.
-    await sharp(image).raw().toBuffer();
+    await sharp(image, { limitInputPixels: MOST_PIXELS }).raw().toBuffer();
     return image;
   }
 
@@ -53,6 +63,7 @@ export function createTileCache({ tileUrl, dataDir, log, maxTiles = 10_000 }) {
   }
 
   async function store(file, image) {
+    if (!hasSpare()) return;
     const draft = `${file}.${randomUUID()}`;
     await fs.mkdir(folder, { recursive: true });
     await fs.writeFile(draft, image, { flush: true });

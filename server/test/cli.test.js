@@ -5,6 +5,7 @@ import { assertRefused, signIn, signUp } from "./support/api.js";
 import { ownServer } from "./support/backend.js";
 import { runCli } from "./support/serverProcess.js";
 import { withDatabase } from "./support/stores.js";
+import { freshEnvironment, removeDir } from "./support/testServer.js";
 
 test("with nothing set the server is private to this machine and has the documented limits", () => {
   const settings = readSettings({ PORT: "", DATABASE_URL: " " });
@@ -90,7 +91,9 @@ test("--help lists the commands, and a mistyped one fails with that list", async
 
 test("a taken port is reported in one line", async (t) => {
   const { env } = await ownServer(t);
-  const { code, stderr } = await runCli([], env);
+  const other = await freshEnvironment({ PORT: env.PORT });
+  t.after(() => removeDir(other.DATA_DIR));
+  const { code, stderr } = await runCli([], other);
   assert.deepEqual(
     [code, stderr],
     [1, `Port ${env.PORT} is taken. Set PORT to another one.\n`],
