@@ -119,7 +119,7 @@ test("two devices that make the same answer or link end with one", async () => {
   assert.equal((await phone.records.list("PropertyContact")).length, 1);
 });
 
-test("two addresses are never mixed, and the loser's position goes with it", async () => {
+test("a street and a city typed on two devices both stay, and a position for neither is dropped", async () => {
   const { phone, tablet, property } = await twoDevices(transport);
   await phone.save(changing(property, { street: "Ring", city: "Essen" }));
   tablet.clock.jump(1000);
@@ -128,7 +128,7 @@ test("two addresses are never mixed, and the loser's position goes with it", asy
   await locate(phone, property, 51, "house");
 
   const agreed = await agreeOn(property, tablet, phone);
-  assert.deepEqual([agreed.street, agreed.city], [null, "Bonn"]);
+  assert.deepEqual([agreed.street, agreed.city], ["Ring", "Bonn"]);
   assert.equal(positionOf(agreed), null);
 });
 

@@ -13,9 +13,12 @@ export * from "./text/formats.js";
 export * from "./finance/formulas.js";
 export * from "./entities/ids.js";
 export * from "./limits.js";
+export * from "./sync/cascade.js";
+export * from "./sync/deletion.js";
 export * from "./sync/merge.js";
+export * from "./sync/stamps.js";
 export * from "./finance/negotiation.js";
-export * from "./entities/ownership.js";
+export * from "./entities/declarations.js";
 export * from "./position.js";
 export * from "./finance/rentRoll.js";
 export * from "./finance/rentSplit.js";
@@ -43,12 +46,11 @@ export {
   currencyOf,
 } from "./text/countries.js";
 export { fieldErrors, id as idSchema } from "./entities/fieldTypes.js";
+export { addressSchema, coordinatesSchema } from "./entities/placeSchemas.js";
+export { undoOf } from "./sync/undo.js";
 export { applyOp, placeholderMedia, readOp } from "./sync/ops.js";
 export {
-  ENTITIES,
   SCHEMAS,
-  addressSchema,
-  coordinatesSchema,
   registrationSchema,
   signInSchema,
   validateFields,

@@ -59,12 +59,12 @@ test("a later edit does not undo a delete", () => {
   assert.equal(merged.deleted, true);
 });
 
-test("two addresses are never mixed", () => {
+test("an address merges field by field", () => {
   const merged = merge(
     edit(base, { street: "Ring" }, 2000),
     edit(base, { city: "Bonn" }, 3000),
   );
-  assert.deepEqual([merged.street, merged.city], [null, "Bonn"]);
+  assert.deepEqual([merged.street, merged.city], ["Ring", "Bonn"]);
 });
 
 test("a changed address has no position until it is located again", () => {

@@ -1,4 +1,4 @@
-import { applyEdit, ENTITIES, OWNERSHIP } from "#core";
+import { cascade, ENTITIES } from "#core";
 import { withUserLock } from "../accounts/userLock.js";
 import { scheduleJobs } from "../jobs/queue.js";
 import { DAY } from "../time.js";
@@ -55,8 +55,7 @@ class ChangeSet {
   /** Writes the changes, with the deletes that follow from them, and gives `{ mark, written }`. */
   async save() {
     if (this.#changed.size === 0) return { mark: this.#user.mark };
-    // An entity is listed as owned before it is listed as an owner, so one pass reaches the leaves.
-    for (const rule of OWNERSHIP) await this.#cascade(rule);
+    await this.#cascade();
     await this.#scheduleFileRemovals();
 
     const { id: userId } = this.#user;
@@ -88,32 +87,25 @@ class ChangeSet {
     return [...this.#entries.get(entity).values()];
   }
 
-  #newlyDeletedIds(entity) {
-    return this.#entriesOf(entity)
-      .filter(({ stored, record }) => record?.deleted && !stored?.deleted)
-      .map(({ record }) => record.id);
-  }
-
-  async #cascade(rule) {
-    const { owner, owned, field } = rule;
-    const ownerIds = this.#newlyDeletedIds(owner);
-    if (ownerIds.length > 0) {
-      const query = { userId: this.#user.id, rule, ownerIds };
-      this.#remember(owned, await readOwned(this.#db, query, this.transaction));
-    }
-
-    // This also catches children that arrive after their owner was deleted.
-    const children = this.#entriesOf(owned)
-      .map(({ record }) => record)
-      .filter((record) => record?.[field] && !record.deleted);
-    await this.load(
-      owner,
-      children.map((child) => child[field]),
-    );
-    for (const child of children) {
-      if (this.get(owner, child[field])?.deleted)
-        this.set(owned, applyEdit(owned, child, { deleted: true }, this.#now));
-    }
+  async #cascade() {
+    const changes = [...this.#changed].map(({ entity, stored, record }) => ({
+      entity,
+      before: stored,
+      record,
+    }));
+    const followed = await cascade(changes, {
+      get: async (entity, ids) => {
+        await this.load(entity, ids);
+        return ids.map((id) => this.get(entity, id)).filter(Boolean);
+      },
+      ownedBy: async (rule, ownerIds) => {
+        const query = { userId: this.#user.id, rule, ownerIds };
+        const owned = await readOwned(this.#db, query, this.transaction);
+        this.#remember(rule.owned, owned);
+        return owned;
+      },
+    });
+    for (const { entity, record } of followed) this.set(entity, record);
   }
 
   #scheduleFileRemovals() {

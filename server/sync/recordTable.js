@@ -1,5 +1,5 @@
 // A row's `body` is the record exactly as a pull sends it. The other columns only find it.
-import { OWNERSHIP, parentFieldOf, parentIdOf } from "#core";
+import { ownersOf } from "#core";
 import { toIso } from "../time.js";
 
 const COLUMNS = [
@@ -13,14 +13,13 @@ const COLUMNS = [
   "body",
 ];
 
-const isFirstParent = ({ owned, field }) => field === parentFieldOf(owned);
+// Stands in the second column for a record with more than two owners.
+const SEVERAL = "several";
 
-const SECOND_PARENT_FIELDS = Object.fromEntries(
-  OWNERSHIP.filter((rule) => !isFirstParent(rule)).map((rule) => [
-    rule.owned,
-    rule.field,
-  ]),
-);
+function parentColumns(entity, record) {
+  const ids = ownersOf(entity, record).map(({ id }) => id);
+  return [ids[0] ?? null, ids.length > 2 ? SEVERAL : (ids[1] ?? null)];
+}
 
 const bodiesOf = (rows) => rows.map(({ body }) => JSON.parse(body));
 
@@ -35,15 +34,16 @@ export const readRecords = async (db, { userId, entity, ids }, transaction) =>
 
 /** The records that an ownership rule ties to these owners. */
 export async function readOwned(db, { userId, rule, ownerIds }, transaction) {
-  const column = isFirstParent(rule) ? "parentId" : "secondParentId";
-  // As an expression, so that the planner does not walk every record of that entity.
+  // The entity as an expression, so that the planner does not walk all its records.
+  const among = (column, ids) =>
+    `SELECT body FROM records WHERE userId = $userId AND ${column} IN ${ids} AND TRIM(entity) = $entity`;
   const rows = await db.select(
-    `SELECT body FROM records
-     WHERE userId = $userId AND ${column} IN $ownerIds AND TRIM(entity) = $entity`,
-    { userId, ownerIds, entity: rule.owned },
+    `${among("parentId", "$ownerIds")} UNION ALL ${among("secondParentId", "$secondIds")}`,
+    { userId, ownerIds, secondIds: [...ownerIds, SEVERAL], entity: rule.owned },
     transaction,
   );
-  return bodiesOf(rows);
+  const wanted = new Set(ownerIds);
+  return bodiesOf(rows).filter((record) => wanted.has(record[rule.field]));
 }
 
 /** Writes `{ entity, record, syncedAt }` entries. */
@@ -56,8 +56,7 @@ export function writeRecords(db, userId, entries, transaction) {
       userId,
       entity,
       record.id,
-      parentIdOf(entity, record),
-      record[SECOND_PARENT_FIELDS[entity]] ?? null,
+      ...parentColumns(entity, record),
       syncedAt,
       Buffer.byteLength(body),
       body,

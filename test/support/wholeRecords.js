@@ -1,8 +1,6 @@
+import { recordKey } from "#core";
 // Every record of an account, deleted ones and stamps included, by "entity/id".
-import {
-  keyOf,
-  selectWhole,
-} from "../../app/src/services/storage/recordTable.js";
+import { selectWhole } from "../../app/src/services/storage/recordTable.js";
 
 export const recordsOnDevice = ({ database }) =>
   database.read(async (sql) =>
@@ -14,7 +12,7 @@ export async function recordsOnServer({ client }) {
   for (let page = { hasMore: true }; page.hasMore;) {
     page = await client.pull({ since: page.nextSince });
     for (const { entity, syncedAt, ...record } of page.records)
-      all.set(keyOf(entity, record.id), record);
+      all.set(recordKey(entity, record.id), record);
   }
   return all;
 }

@@ -30,12 +30,20 @@ export const saveProperty = (id, changes) => async (dispatch, getState) => {
   return saved;
 };
 
-/** The edits that move a card to the top of another column and log the move. */
-export function stageMove(state, propertyId, stage) {
+/**
+ * The edits that move a card to the top of another column and log the move. An `automatic` one
+ * gives way to a move that a person has made on another device.
+ */
+export function stageMove(state, propertyId, stage, { automatic } = {}) {
   const from = selectProperty(state, propertyId)?.stage;
   if (!from || from === stage) return [];
   return [
-    { entity: "Property", id: propertyId, fields: onTopOf(state, stage) },
+    {
+      entity: "Property",
+      id: propertyId,
+      fields: onTopOf(state, stage),
+      automatic,
+    },
     activity("stage", `Moved from ${STAGES[from]} to ${STAGES[stage]}`, {
       propertyId,
     }),

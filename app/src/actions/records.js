@@ -1,5 +1,5 @@
 import { newId } from "@acquisition-crm/core";
-import { problemShown } from "../reducers/notice";
+import { noticeDismissed, problemShown, undoOffered } from "../reducers/notice";
 import {
   fieldsTyped,
   recordsStored,
@@ -23,8 +23,23 @@ export const attempt = (failure, work) => async (dispatch) => {
 export const saveEdits = (...edits) =>
   attempt("Not saved.", ({ records }) => records.save(edits));
 
-export const deleteRecord = (entity, id) =>
-  saveEdits({ entity, id, fields: { deleted: true } });
+/** The same, followed by a notice that shows `message` and offers "Undo". */
+export const saveUndoably =
+  (message, ...edits) =>
+  (dispatch) =>
+    dispatch(
+      attempt("Not saved.", async ({ records }) =>
+        dispatch(undoOffered({ message, undo: await records.save(edits) })),
+      ),
+    );
+
+export const undoSave = (undo) => (dispatch) => {
+  dispatch(noticeDismissed());
+  return dispatch(saveEdits(...undo));
+};
+
+export const deleteRecord = (entity, id, message = "Deleted") =>
+  saveUndoably(message, { entity, id, fields: { deleted: true } });
 
 const beingWritten = new Set();
 

@@ -61,7 +61,9 @@ export const finishViewing =
       saveEdits(
         { entity: "Viewing", id, fields },
         activity("viewing", `Viewing finished: ${summary}`, { propertyId }),
-        ...(wasPlanned ? stageMove(state, propertyId, "viewed") : []),
+        ...(wasPlanned
+          ? stageMove(state, propertyId, "viewed", { automatic: true })
+          : []),
       ),
     );
     if (saved) await dispatch(forgetProgress(id));

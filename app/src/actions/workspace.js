@@ -1,3 +1,4 @@
+import { ENTITIES, declarationOf } from "@acquisition-crm/core";
 import { recordsStored } from "../reducers/records";
 import { syncStatusChanged } from "../reducers/sync";
 import { currentWorkspace } from "../services/session";
@@ -6,15 +7,9 @@ import { locateWaitingAddresses } from "./places";
 import { showUploads } from "./uploads";
 import { recoverRecordings } from "./voiceNotes";
 
-// Activities, answers and media grow without bound, so the screens that show them load their part.
-const LOADED_WITH_PROPERTIES = [
-  "Unit",
-  "CalcInputs",
-  "Viewing",
-  "Contact",
-  "PropertyContact",
-  "Task",
-];
+const LOADED_WITH_PROPERTIES = ENTITIES.filter(
+  (entity) => entity !== "Property" && !declarationOf(entity).loadsOnDemand,
+);
 
 /** Fills the store from a workspace that has just opened, and keeps it up to date. */
 export const showWorkspace = (workspace) => async (dispatch) => {

@@ -7,11 +7,14 @@ const slice = createSlice({
     noticeShown: (_, { payload }) => ({ message: payload, isProblem: false }),
     /** Stays until the person dismisses it. */
     problemShown: (_, { payload }) => ({ message: payload, isProblem: true }),
+    /** `{ message, undo }`, where `undo` holds the edits that take a save back. */
+    undoOffered: (_, { payload }) => ({ ...payload, isProblem: false }),
     noticeDismissed: () => null,
   },
 });
 
 export const noticeReducer = slice.reducer;
-export const { noticeShown, problemShown, noticeDismissed } = slice.actions;
+export const { noticeShown, problemShown, undoOffered, noticeDismissed } =
+  slice.actions;
 
 export const selectNotice = (state) => state.notice;

@@ -1,139 +1,21 @@
 import { z } from "zod";
-import {
-  amount,
-  between,
-  calendarDate,
-  email,
-  fieldErrors,
-  filledText,
-  id,
-  instant,
-  oneOf,
-  percent,
-  rent,
-  text,
-  wholeBetween,
-} from "./fieldTypes.js";
 import { LIMITS } from "../limits.js";
-import {
-  ACTIVITY_TYPES,
-  CONTACT_ROLES,
-  QUESTIONS,
-  STAGES,
-  UNIT_TYPES,
-} from "./vocabulary.js";
+import { ENTITIES, declarationOf } from "./declarations.js";
+import { email, fieldErrors, text } from "./fieldTypes.js";
 
-const keyOf = (set) => oneOf(Object.keys(set));
-const shortText = text(LIMITS.shortText);
-const latitude = between(-90, 90);
-const longitude = between(-180, 180);
-
-const record = (shape) =>
-  z.object({ ...shape, deleted: z.boolean().optional() });
-
-export const addressSchema = z.object({
-  street: shortText.nullish(),
-  number: shortText.nullish(),
-  postcode: shortText.nullish(),
-  city: shortText.nullish(),
-  country: shortText
-    .regex(/^[A-Z]{2}$/, "Must be a two-letter country code")
-    .nullish(),
-});
-
-export const coordinatesSchema = z.object({ lat: latitude, lng: longitude });
-
-export const SCHEMAS = {
-  Property: record({
-    title: filledText(LIMITS.title),
-    ...addressSchema.shape,
-    lat: latitude.nullish(),
-    lng: longitude.nullish(),
-    placeId: shortText.nullish(),
-    placeName: shortText.nullish(),
-    precision: oneOf([
-      "onSite",
-      "house",
-      "street",
-      "postcode",
-      "town",
-    ]).nullish(),
-    locatedAddress: text(LIMITS.longText).nullish(),
-    stage: keyOf(STAGES),
-    boardOrder: wholeBetween(Number.MIN_SAFE_INTEGER, Number.MAX_SAFE_INTEGER),
-    purchasePrice: amount,
-    yearBuilt: wholeBetween(LIMITS.earliestYear, 9999).nullish(),
-    plotArea: amount.nullish(),
-    landValuePerM2: amount.nullish(),
-  }),
-  Unit: record({
-    propertyId: id,
-    label: filledText(LIMITS.shortText),
-    type: keyOf(UNIT_TYPES),
-    area: amount.nullish(),
-    currentRent: rent.nullish(),
-    targetRent: rent.nullish(),
-  }),
-  CalcInputs: record({
-    propertyId: id,
-    ancillaryPct: percent.nullish(),
-    equity: amount.nullish(),
-    interestPct: percent.nullish(),
-    repaymentPct: percent.nullish(),
-    fixedYears: wholeBetween(1, 50).nullish(),
-    mgmtPerMonth: amount.nullish(),
-    reservePerM2Year: amount.nullish(),
-    valuationYear: wholeBetween(LIMITS.earliestYear, 2200).nullish(),
-    totalLifeYears: wholeBetween(1, 500).nullish(),
-    landSharePct: percent.nullish(),
-  }),
-  Viewing: record({
-    propertyId: id,
-    startedAt: instant,
-    finishedAt: instant.nullish(),
-    lat: latitude.nullish(),
-    lng: longitude.nullish(),
-    accuracy: amount.nullish(),
-    status: oneOf(["draft", "done"]),
-  }),
-  Answer: record({
-    viewingId: id,
-    questionKey: keyOf(QUESTIONS),
-    rating: wholeBetween(1, 5).nullish(),
-    comment: text(LIMITS.longText).nullish(),
-  }),
-  Media: record({
-    viewingId: id,
-    kind: oneOf(["photo", "voice"]),
-    questionKey: keyOf(QUESTIONS).nullish(),
-    capturedAt: instant.nullish(),
-    durationMs: amount.nullish(),
-  }),
-  Contact: record({
-    name: filledText(LIMITS.shortText),
-    role: keyOf(CONTACT_ROLES),
-    company: shortText.nullish(),
-    phone: shortText.nullish(),
-    email: email.nullish(),
-  }),
-  PropertyContact: record({ propertyId: id, contactId: id }),
-  Activity: record({
-    propertyId: id.nullish(),
-    contactId: id.nullish(),
-    type: keyOf(ACTIVITY_TYPES),
-    text: filledText(LIMITS.longText),
-    at: instant,
-  }),
-  Task: record({
-    title: filledText(LIMITS.title),
-    dueDate: calendarDate,
-    propertyId: id.nullish(),
-    contactId: id.nullish(),
-    status: oneOf(["open", "done"]),
-  }),
+// Every entity has these. sync/deletion.js explains them.
+const DELETION_SHAPE = {
+  deleted: z.boolean().optional(),
+  deletedBy: z.enum(["owner", "undo"]).nullish(),
+  erased: z.boolean().optional(),
 };
 
-export const ENTITIES = Object.keys(SCHEMAS);
+export const SCHEMAS = Object.fromEntries(
+  ENTITIES.map((entity) => [
+    entity,
+    z.object({ ...declarationOf(entity).fields(), ...DELETION_SHAPE }),
+  ]),
+);
 
 function problemsOf(schema, fields, latestYear) {
   const parsed = schema.safeParse(fields);

@@ -1,66 +1,62 @@
-// Last writer wins, field by field. A record is
-// `{ id, ...fields, deleted, updatedAt, changedAt }`, and `changedAt` holds each field's time.
+// Last writer wins, field by field. A record is `{ id, ...fields, deleted, updatedAt, changedAt }`.
+import { locatesAnotherAddress } from "../position.js";
+import { tombstoneOf } from "./deletion.js";
 import {
-  ADDRESS_FIELDS,
-  POSITION_FIELDS,
-  locatesAnotherAddress,
-} from "../position.js";
+  automaticStamp,
+  fieldsStampedBy,
+  newestStamp,
+  personsStamp,
+  stampKeyOf,
+  withPresentStamps,
+} from "./stamps.js";
 
-// Fields that only make sense together share one stamp.
-const FIELD_GROUPS = {
-  Property: { address: ADDRESS_FIELDS, position: POSITION_FIELDS },
-};
-
-const PROPERTY_STAMP_KEYS = Object.fromEntries(
-  Object.entries(FIELD_GROUPS.Property).flatMap(([key, fields]) =>
-    fields.map((field) => [field, key]),
-  ),
-);
-
-export const stampKeyOf = (entity, field) =>
-  (entity === "Property" && PROPERTY_STAMP_KEYS[field]) || field;
-
-const fieldsOf = (entity, stampKey) =>
-  FIELD_GROUPS[entity]?.[stampKey] ?? [stampKey];
-
-function newest(changedAt) {
-  let latest = "";
-  for (const key in changedAt)
-    if (changedAt[key] > latest) latest = changedAt[key];
-  return latest;
+/** The fields with those that they imply. */
+function completed(record, fields) {
+  if (!record.changedAt) return { deleted: false, ...fields };
+  if (fields.deleted === undefined) return fields;
+  const revives = record.erased && !fields.deleted;
+  return { deletedBy: null, ...(revives && { erased: false }), ...fields };
 }
 
-const LAST_INSTANT = Date.parse("9999-12-31T23:59:59.999Z");
-
-// Never behind the value it replaces, so a device with a slow clock still wins over what it saw.
-const stampAfter = (previous, nowIso) =>
-  previous >= nowIso
-    ? new Date(Math.min(Date.parse(previous) + 1, LAST_INSTANT)).toISOString()
-    : nowIso;
-
-/**
- * Applies an edit made at `now` (ms) to a record; pass `{ id }` to create one.
- * Returns the same object when no value differs.
- */
-export function applyEdit(entity, record, fields, now) {
-  const changes = record.changedAt ? fields : { deleted: false, ...fields };
+function edit(entity, stored, fields, stampAfter) {
+  const record = withPresentStamps(entity, stored);
+  const changes = completed(record, fields);
+  // Blanking a blank field is no edit, or it would erase what another device has typed there.
+  const blank = record.changedAt ? null : undefined;
   const touched = Object.keys(changes).filter(
-    (field) => changes[field] !== undefined && changes[field] !== record[field],
+    (field) =>
+      changes[field] !== undefined &&
+      changes[field] !== (record[field] ?? blank),
   );
-  if (touched.length === 0) return record;
+  if (touched.length === 0) return stored;
 
-  const nowIso = new Date(now).toISOString();
   const edited = { ...record, changedAt: { ...record.changedAt } };
   for (const field of touched) {
     const key = stampKeyOf(entity, field);
     // A group travels whole, or its absent fields would keep another device's values.
-    for (const sibling of fieldsOf(entity, key)) edited[sibling] ??= null;
+    for (const sibling of fieldsStampedBy(entity, key))
+      edited[sibling] ??= null;
     edited[field] = changes[field];
-    edited.changedAt[key] = stampAfter(record.changedAt?.[key], nowIso);
+    edited.changedAt[key] = stampAfter(record.changedAt?.[key]);
   }
-  edited.updatedAt = newest(edited.changedAt);
-  return edited;
+  edited.updatedAt = newestStamp(edited.changedAt);
+  return edited.erased ? tombstoneOf(entity, edited) : edited;
 }
+
+/**
+ * Applies a person's edit, made at `now` (ms), to a record; pass `{ id }` to create one.
+ * Returns the same object when no value differs.
+ */
+export function applyEdit(entity, record, fields, now) {
+  const nowIso = new Date(now).toISOString();
+  return edit(entity, record, fields, (previous) =>
+    personsStamp(previous, nowIso),
+  );
+}
+
+/** The same for a change that nobody asked for. It never beats a person's. */
+export const applyAutomaticEdit = (entity, record, fields) =>
+  edit(entity, record, fields, automaticStamp);
 
 const isNewer = (device, server, key) =>
   device.changedAt[key] > (server.changedAt[key] ?? "");
@@ -86,19 +82,20 @@ function positionWins(device, merged) {
  * Merges a device's copy into the server's. A tie goes to the server.
  * Returns the server's object itself when there is nothing to store.
  */
-export function mergeRecords(entity, server, device) {
-  let merged = server;
-  const take = (key) => {
-    if (merged === server) {
-      // Not a spread: V8 is several times slower at adding fields to its result.
-      merged = Object.assign({}, server);
-      merged.changedAt = Object.assign({}, server.changedAt);
-    }
-    for (const field of fieldsOf(entity, key)) {
+export function mergeRecords(entity, stored, sent) {
+  const server = withPresentStamps(entity, stored);
+  const device = withPresentStamps(entity, sent);
+  const merged = { ...server, changedAt: { ...server.changedAt } };
+  let changed = false;
+
+  function take(key) {
+    for (const field of fieldsStampedBy(entity, key))
       if (device[field] !== undefined) merged[field] = device[field];
-    }
+    if (key === "deleted" && ("deletedBy" in device || merged.deletedBy))
+      merged.deletedBy = device.deletedBy ?? null;
     merged.changedAt[key] = device.changedAt[key];
-  };
+    changed = true;
+  }
 
   for (const key in device.changedAt) {
     if (key !== "position" && isNewer(device, server, key)) take(key);
@@ -108,8 +105,9 @@ export function mergeRecords(entity, server, device) {
     take("position");
   // A later position was overruled. Its device may have pulled the kept one before replacing it,
   // so the record must count as changed, or that device would never get it again.
-  else if (isNewer(device, merged, "position")) merged = { ...merged };
+  else if (isNewer(device, merged, "position")) changed = true;
 
-  if (merged !== server) merged.updatedAt = newest(merged.changedAt);
+  if (!changed) return stored;
+  merged.updatedAt = newestStamp(merged.changedAt);
   return merged;
 }

@@ -1,8 +1,10 @@
 // What a pushed SyncOp does to a stored record. The server and the fake client both use this.
 import { z } from "zod";
-import { fieldErrors, id, oneOf } from "../entities/fieldTypes.js";
-import { mergeRecords, stampKeyOf } from "./merge.js";
-import { ENTITIES, SCHEMAS, validateRecord } from "../entities/schemas.js";
+import { ENTITIES, declarationOf } from "../entities/declarations.js";
+import { fieldErrors, id, instant, oneOf } from "../entities/fieldTypes.js";
+import { SCHEMAS, validateRecord } from "../entities/schemas.js";
+import { mergeRecords } from "./merge.js";
+import { stampKeyOf, withPresentStamps } from "./stamps.js";
 
 const NEVER_SYNCED = [
   "id",
@@ -12,18 +14,6 @@ const NEVER_SYNCED = [
   "updatedAt",
   "changedAt",
 ];
-const DEVICE_MEDIA_FIELDS = [
-  "localUri",
-  "uploadState",
-  "attempts",
-  "nextAttemptAt",
-];
-const SERVER_MEDIA_FIELDS = ["remoteKey", "transcript", "transcriptState"];
-const IGNORED = new Set([
-  ...NEVER_SYNCED,
-  ...DEVICE_MEDIA_FIELDS,
-  ...SERVER_MEDIA_FIELDS,
-]);
 
 const envelopeSchema = z.object({
   entity: oneOf(ENTITIES),
@@ -34,18 +24,12 @@ const envelopeSchema = z.object({
 
 const anyIsoTime = z.iso.datetime({ offset: true });
 
-// The stamps of one record are nearly always equal, so the last answer is kept.
-let lastTime = { raw: undefined, normal: null };
-
 /** An ISO time in the one form that compares as text, or null. */
 function normalTime(raw) {
-  if (raw !== lastTime.raw) {
-    const normal = anyIsoTime.safeParse(raw).success
-      ? new Date(raw).toISOString()
-      : "";
-    lastTime = { raw, normal: normal.length === 24 ? normal : null };
-  }
-  return lastTime.normal;
+  if (instant.safeParse(raw).success) return raw;
+  if (!anyIsoTime.safeParse(raw).success) return null;
+  const normal = new Date(raw).toISOString();
+  return normal.length === 24 ? normal : null;
 }
 
 function refusal(fields) {
@@ -65,14 +49,17 @@ export function readOp(op) {
 
   const { entity, recordId } = op;
   const deletes = op.op === "delete";
-  const payload = deletes
-    ? { ...op.payload, deleted: true }
-    : (op.payload ?? {});
+  const payload = withPresentStamps(
+    entity,
+    deletes ? { ...op.payload, deleted: true } : (op.payload ?? {}),
+  );
+  const { serverFields, deviceFields } = declarationOf(entity);
+  const ignored = [...NEVER_SYNCED, ...serverFields, ...deviceFields];
   const { shape } = SCHEMAS[entity];
   const record = { id: recordId, changedAt: {} };
 
   for (const field of Object.keys(payload)) {
-    if (IGNORED.has(field)) continue;
+    if (ignored.includes(field)) continue;
     if (!Object.hasOwn(shape, field)) {
       if (deletes) continue;
       return refusal({ [field]: "Unknown field" });

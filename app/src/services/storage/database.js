@@ -1,5 +1,6 @@
 import pLimit from "p-limit";
 import { MIGRATIONS } from "./migrations.js";
+import { ownerIndexes } from "./recordTable.js";
 
 // A batch of pulled records touches index pages all over. A cache and a log of 16 MB each keep
 // those at hand, and copy each back once for several batches.
@@ -46,6 +47,7 @@ async function migrate(sql, migrations) {
 export async function openDatabase(sql, migrations = MIGRATIONS) {
   await sql.execAsync(PRAGMAS);
   await migrate(sql, migrations);
+  await sql.execAsync(ownerIndexes());
   const { id } = await sql.getFirstAsync("SELECT id FROM identity");
   const inTurn = pLimit(1);
 

@@ -46,4 +46,11 @@ export const MIGRATIONS = [
   CREATE TABLE identity (id TEXT NOT NULL);
   INSERT INTO identity VALUES (lower(hex(randomblob(16))));
   `,
+  // Indexes now follow from the entities' declarations: see ownerIndexes in recordTable.js.
+  `
+  DROP INDEX records_by_parent;
+  DROP INDEX records_by_contact;
+  ALTER TABLE records DROP COLUMN parentId;
+  CREATE INDEX records_deleted ON records (entity) WHERE deleted;
+  `,
 ];

@@ -1,6 +1,6 @@
 // The SQL of the records table. A change is `{ entity, record }`. Many rows cross the bridge as
 // one JSON text, which is several times faster than row by row.
-import { parentFieldOf } from "@acquisition-crm/core";
+import { OWNERSHIP, recordKey } from "@acquisition-crm/core";
 
 /** SQL for a row's whole record, stamps included, as JSON text. */
 export const RECORD_JSON = `substr(fields, 1, length(fields) - 1) || ',"updatedAt":"' || updatedAt || '","changedAt":' || changedAt || '}'`;
@@ -14,25 +14,39 @@ export async function selectJson(sql, query, params = []) {
   return JSON.parse(`[${list ?? ""}]`);
 }
 
-// Activities are not owned by their property, but they are looked up by it.
-const indexedField = (entity) =>
-  entity === "Activity" ? "propertyId" : parentFieldOf(entity);
+const valueOf = (field) => `fields ->> '$.${field}'`;
+
+/** Made at each opening, so they also cover records that arrived before the app knew their entity. */
+export const ownerIndexes = () =>
+  OWNERSHIP.map(
+    ({ owned, field }) =>
+      `CREATE INDEX IF NOT EXISTS records_${owned}_${field} ON records (entity, ${valueOf(field)})
+       WHERE entity = '${owned}' AND ${valueOf(field)} IS NOT NULL;`,
+  ).join("");
 
 /** The records of an entity that are not deleted and match `where`, without their stamps. */
 export function selectLive(sql, entity, where = {}) {
-  const conditions = Object.keys(where).map((field) =>
-    field === indexedField(entity)
-      ? " AND parentId = ?"
-      : ` AND fields ->> '$.${field}' = ?`,
+  const conditions = Object.keys(where).map(
+    (field) => ` AND ${valueOf(field)} = ?`,
   );
+  // The entity is spelled out, since only then does SQLite use its indexes.
   return selectJson(
     sql,
-    `SELECT fields AS json FROM records WHERE entity = ? AND NOT deleted${conditions.join("")}`,
-    [entity, ...Object.values(where)],
+    `SELECT fields AS json FROM records WHERE entity = '${entity}' AND NOT deleted${conditions.join("")}`,
+    Object.values(where),
   );
 }
 
-/** The same for all records of several entities, as `{ entity, record }`. */
+/** The whole records, deleted ones too, that an ownership rule ties to these owners. */
+export const selectOwned = (sql, { owned, field }, ownerIds) =>
+  selectJson(
+    sql,
+    `SELECT ${RECORD_JSON} AS json FROM records INDEXED BY records_${owned}_${field}
+     WHERE entity = '${owned}' AND ${valueOf(field)} IN (SELECT value FROM json_each(?))`,
+    [JSON.stringify(ownerIds)],
+  );
+
+/** All live records of several entities, as `{ entity, record }`. */
 export const selectAllLive = (sql, entities) =>
   selectJson(
     sql,
@@ -41,9 +55,7 @@ export const selectAllLive = (sql, entities) =>
     [JSON.stringify(entities)],
   );
 
-export const keyOf = (entity, id) => `${entity}/${id}`;
-
-/** Whole records, deleted ones too, for a list of `{ entity, id }`, in a Map by `keyOf`. */
+/** Whole records, deleted ones too, for a list of `{ entity, id }`, in a Map by `recordKey`. */
 export async function selectWhole(sql, wanted) {
   const rows = await selectJson(
     sql,
@@ -53,7 +65,7 @@ export async function selectWhole(sql, wanted) {
     [JSON.stringify(wanted.map(({ entity, id }) => [entity, id]))],
   );
   return new Map(
-    rows.map(([entity, record]) => [keyOf(entity, record.id), record]),
+    rows.map(([entity, record]) => [recordKey(entity, record.id), record]),
   );
 }
 
@@ -62,11 +74,9 @@ export async function putRecords(sql, changes) {
   const rows = [];
   const stored = changes.map(
     ({ entity, record: { updatedAt, changedAt, ...fields } }) => {
-      const parentId = fields[indexedField(entity)] ?? null;
       rows.push([
         entity,
         fields.id,
-        parentId,
         fields.deleted ? 1 : 0,
         fields,
         updatedAt,
@@ -76,8 +86,8 @@ export async function putRecords(sql, changes) {
     },
   );
   await sql.runAsync(
-    `REPLACE INTO records (entity, id, parentId, deleted, fields, updatedAt, changedAt)
-     SELECT value ->> 0, value ->> 1, value ->> 2, value ->> 3, value -> 4, value ->> 5, value -> 6
+    `REPLACE INTO records (entity, id, deleted, fields, updatedAt, changedAt)
+     SELECT value ->> 0, value ->> 1, value ->> 2, value -> 3, value ->> 4, value -> 5
      FROM json_each(?)`,
     [JSON.stringify(rows)],
   );

@@ -1,56 +1,13 @@
-import {
-  OWNERSHIP,
-  applyEdit,
-  mergeRecords,
-  validateRecord,
-} from "@acquisition-crm/core";
+import { mergeRecords, recordKey, undoOf } from "@acquisition-crm/core";
 import EventEmitter from "eventemitter3";
+import { applyEdits, withCascade } from "./edits.js";
 import { queueOps, withOps } from "./outbox.js";
 import {
-  keyOf,
   putRecords,
   selectAllLive,
   selectLive,
   selectWhole,
 } from "./recordTable.js";
-
-async function withOwnedDeletes(sql, edits) {
-  const all = [...edits];
-  // The list grows as it is walked, down to the photos of a property's viewings.
-  for (const { entity, id, fields } of all) {
-    if (!fields.deleted) continue;
-    for (const { owned, field } of OWNERSHIP.filter(
-      ({ owner }) => owner === entity,
-    )) {
-      for (const child of await selectLive(sql, owned, { [field]: id })) {
-        all.push({ entity: owned, id: child.id, fields: { deleted: true } });
-      }
-    }
-  }
-  return all;
-}
-
-function assertValid(entity, record) {
-  // Forms check the year; another device's time zone may already be in the next one.
-  const problems = record.deleted ? null : validateRecord(entity, record, 9999);
-  if (!problems) return;
-  const [field, problem] = Object.entries(problems)[0];
-  throw new Error(`${entity} ${field}: ${problem}`);
-}
-
-async function applyEdits(sql, edits, now) {
-  const stored = await selectWhole(sql, edits);
-  const changes = new Map();
-  for (const { entity, id, fields } of edits) {
-    const key = keyOf(entity, id);
-    const before = changes.get(key)?.record ?? stored.get(key) ?? { id };
-    const record = applyEdit(entity, before, fields, now);
-    if (record === before) continue;
-    assertValid(entity, record);
-    changes.set(key, { entity, id, record });
-  }
-  return [...changes.values()];
-}
 
 async function mergeWithUnsent(sql, pulled) {
   const unsent = await withOps(
@@ -61,7 +18,7 @@ async function mergeWithUnsent(sql, pulled) {
 
   const local = await selectWhole(sql, unsent);
   return pulled.map(({ entity, record }) => {
-    const device = local.get(keyOf(entity, record.id));
+    const device = local.get(recordKey(entity, record.id));
     return {
       entity,
       record: device ? mergeRecords(entity, record, device) : record,
@@ -97,27 +54,31 @@ export function createRecords({ database, clock }) {
       const found = await database.read((sql) =>
         selectWhole(sql, [{ entity, id }]),
       );
-      return found.get(keyOf(entity, id));
+      return found.get(recordKey(entity, id));
     },
 
     /**
      * Writes each `{ entity, id, fields }` and its SyncOp in one transaction, which
-     * `alongside(sql)` may join. An unknown id creates a record; `{ deleted: true }` also
-     * deletes what the record owns.
+     * `alongside(sql)` may join. An unknown id creates a record, and what a record owns is deleted
+     * and restored with it. An edit with `automatic: true` never beats a person's on another
+     * device. Resolves to the edits that undo the save.
      */
     async save(edits, alongside) {
+      let edited;
       const saved = await commit(async (sql) => {
         const now = clock.now();
-        const changes = await applyEdits(
+        edited = await applyEdits(sql, edits, now);
+        const changes = await withCascade(sql, edited);
+        await queueOps(
           sql,
-          await withOwnedDeletes(sql, edits),
+          changes.map(({ entity, record }) => ({ entity, id: record.id })),
           now,
         );
-        await queueOps(sql, changes, now);
         await alongside?.(sql);
         return putRecords(sql, changes);
       });
       if (saved.length > 0) events.emit("queued");
+      return edited.map(undoOf);
     },
 
     /** Stores a pulled page. What has not been sent yet is merged in, not overwritten. */

@@ -45,7 +45,7 @@ export function createUploadTable(database) {
 
     async idsDeletedBefore(time) {
       const rows = await select(
-        `SELECT id FROM records WHERE entity = 'Media' AND deleted AND changedAt ->> '$.deleted' < ?`,
+        `SELECT id FROM records WHERE entity = 'Media' AND deleted AND fields ->> '$.deletedBy' IS NULL AND changedAt ->> '$.deleted' < ?`,
         [new Date(time).toISOString()],
       );
       return rows.map(({ id }) => id);

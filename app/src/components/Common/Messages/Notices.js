@@ -2,11 +2,13 @@ import { StyleSheet } from "react-native";
 import { Snackbar } from "react-native-paper";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useDispatch, useSelector } from "react-redux";
+import { undoSave } from "../../../actions/records";
 import { noticeDismissed, selectNotice } from "../../../reducers/notice";
 import { PaperLook } from "../Theme/PaperLook";
 import { layout } from "../Theme/theme";
 
 const NOTICE_MS = 3000;
+const UNDO_MS = 8000;
 
 /** At the top, where neither the keyboard nor a screen's main buttons are. */
 export function Notices() {
@@ -16,17 +18,21 @@ export function Notices() {
   if (!notice) return null;
 
   const dismiss = () => dispatch(noticeDismissed());
+  const { message, isProblem, undo } = notice;
+  const action = undo
+    ? { label: "Undo", onPress: () => dispatch(undoSave(undo)) }
+    : isProblem && { label: "OK" };
   return (
     <PaperLook>
       <Snackbar
         visible
-        key={notice.message}
-        duration={notice.isProblem ? Infinity : NOTICE_MS}
-        action={notice.isProblem ? { label: "OK" } : undefined}
+        key={message + undo?.[0]?.id}
+        duration={isProblem ? Infinity : undo ? UNDO_MS : NOTICE_MS}
+        action={action || undefined}
         onDismiss={dismiss}
         wrapperStyle={[styles.wrapper, { top }]}
       >
-        {notice.message}
+        {message}
       </Snackbar>
     </PaperLook>
   );

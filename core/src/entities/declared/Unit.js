@@ -1,0 +1,16 @@
+import { LIMITS } from "../../limits.js";
+import { amount, filledText, id, oneOf, rent } from "../fieldTypes.js";
+import { UNIT_TYPES } from "../vocabulary.js";
+
+export const Unit = {
+  fields: () => ({
+    propertyId: id,
+    label: filledText(LIMITS.shortText),
+    type: oneOf(Object.keys(UNIT_TYPES)),
+    area: amount.nullish(),
+    currentRent: rent.nullish(),
+    targetRent: rent.nullish(),
+  }),
+  owners: { propertyId: "Property" },
+  nameField: "label",
+};

@@ -1,0 +1,23 @@
+// Every entity, each declared in a file of its own. Storage, sync and deleting follow from it.
+//
+//   fields         Gives the zod shape. A function, so that it is built at its first use.
+//   owners         `{ field: entity }`. A record is deleted, restored and erased with any owner that
+//                  it names, and is found by an index. The first one it names is its parent.
+//   shared         It stays until its last owner goes, and has no parent.
+//   loadsOnDemand  It grows without bound, so each screen loads its own part.
+//   implicit       It has a derived id and comes into being at its first edit. Nobody deletes it.
+//   nameField      The field that names a record to a person.
+//   stampGroups    `{ stamp: fields }`, for fields that only make sense together and merge as one.
+//   formerStampGroups  The same, for groups that stored records may still have.
+//   serverFields   Written only by the server.
+//   deviceFields   Never synced.
+export { Activity } from "./Activity.js";
+export { Answer } from "./Answer.js";
+export { CalcInputs } from "./CalcInputs.js";
+export { Contact } from "./Contact.js";
+export { Media } from "./Media.js";
+export { Property } from "./Property.js";
+export { PropertyContact } from "./PropertyContact.js";
+export { Task } from "./Task.js";
+export { Unit } from "./Unit.js";
+export { Viewing } from "./Viewing.js";
