@@ -13,6 +13,9 @@ export const answerId = (viewingId, questionKey) =>
 export const linkId = (propertyId, contactId) =>
   uuidFromName(`${propertyId}/${contactId}`, NAMESPACE);
 
+export const completionId = (taskId) =>
+  uuidFromName(`${taskId}/completed`, NAMESPACE);
+
 /** Names one account on one server, for its database and media folder. */
 export const accountKey = (serverUrl, userId) =>
   uuidFromName(`${serverUrl}/${userId}`, NAMESPACE);

@@ -1,5 +1,5 @@
 import { LIMITS } from "../../limits.js";
-import { filledText, id, instant, oneOf } from "../fieldTypes.js";
+import { amount, filledText, id, instant, oneOf, text } from "../fieldTypes.js";
 import { ACTIVITY_TYPES } from "../vocabulary.js";
 
 export const Activity = {
@@ -9,6 +9,19 @@ export const Activity = {
     type: oneOf(Object.keys(ACTIVITY_TYPES)),
     text: filledText(LIMITS.longText),
     at: instant,
+    // What happened, and its values: see deals/activities.js.
+    event: text(LIMITS.shortText).nullish(),
+    fromStage: text(LIMITS.shortText).nullish(),
+    toStage: text(LIMITS.shortText).nullish(),
+    fromAmount: amount.nullish(),
+    toAmount: amount.nullish(),
+    currency: text(3)
+      .regex(/^[A-Z]{3}$/)
+      .nullish(),
+    viewingId: id.nullish(),
+    name: text(LIMITS.shortText).nullish(),
+    subject: text(LIMITS.shortText).nullish(),
+    remark: text(LIMITS.longText / 2).nullish(),
   }),
   owners: { propertyId: "Property", contactId: "Contact" },
   // A call about a deleted property stays in the contact's history.

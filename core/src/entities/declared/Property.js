@@ -29,6 +29,7 @@ export const Property = {
     stage: oneOf(Object.keys(STAGES)),
     boardOrder: wholeBetween(Number.MIN_SAFE_INTEGER, Number.MAX_SAFE_INTEGER),
     purchasePrice: amount,
+    askingPrice: amount.nullish(),
     yearBuilt: wholeBetween(LIMITS.earliestYear, 9999).nullish(),
     plotArea: amount.nullish(),
     landValuePerM2: amount.nullish(),

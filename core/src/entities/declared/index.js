@@ -16,6 +16,7 @@ export { Answer } from "./Answer.js";
 export { CalcInputs } from "./CalcInputs.js";
 export { Contact } from "./Contact.js";
 export { Media } from "./Media.js";
+export { Offer } from "./Offer.js";
 export { Property } from "./Property.js";
 export { PropertyContact } from "./PropertyContact.js";
 export { Task } from "./Task.js";
