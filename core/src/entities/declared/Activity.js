@@ -28,4 +28,5 @@ export const Activity = {
   shared: true,
   loadsOnDemand: true,
   nameField: "text",
+  standIns: { type: "note" },
 };

@@ -12,4 +12,5 @@ export const Answer = {
   owners: { viewingId: "Viewing" },
   loadsOnDemand: true,
   implicit: true,
+  standIns: { questionKey: null },
 };

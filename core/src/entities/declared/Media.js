@@ -13,4 +13,5 @@ export const Media = {
   loadsOnDemand: true,
   serverFields: ["remoteKey", "transcript", "transcriptState"],
   deviceFields: ["localUri", "uploadState", "attempts", "nextAttemptAt"],
+  standIns: { kind: null, questionKey: "notes" },
 };

@@ -37,4 +37,5 @@ export const Property = {
   stampGroups: { position: POSITION_FIELDS },
   formerStampGroups: { address: ADDRESS_FIELDS },
   nameField: "title",
+  standIns: { precision: "town" },
 };

@@ -13,4 +13,5 @@ export const Unit = {
   }),
   owners: { propertyId: "Property" },
   nameField: "label",
+  standIns: { type: "commercial" },
 };

@@ -12,4 +12,5 @@ export const Viewing = {
     status: oneOf(["draft", "done"]),
   }),
   owners: { propertyId: "Property" },
+  standIns: { status: "done" },
 };

@@ -6,6 +6,8 @@
 //   shared         It stays until its last owner goes, and has no parent.
 //   loadsOnDemand  It grows without bound, so each screen loads its own part.
 //   implicit       It has a derived id and comes into being at its first edit. Nobody deletes it.
+//   link           It only joins its owners, and is not listed when it is deleted.
+//   standIns       `{ field: choice }` to show for a choice of a newer release. Null hides the record.
 //   nameField      The field that names a record to a person.
 //   stampGroups    `{ stamp: fields }`, for fields that only make sense together and merge as one.
 //   formerStampGroups  The same, for groups that stored records may still have.
