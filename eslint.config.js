@@ -2,6 +2,7 @@ import js from "@eslint/js";
 import react from "eslint-plugin-react";
 import reactHooks from "eslint-plugin-react-hooks";
 import globals from "globals";
+import { translatedText } from "./scripts/support/translatedText.js";
 
 const LOCATION_MODULE = "app/src/services/device/location.js";
 // These run under Node too, in tests and benchmarks.
@@ -154,6 +155,11 @@ export default [
         },
       ],
     },
+  },
+  {
+    files: ["app/App.js", "app/src/{components,actions,reducers}/**"],
+    plugins: { local: { rules: { translatedText } } },
+    rules: { "local/translatedText": "warn" },
   },
 
   imports(["core/src/**"], noNode, noReact, noNative, layers("app", "server")),

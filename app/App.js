@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { createBottomTabNavigator } from "@react-navigation/bottom-tabs";
 import {
   createStaticNavigation,
@@ -69,7 +70,7 @@ export const RootStack = createNativeStackNavigator({
       screens: {
         Main: {
           screen: MainTabs,
-          options: { headerShown: false, title: "Board" },
+          options: () => ({ headerShown: false, title: i18n.t("Board") }),
         },
         Property: Property.screenWithTabs(declared("propertyTabs")),
         ...declared("screens"),

@@ -10,6 +10,8 @@ export * from "./finance/calculate.js";
 export * from "./distance.js";
 export * from "./finance/financing.js";
 export * from "./text/formats.js";
+export * from "./text/language.js";
+export * from "./text/problems.js";
 export * from "./finance/formulas.js";
 export * from "./entities/ids.js";
 export * from "./limits.js";

@@ -1,5 +1,6 @@
 // A due date is a day on the person's calendar, "YYYY-MM-DD". It never passes through UTC.
 import { validateFields } from "./entities/schemas.js";
+import { i18n } from "./text/language.js";
 
 const padded = (number, width) => String(number).padStart(width, "0");
 
@@ -34,6 +35,6 @@ export function taskProblems(values) {
   const problems = validateFields("Task", values);
   // A browser's date field takes a typed "27" as the year 27.
   return values.dueDate?.startsWith("0")
-    ? { ...problems, dueDate: "Enter the year with four digits" }
+    ? { ...problems, dueDate: i18n.t("Enter the year with four digits") }
     : problems;
 }

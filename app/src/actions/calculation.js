@@ -1,4 +1,4 @@
-import { currencyOf, parentFieldOf } from "@acquisition-crm/core";
+import { currencyOf, i18n, parentFieldOf } from "@acquisition-crm/core";
 import {
   priceTried,
   selectScenario,
@@ -38,7 +38,11 @@ export const adoptPrice = (propertyId, format) => (dispatch, getState) => {
   return dispatch(
     saveEdits(
       { entity: "Property", id: propertyId, fields: { purchasePrice } },
-      activity("note", `Price changed from ${from} to ${to}`, { propertyId }),
+      activity(
+        "note",
+        i18n.t("Price changed from {from} to {to}", { from, to }),
+        { propertyId },
+      ),
     ),
   );
 };

@@ -1,5 +1,7 @@
 import {
   ONE_PHONE_NUMBER,
+  Problem,
+  i18n,
   linkId,
   mailLogText,
   mailtoUrl,
@@ -34,22 +36,33 @@ export const saveContact = (id, fields, propertyId) =>
 /** Opens the dialer and logs the call, on the property too if one is given. */
 export const callContact = (contact, propertyId) => async (dispatch) => {
   const url = telUrl(contact.phone);
-  if (!url) return dispatch(problemShown(`Not dialled. ${ONE_PHONE_NUMBER}`));
+  if (!url)
+    return dispatch(
+      problemShown(
+        i18n.t("Not dialled. {ONE_PHONE_NUMBER}", { ONE_PHONE_NUMBER }),
+      ),
+    );
   try {
     await openInOtherApp(url);
   } catch {
     // On iOS, declining the system's own question ends here as well.
-    return dispatch(noticeShown("No call was started."));
+    return dispatch(noticeShown(i18n.t("No call was started.")));
   }
   const about = { contactId: contact.id, propertyId };
-  dispatch(saveEdits(activity("call", `Called ${contact.name}`, about)));
+  dispatch(
+    saveEdits(
+      activity("call", i18n.t("Called {name}", { name: contact.name }), about),
+    ),
+  );
 };
 
 async function handOver(message) {
   if (await mailComposer.hasMailComposer())
     return mailComposer.composeMail(message);
   await openInOtherApp(mailtoUrl(message)).catch((cause) => {
-    throw new Error("No mail app is set up on this device.", { cause });
+    throw new Problem(i18n.t("No mail app is set up on this device."), {
+      cause,
+    });
   });
   return "written";
 }
@@ -64,7 +77,7 @@ export const sendMail = (draft) => async (dispatch, getState) => {
   let outcome;
 
   const worked = await dispatch(
-    attempt("The e-mail ran into a problem.", async ({ records }) => {
+    attempt(i18n.t("The e-mail ran into a problem."), async ({ records }) => {
       outcome = await handOver({ address, subject, body });
       if (outcome === "cancelled") return;
       const text = mailLogText({ outcome, name, subject, body });

@@ -1,5 +1,5 @@
 // `place` is `{ viewingId, questionKey }`: where a photo belongs.
-import { QUESTIONS, counted } from "@acquisition-crm/core";
+import { QUESTIONS, counted, i18n } from "@acquisition-crm/core";
 import { noticeShown } from "../reducers/notice";
 import {
   galleryCopiesChanged,
@@ -37,7 +37,8 @@ export const keepShot = (place, uri) => async (dispatch, getState) => {
   const isSafe = await dispatch(addPhoto(place, uri));
   if (!addToGallery) return;
   // When the viewing could not keep it, the gallery has the only copy, and that message stays.
-  if (isSafe) dispatch(attempt("Not copied to the gallery.", addToGallery));
+  if (isSafe)
+    dispatch(attempt(i18n.t("Not copied to the gallery."), addToGallery));
   else addToGallery().catch(() => {});
 };
 
@@ -64,7 +65,7 @@ const addPicked = (place, uris) => async (dispatch) => {
 
 export const addFromGallery = (place) => (dispatch) =>
   dispatch(
-    attempt("No photo was added.", async ({ name }) => {
+    attempt(i18n.t("No photo was added."), async ({ name }) => {
       await remember(OPEN_PICKER, { workspace: name, place });
       await dispatch(addPicked(place, await pickPhotos()));
     }),
@@ -73,15 +74,20 @@ export const addFromGallery = (place) => (dispatch) =>
 /** Android may end the app behind the picker, and hands the picked photos to its next start. */
 export const recoverPickedPhotos = () => (dispatch) =>
   dispatch(
-    attempt("The photos you picked were not added.", async (workspace) => {
-      const picker = await recall(OPEN_PICKER);
-      if (picker?.workspace !== workspace.name) return;
-      const uris = await photosPickedMeanwhile();
-      if (uris.length === 0 || currentWorkspace() !== workspace) return;
+    attempt(
+      i18n.t("The photos you picked were not added."),
+      async (workspace) => {
+        const picker = await recall(OPEN_PICKER);
+        if (picker?.workspace !== workspace.name) return;
+        const uris = await photosPickedMeanwhile();
+        if (uris.length === 0 || currentWorkspace() !== workspace) return;
 
-      const added = await dispatch(addPicked(picker.place, uris));
-      if (added < uris.length) return;
-      const question = QUESTIONS[picker.place.questionKey];
-      dispatch(noticeShown(`${counted(added, "photo")} added to ${question}`));
-    }),
+        const added = await dispatch(addPicked(picker.place, uris));
+        if (added < uris.length) return;
+        const question = QUESTIONS[picker.place.questionKey];
+        dispatch(
+          noticeShown(`${counted(added, "photo")} added to ${question}`),
+        );
+      },
+    ),
   );

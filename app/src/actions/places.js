@@ -3,6 +3,8 @@ import {
   POSITION_FIELDS,
   addressKey,
   awaitsLookup,
+  explain,
+  i18n,
   positionOf,
 } from "@acquisition-crm/core";
 import { selectProperty } from "../reducers/deals";
@@ -45,7 +47,7 @@ export const locateProperty = (propertyId) => async (dispatch, getState) => {
   dispatch(lookupChanged({ propertyId, lookup }));
   const outcome = await lookUp(workspace.client, property).then(
     (position) => ({ position }),
-    (error) => ({ cause: error.message }),
+    (error) => ({ cause: explain(error) }),
   );
   if (currentWorkspace() !== workspace) return false;
 
@@ -77,7 +79,7 @@ export const locateAgain = (propertyId) => async (dispatch, getState) => {
   const property = selectProperty(getState(), propertyId);
   if (!property || positionOf(property)?.exact) return;
   const cause = selectLookup(getState(), propertyId)?.cause;
-  dispatch(noticeShown(cause ?? "The house itself was not found."));
+  dispatch(noticeShown(cause ?? i18n.t("The house itself was not found.")));
 };
 
 /** Looks up the addresses that were saved offline, one at a time, until the server fails. */

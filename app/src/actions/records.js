@@ -1,4 +1,4 @@
-import { newId } from "@acquisition-crm/core";
+import { explain, i18n, newId } from "@acquisition-crm/core";
 import { noticeDismissed, problemShown, undoOffered } from "../reducers/notice";
 import {
   fieldsTyped,
@@ -14,21 +14,21 @@ export const attempt = (failure, work) => async (dispatch) => {
     await work(currentWorkspace());
     return true;
   } catch (error) {
-    dispatch(problemShown(`${failure} ${error.message}`));
+    dispatch(problemShown(`${failure} ${explain(error)}`));
     return false;
   }
 };
 
 /** Saves `{ entity, id, fields }` edits in one transaction. Resolves to whether it worked. */
 export const saveEdits = (...edits) =>
-  attempt("Not saved.", ({ records }) => records.save(edits));
+  attempt(i18n.t("Not saved."), ({ records }) => records.save(edits));
 
 /** The same, followed by a notice that shows `message` and offers "Undo". */
 export const saveUndoably =
   (message, ...edits) =>
   (dispatch) =>
     dispatch(
-      attempt("Not saved.", async ({ records }) =>
+      attempt(i18n.t("Not saved."), async ({ records }) =>
         dispatch(undoOffered({ message, undo: await records.save(edits) })),
       ),
     );
@@ -38,7 +38,7 @@ export const undoSave = (undo) => (dispatch) => {
   return dispatch(saveEdits(...undo));
 };
 
-export const deleteRecord = (entity, id, message = "Deleted") =>
+export const deleteRecord = (entity, id, message = i18n.t("Deleted")) =>
   saveUndoably(message, { entity, id, fields: { deleted: true } });
 
 const beingWritten = new Set();

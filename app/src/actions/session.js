@@ -1,3 +1,4 @@
+import { explain, i18n } from "@acquisition-crm/core";
 import { noticeShown, problemShown } from "../reducers/notice";
 import {
   sessionBlocked,
@@ -20,7 +21,7 @@ const showSession = () => async (dispatch) => {
     // The first screen is drawn before the work that nobody waits for.
     if (workspace) setTimeout(() => dispatch(resumeWork(workspace)));
   } catch (error) {
-    dispatch(sessionBlocked(error.message));
+    dispatch(sessionBlocked(explain(error)));
   }
 };
 
@@ -29,7 +30,7 @@ const changeSession = (change) => async (dispatch) => {
   try {
     await change();
   } catch (error) {
-    dispatch(problemShown(error.message));
+    dispatch(problemShown(explain(error)));
   }
   await dispatch(showSession());
 };
@@ -41,7 +42,9 @@ export const enterDemo = () => changeSession(session.enterDemo);
 const settleDeletions = () => async (dispatch) => {
   const wiped = await session.settleDeletions();
   if (wiped)
-    dispatch(noticeShown("The account is deleted, also from this device."));
+    dispatch(
+      noticeShown(i18n.t("The account is deleted, also from this device.")),
+    );
   return wiped;
 };
 
@@ -64,7 +67,7 @@ export const deleteAccount = () => afterAsking(session.requestAccountDeletion);
 
 export const chooseServer = (url) => (dispatch) =>
   dispatch(
-    attempt("Not saved.", async () => {
+    attempt(i18n.t("Not saved."), async () => {
       await session.chooseServer(url);
       dispatch(sessionReady(session.describeSession()));
     }),
@@ -74,7 +77,9 @@ const endExpiredSession = () => async (dispatch) => {
   if (await dispatch(signOut())) return;
   dispatch(
     problemShown(
-      "Please sign in again. Work that was not sent is kept on this device.",
+      i18n.t(
+        "Please sign in again. Work that was not sent is kept on this device.",
+      ),
     ),
   );
 };

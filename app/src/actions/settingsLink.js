@@ -1,5 +1,6 @@
+import { i18n } from "@acquisition-crm/core";
 import { openAppSettings } from "../services/device/settingsLink";
 import { attempt } from "./records";
 
 export const openSettings = () =>
-  attempt("The settings did not open.", openAppSettings);
+  attempt(i18n.t("The settings did not open."), openAppSettings);

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { deviceDetails } from "../services/device/deviceDetails";
 import { currentWorkspace } from "../services/session";
 import { attempt } from "./records";
@@ -8,7 +9,7 @@ export const syncNow = () => () => currentWorkspace().sync.run();
 export const listFailedOps = () => async (dispatch) => {
   let failed = [];
   await dispatch(
-    attempt("Could not be read.", async ({ outbox }) => {
+    attempt(i18n.t("Could not be read."), async ({ outbox }) => {
       failed = await outbox.failed();
     }),
   );
@@ -16,7 +17,7 @@ export const listFailedOps = () => async (dispatch) => {
 };
 
 export const retryOp = (opId) =>
-  attempt("Not retried.", async ({ outbox, sync }) => {
+  attempt(i18n.t("Not retried."), async ({ outbox, sync }) => {
     await outbox.retry(opId);
     await sync.run();
   });

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { noticeShown } from "../reducers/notice";
 import { activity, saveEdits } from "./records";
 
@@ -17,11 +18,17 @@ const saveAndTell =
 export function completeTask(task) {
   const { title, propertyId, contactId } = task;
   return saveAndTell(
-    `Moved to Done: ${title}`,
+    i18n.t("Moved to Done: {title}", { title }),
     withStatus(task, "done"),
-    activity("task", `Completed: ${title}`, { propertyId, contactId }),
+    activity("task", i18n.t("Completed: {title}", { title }), {
+      propertyId,
+      contactId,
+    }),
   );
 }
 
 export const reopenTask = (task) =>
-  saveAndTell(`Open again: ${task.title}`, withStatus(task, "open"));
+  saveAndTell(
+    i18n.t("Open again: {title}", { title: task.title }),
+    withStatus(task, "open"),
+  );

@@ -1,4 +1,4 @@
-import { answerId, describeViewing, newId } from "@acquisition-crm/core";
+import { answerId, describeViewing, i18n, newId } from "@acquisition-crm/core";
 import { selectProperty } from "../reducers/deals";
 import { selectById } from "../reducers/records";
 import { selectRecording, selectViewing } from "../reducers/viewings";
@@ -60,7 +60,11 @@ export const finishViewing =
     const saved = await dispatch(
       saveEdits(
         { entity: "Viewing", id, fields },
-        activity("viewing", `Viewing finished: ${summary}`, { propertyId }),
+        activity(
+          "viewing",
+          i18n.t("Viewing finished: {summary}", { summary }),
+          { propertyId },
+        ),
         ...(wasPlanned
           ? stageMove(state, propertyId, "viewed", { automatic: true })
           : []),

@@ -1,5 +1,5 @@
 // The phone has one microphone and one speaker, so their state lives here and not in a screen.
-import { LIMITS, QUESTIONS } from "@acquisition-crm/core";
+import { LIMITS, QUESTIONS, i18n } from "@acquisition-crm/core";
 import pLimit from "p-limit";
 import { noticeShown } from "../reducers/notice";
 import { playbackChanged, recordingChanged } from "../reducers/viewings";
@@ -31,7 +31,7 @@ async function silence(dispatch) {
   if (!end) return;
   endPlayback = null;
   dispatch(playbackChanged(null));
-  await dispatch(attempt("The voice note did not stop.", end));
+  await dispatch(attempt(i18n.t("The voice note did not stop."), end));
 }
 
 /** Ends the recording, if there is one, and keeps it. Resolves to whether one was saved. */
@@ -68,7 +68,7 @@ async function record(dispatch, workspace, place) {
     unwatch();
     let saved = false;
     await dispatch(
-      attempt("The voice note was not saved.", async () => {
+      attempt(i18n.t("The voice note was not saved."), async () => {
         const note = { ...recording.note, ...(await recorder.stop()) };
         saved = await keep(dispatch, workspace, note);
       }),
@@ -87,7 +87,7 @@ export const startRecording = (place) => (dispatch) =>
     await silence(dispatch);
     let allowed = true;
     await dispatch(
-      attempt("The recording did not start.", async (workspace) => {
+      attempt(i18n.t("The recording did not start."), async (workspace) => {
         allowed = await record(dispatch, workspace, place);
       }),
     );
@@ -104,7 +104,10 @@ async function adopt(dispatch, workspace, recording) {
     const question = QUESTIONS[note.questionKey];
     dispatch(
       noticeShown(
-        `A recording was cut short. What you said is saved under ${question}.`,
+        i18n.t(
+          "A recording was cut short. What you said is saved under {question}.",
+          { question },
+        ),
       ),
     );
   }
@@ -116,7 +119,7 @@ export const recoverRecordings = () => (dispatch) =>
   inTurn(() =>
     dispatch(
       attempt(
-        "A recording that was cut short is not saved yet.",
+        i18n.t("A recording that was cut short is not saved yet."),
         async (workspace) => {
           if (!workspace || endRecording) return;
           for (const recording of await listOpenRecordings(workspace))
@@ -134,7 +137,7 @@ export const playVoiceNote = (mediaId, uri) => (dispatch) =>
     const show = (elapsedMs) =>
       dispatch(playbackChanged({ mediaId, elapsedMs }));
     await dispatch(
-      attempt("This voice note cannot be played.", async () => {
+      attempt(i18n.t("This voice note cannot be played."), async () => {
         endPlayback = await openPlayer(uri, {
           onProgress: (ms) => endPlayback && show(ms),
           onEnd: () => dispatch(stopPlayback()),

@@ -1,7 +1,8 @@
 import { z } from "zod";
 import { LIMITS } from "../limits.js";
 import { ENTITIES, declarationOf } from "./declarations.js";
-import { email, fieldErrors, text } from "./fieldTypes.js";
+import { email, fieldErrors, required, text } from "./fieldTypes.js";
+import { i18n } from "../text/language.js";
 
 // Every entity has these. sync/deletion.js explains them.
 const DELETION_SHAPE = {
@@ -21,7 +22,10 @@ function problemsOf(schema, fields, latestYear) {
   const parsed = schema.safeParse(fields);
   const problems = parsed.success ? null : fieldErrors(parsed.error);
   if (fields.yearBuilt > latestYear || problems?.yearBuilt) {
-    const yearBuilt = `Must be a year from ${LIMITS.earliestYear} to ${latestYear}`;
+    const yearBuilt = i18n.t("Must be a year from {earliest} to {latestYear}", {
+      earliest: LIMITS.earliestYear,
+      latestYear,
+    });
     return { ...problems, yearBuilt };
   }
   return problems;
@@ -45,13 +49,13 @@ const accountEmail = text(LIMITS.shortText).trim().toLowerCase().pipe(email);
 
 export const signInSchema = z.object({
   email: accountEmail,
-  password: text(LIMITS.passwordMax).min(1, "Required"),
+  password: text(LIMITS.passwordMax).min(1, { error: required }),
 });
 
 export const registrationSchema = z.object({
   email: accountEmail,
-  password: text(LIMITS.passwordMax).min(
-    LIMITS.passwordMin,
-    `At least ${LIMITS.passwordMin} characters`,
-  ),
+  password: text(LIMITS.passwordMax).min(LIMITS.passwordMin, {
+    error: () =>
+      i18n.t("At least {min} characters", { min: LIMITS.passwordMin }),
+  }),
 });

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { View } from "react-native";
 import { ActivityRow } from "../Deal/ActivityRow";
@@ -23,14 +24,16 @@ export function Activities() {
           activities && (
             <EmptyState
               icon="history"
-              title="No activities yet"
-              hint="Stage moves, viewings, e-mails, calls, completed tasks and your notes appear here."
+              title={i18n.t("No activities yet")}
+              hint={i18n.t(
+                "Stage moves, viewings, e-mails, calls, completed tasks and your notes appear here.",
+              )}
             />
           )
         }
       />
       <AddButton
-        label="Add note"
+        label={i18n.t("Add note")}
         onPress={() => navigation.navigate("NewNote", { propertyId })}
       />
     </View>

@@ -1,4 +1,4 @@
-import { validateFields } from "@acquisition-crm/core";
+import { i18n, validateFields } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { StyleSheet } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
@@ -36,12 +36,14 @@ function NoteForm({ propertyId }) {
   );
 
   return (
-    <Page footer={<Button mode="contained" label="Save" onPress={save} />}>
+    <Page
+      footer={<Button mode="contained" label={i18n.t("Save")} onPress={save} />}
+    >
       <Section>
         <FormField
           form={form}
           name="text"
-          label="Note"
+          label={i18n.t("Note")}
           multiline
           autoFocus
           inputStyle={styles.note}

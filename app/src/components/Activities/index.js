@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { Activities } from "./Activities";
 import { NewNote } from "./NewNote";
 
@@ -7,7 +8,7 @@ export const propertyTabs = {
       return Activities;
     },
     linking: "activities",
-    options: { title: "Activities", tab: { icon: "history" } },
+    options: () => ({ title: i18n.t("Activities"), tab: { icon: "history" } }),
   },
 };
 
@@ -17,6 +18,6 @@ export const screens = {
       return NewNote;
     },
     linking: "notes/:propertyId",
-    options: { title: "New note" },
+    options: () => ({ title: i18n.t("New note") }),
   },
 };

@@ -1,4 +1,4 @@
-import { STAGES } from "@acquisition-crm/core";
+import { STAGES, i18n } from "@acquisition-crm/core";
 import { useIsFocused, useNavigation } from "@react-navigation/native";
 import {
   useCallback,
@@ -70,7 +70,7 @@ function Columns() {
   return (
     <View style={layout.fill}>
       <HeaderSearch
-        label="Search properties"
+        label={i18n.t("Search properties")}
         value={query}
         onChangeText={setQuery}
         trailing={inDemo && <DemoMark />}
@@ -114,19 +114,19 @@ function Columns() {
             {searched ? (
               <EmptyState
                 icon="magnify"
-                title="No property matches your search"
+                title={i18n.t("No property matches your search")}
               />
             ) : (
               <EmptyState
                 icon="office-building-outline"
-                title="No properties yet – add your first"
+                title={i18n.t("No properties yet – add your first")}
               />
             )}
           </View>
         )}
       </View>
       <AddButton
-        label="Add property"
+        label={i18n.t("Add property")}
         onPress={() => navigation.navigate("PropertyEdit")}
       />
       {movingId && (

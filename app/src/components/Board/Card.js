@@ -1,4 +1,4 @@
-import { calculate, currencyOf } from "@acquisition-crm/core";
+import { calculate, currencyOf, i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { memo } from "react";
 import { Pressable, StyleSheet, Text, View } from "react-native";
@@ -46,7 +46,7 @@ export const Card = memo(function Card({ propertyId, onMove }) {
             {title}
           </Text>
           <Text numberOfLines={1} style={text.muted}>
-            {city || "No city"}
+            {city || i18n.t("No city")}
           </Text>
         </View>
         <View style={styles.figures}>
@@ -55,7 +55,7 @@ export const Card = memo(function Card({ propertyId, onMove }) {
         </View>
       </Pressable>
       <IconButton
-        label="Move to…"
+        label={i18n.t("Move to…")}
         icon="swap-horizontal"
         onPress={singleTap(() => onMove(propertyId))}
         style={styles.move}

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { StyleSheet, View } from "react-native";
 import { useDispatch } from "react-redux";
 import { moveToPlaceOf } from "../../actions/properties";
@@ -31,8 +32,8 @@ export function MoveSheet({ propertyId, columns, onMoved, onClose }) {
   return (
     <StageSheet propertyId={propertyId} onMoved={onMoved} onClose={onClose}>
       <View style={styles.steps}>
-        {stepButton("Move up", "arrow-up", -1)}
-        {stepButton("Move down", "arrow-down", 1)}
+        {stepButton(i18n.t("Move up"), "arrow-up", -1)}
+        {stepButton(i18n.t("Move down"), "arrow-down", 1)}
       </View>
     </StageSheet>
   );

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { Board } from "./Board";
 
 export { usePreloadedCards } from "./usePreloadedCards";
@@ -6,10 +7,10 @@ export const mainTabs = {
   Board: {
     screen: Board,
     linking: "board",
-    options: {
-      title: "Board",
+    options: () => ({
+      title: i18n.t("Board"),
       tab: { icon: "view-column" },
       headerShown: false,
-    },
+    }),
   },
 };

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { StyleSheet, Text, View } from "react-native";
 import { format } from "../Common/Text/format";
 import { colors, layout, space, text } from "../Common/Theme/theme";
@@ -25,7 +26,9 @@ export function AllocationBar() {
       accessible
       role="img"
       aria-label={
-        known ? `${land}, ${building}` : "Land and building are not known"
+        known
+          ? `${land}, ${building}`
+          : i18n.t("Land and building are not known")
       }
       style={styles.chart}
     >

@@ -1,4 +1,4 @@
-import { counted } from "@acquisition-crm/core";
+import { counted, i18n } from "@acquisition-crm/core";
 import { memo } from "react";
 import { StyleSheet, Text, View } from "react-native";
 import { format } from "../Common/Text/format";
@@ -35,21 +35,27 @@ const Drawing = memo(function Drawing({ debtByYear, fixedYears }) {
     <View
       accessible
       role="img"
-      aria-label={`Debt by year: from ${first} to ${last} in ${years}`}
+      aria-label={i18n.t("Debt by year: from {first} to {last} in {years}", {
+        first,
+        last,
+        years,
+      })}
       style={styles.chart}
     >
       <View style={styles.legend}>
         <Swatch colour={CHART_COLOURS.strong} />
-        <Text style={styles.key}>Fixed rate</Text>
+        <Text style={styles.key}>{i18n.t("Fixed rate")}</Text>
         <Swatch colour={CHART_COLOURS.soft} />
-        <Text style={styles.key}>If the rate stays</Text>
+        <Text style={styles.key}>{i18n.t("If the rate stays")}</Text>
       </View>
       <View style={styles.plot}>
         {charts && <charts.Bars width={width} height={HEIGHT} bars={bars} />}
       </View>
       <View style={styles.axis}>
         <Text style={text.small}>{`Now\n${first}`}</Text>
-        <Text style={styles.end}>{`In ${years}\n${last}`}</Text>
+        <Text style={styles.end}>
+          {i18n.t("In {years}\n{last}", { years, last })}
+        </Text>
       </View>
     </View>
   );

@@ -1,3 +1,4 @@
+import { explain, i18n } from "@acquisition-crm/core";
 import { Pressable, StyleSheet, Text, View } from "react-native";
 import { Icon } from "../Common/Controls/Icon";
 import { singleTap } from "../Common/Controls/singleTap";
@@ -22,7 +23,9 @@ export function Figure({ name, bare }) {
   return (
     <Pressable
       role="button"
-      accessibilityHint={field ? "Goes to the field" : "Shows the formula"}
+      accessibilityHint={
+        field ? i18n.t("Goes to the field") : i18n.t("Shows the formula")
+      }
       onPress={singleTap(() =>
         field
           ? drafts.focus(draftIdOf(propertyId, field), scenario)

@@ -1,4 +1,4 @@
-import { counted, followUpLoans } from "@acquisition-crm/core";
+import { counted, followUpLoans, i18n } from "@acquisition-crm/core";
 import { memo } from "react";
 import { StyleSheet, Text, View } from "react-native";
 import { FittedText } from "../Common/Text/FittedText";
@@ -26,7 +26,10 @@ const Loan = memo(function Loan({
     <View
       accessible
       role="group"
-      aria-label={`At ${rate}: debt service ${payment}, cash flow ${flow}`}
+      aria-label={i18n.t(
+        "At {rate}: debt service {payment}, cash flow {flow}",
+        { rate, payment, flow },
+      )}
       style={[styles.row, isToday && styles.today]}
     >
       <FittedText size={15} width={RATE_WIDTH} style={styles.rate}>
@@ -50,9 +53,9 @@ const Loan = memo(function Loan({
 const Header = memo(function Header({ width }) {
   return (
     <View aria-hidden style={styles.row}>
-      <Text style={styles.firstColumn}>Interest</Text>
-      <Text style={[styles.column, { width }]}>Debt service</Text>
-      <Text style={[styles.column, { width }]}>Cash flow</Text>
+      <Text style={styles.firstColumn}>{i18n.t("Interest")}</Text>
+      <Text style={[styles.column, { width }]}>{i18n.t("Debt service")}</Text>
+      <Text style={[styles.column, { width }]}>{i18n.t("Cash flow")}</Text>
     </View>
   );
 });
@@ -69,7 +72,7 @@ export function FollowUpLoans() {
   return (
     <View>
       <Subheading
-        title="Follow-up loan"
+        title={i18n.t("Follow-up loan")}
         detail={`On the debt left after ${counted(fixedYears, "year")}, at ${format.rate(repaymentPct)} repayment`}
       />
       <Header width={width} />

@@ -1,4 +1,4 @@
-import { SCENARIOS, formulaOf } from "@acquisition-crm/core";
+import { SCENARIOS, formulaOf, i18n } from "@acquisition-crm/core";
 import { ScrollView, StyleSheet, Text, View } from "react-native";
 import { Button } from "../Common/Controls/Button";
 import { DialogFrame } from "../Common/Messages/DialogFrame";
@@ -45,7 +45,7 @@ export function FormulaDialog({ name, onClose }) {
           )}
         </View>
         {note && <Text style={text.muted}>{note}</Text>}
-        <Button mode="contained" label="Close" onPress={onClose} />
+        <Button mode="contained" label={i18n.t("Close")} onPress={onClose} />
       </ScrollView>
     </DialogFrame>
   );

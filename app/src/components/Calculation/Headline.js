@@ -1,4 +1,4 @@
-import { counted, targetsSet } from "@acquisition-crm/core";
+import { counted, explain, i18n, targetsSet } from "@acquisition-crm/core";
 import { memo, useCallback } from "react";
 import { StyleSheet, Text, View } from "react-native";
 import { format } from "../Common/Text/format";
@@ -8,7 +8,7 @@ import { useControls, useScenario } from "./contexts";
 import { useCurrency, useFigures } from "./useFigures";
 
 function describeRents(units, scenario) {
-  if (units.length === 0) return "No units yet";
+  if (units.length === 0) return i18n.t("No units yet");
   return scenario === "target"
     ? `${targetsSet(units)} of ${counted(units.length, "target")} set`
     : counted(units.length, "unit");
@@ -33,7 +33,8 @@ function Basis() {
           {rents}
         </Text>
         <Text {...line} style={[styles.words, isWhatIf && styles.tried]}>
-          {isWhatIf ? "What if" : "Price"} {format.money(price, currency)}
+          {isWhatIf ? i18n.t("What if") : i18n.t("Price")}{" "}
+          {format.money(price, currency)}
         </Text>
       </View>
     </View>

@@ -1,4 +1,9 @@
-import { nearestOffer, nextOffer, offerRange } from "@acquisition-crm/core";
+import {
+  i18n,
+  nearestOffer,
+  nextOffer,
+  offerRange,
+} from "@acquisition-crm/core";
 import { Slider } from "@miblanchard/react-native-slider";
 import { memo, useContext, useEffect, useRef, useState } from "react";
 import { StyleSheet, View } from "react-native";
@@ -80,7 +85,7 @@ function Rail({ price, onStep }) {
     <View
       accessible
       role="slider"
-      aria-label="Price to try"
+      aria-label={i18n.t("Price to try")}
       aria-valuemin={50}
       aria-valuemax={150}
       aria-valuenow={Math.min(
@@ -115,12 +120,16 @@ export function PriceSlider() {
   return (
     <View style={styles.row}>
       <IconButton
-        label="Lower the price"
+        label={i18n.t("Lower the price")}
         icon="minus"
         onPress={() => step(-1)}
       />
       <Rail price={price} onStep={step} />
-      <IconButton label="Raise the price" icon="plus" onPress={() => step(1)} />
+      <IconButton
+        label={i18n.t("Raise the price")}
+        icon="plus"
+        onPress={() => step(1)}
+      />
     </View>
   );
 }

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useMemo } from "react";
 import { StyleSheet, Text, View, useWindowDimensions } from "react-native";
 import { FittedText } from "../Common/Text/FittedText";
@@ -93,9 +94,19 @@ const cashFlowOf = (figures) => figures.cashFlow;
 
 function Balance() {
   return useFigures(({ figures }) => figures.cashFlow < 0) ? (
-    <Line total label="Shortfall" colour={colors.negative} pick={cashFlowOf} />
+    <Line
+      total
+      label={i18n.t("Shortfall")}
+      colour={colors.negative}
+      pick={cashFlowOf}
+    />
   ) : (
-    <Line total label="Left over" colour={colors.positive} pick={cashFlowOf} />
+    <Line
+      total
+      label={i18n.t("Left over")}
+      colour={colors.positive}
+      pick={cashFlowOf}
+    />
   );
 }
 
@@ -112,12 +123,16 @@ export function RentDonut() {
         <View style={styles.hole}>
           <CashFlow />
           <Text allowFontScaling={false} style={text.small}>
-            per month
+            {i18n.t("per month")}
           </Text>
         </View>
       </View>
       <View style={[styles.legend, sideBySide && layout.fill]}>
-        <Line total label="Rent" pick={(figures) => figures.monthlyRent} />
+        <Line
+          total
+          label={i18n.t("Rent")}
+          pick={(figures) => figures.monthlyRent}
+        />
         {COSTS.map(({ name, ...line }) => (
           <Line key={name} {...line} pick={({ split }) => split[name]} />
         ))}

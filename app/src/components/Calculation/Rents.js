@@ -2,6 +2,7 @@ import {
   RENT_FIELDS,
   SCENARIOS,
   UNIT_TYPES,
+  i18n,
   rentOf,
   rentPerArea,
 } from "@acquisition-crm/core";
@@ -78,10 +79,12 @@ const NoUnits = memo(function NoUnits() {
   const propertyId = usePropertyId();
   return (
     <>
-      <Text style={text.muted}>The figures need a unit with its rent.</Text>
+      <Text style={text.muted}>
+        {i18n.t("The figures need a unit with its rent.")}
+      </Text>
       <Button
         mode="text"
-        label="Add a unit"
+        label={i18n.t("Add a unit")}
         onPress={() => navigation.navigate("UnitEdit", { propertyId })}
       />
     </>
@@ -94,8 +97,8 @@ const Fold = memo(function Fold({ shown, total }) {
     total - shown < UNFOLD_STEP + WORTH_FOLDING ? total : shown + UNFOLD_STEP;
   const more =
     next === total
-      ? `Show all ${total} units`
-      : `Show ${UNFOLD_STEP} more of ${total}`;
+      ? i18n.t("Show all {total} units", { total })
+      : i18n.t("Show {UNFOLD_STEP} more of {total}", { UNFOLD_STEP, total });
   return (
     <>
       {shown < total && (
@@ -104,7 +107,7 @@ const Fold = memo(function Fold({ shown, total }) {
       {shown >= RENTS_FOLDED + WORTH_FOLDING && (
         <Button
           mode="text"
-          label="Show fewer"
+          label={i18n.t("Show fewer")}
           onPress={() => setRentsShown(RENTS_FOLDED)}
         />
       )}

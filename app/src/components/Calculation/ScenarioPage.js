@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useIsFocused } from "@react-navigation/native";
 import { memo } from "react";
 import { Platform, StyleSheet, View } from "react-native";
@@ -13,7 +14,7 @@ const Scroller = memo(function Scroller({ scenario, scrollEnabled }) {
   return (
     <KeyboardAwareScrollView
       ref={(view) => scroll.attach(scenario, view)}
-      testID={`${scenario} sections`}
+      testID={i18n.t("{scenario} sections", { scenario })}
       onScroll={({ nativeEvent }) =>
         scroll.moved(scenario, nativeEvent.contentOffset.y)
       }
@@ -36,7 +37,7 @@ export function ScenarioPage({ scenario, inView, scrollEnabled }) {
   const isSeen = useIsFocused() && inView;
   return (
     <View
-      testID={`${scenario} page`}
+      testID={i18n.t("{scenario} page", { scenario })}
       style={[styles.pane, !inView && styles.away]}
     >
       <ScenarioContext value={scenario}>

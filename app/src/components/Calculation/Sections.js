@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { memo } from "react";
 import { View } from "react-native";
 import { Section } from "../Common/Layout/Section";
@@ -17,11 +18,11 @@ export const Sections = memo(function Sections() {
   return (
     <Cards>
       <WhatIf />
-      <Section title="Standard">
+      <Section title={i18n.t("Standard")}>
         <RentDonut />
         <Rents />
         <View>
-          <Subheading title="Costs" />
+          <Subheading title={i18n.t("Costs")} />
           <Input field="ancillaryPct" />
           <Input field="mgmtPerMonth" />
           <Input field="reservePerM2Year" />
@@ -35,7 +36,7 @@ export const Sections = memo(function Sections() {
           <Figure name="netYieldPct" />
         </View>
       </Section>
-      <Section title="Refinancing">
+      <Section title={i18n.t("Refinancing")}>
         <View>
           <Input field="equity" />
           <Input field="interestPct" />
@@ -52,7 +53,7 @@ export const Sections = memo(function Sections() {
         <DebtChart />
         <FollowUpLoans />
       </Section>
-      <Section title="Remaining useful life">
+      <Section title={i18n.t("Remaining useful life")}>
         <View>
           <Input field="yearBuilt" />
           <Input field="valuationYear" />
@@ -60,7 +61,7 @@ export const Sections = memo(function Sections() {
         </View>
         <Figure name="remainingLife" />
       </Section>
-      <Section title="Allocation">
+      <Section title={i18n.t("Allocation")}>
         <View>
           <Input field="plotArea" />
           <Input field="landValuePerM2" />

@@ -1,4 +1,4 @@
-import { LIMITS, moneyChange } from "@acquisition-crm/core";
+import { LIMITS, i18n, moneyChange } from "@acquisition-crm/core";
 import { useRef } from "react";
 import { StyleSheet, View } from "react-native";
 import { useDispatch } from "react-redux";
@@ -18,7 +18,7 @@ import { PRICE_DRAFT, useTryPrice } from "./useTryPrice";
 const SIGNED = { signed: true };
 
 function describeOffer(price, offer, currency) {
-  if (offer === price) return "Type or slide";
+  if (offer === price) return i18n.t("Type or slide");
   const change = moneyChange(price, offer);
   return format.wholeMoney(change, currency, SIGNED);
 }
@@ -37,8 +37,8 @@ function PriceField() {
     <NumberRow
       id={PRICE_DRAFT}
       strong
-      label="What if"
-      name="What-if price"
+      label={i18n.t("What if")}
+      name={i18n.t("What-if price")}
       caption={describeOffer(price, offer, currency)}
       kind="money"
       unit={currency}
@@ -63,8 +63,8 @@ function BreakEven() {
       </View>
       <Button
         mode="text"
-        label="Try"
-        accessibilityLabel="Try the break-even price"
+        label={i18n.t("Try")}
+        accessibilityLabel={i18n.t("Try the break-even price")}
         compact
         disabled={!isPossible}
         onPress={() => tryPrice(({ figures }) => figures.breakEvenPrice)}
@@ -89,10 +89,10 @@ function Decision() {
 
   return (
     <>
-      <Button label="Reset" onPress={reset} style={styles.button} />
+      <Button label={i18n.t("Reset")} onPress={reset} style={styles.button} />
       <Button
         mode="contained"
-        label="Use as price"
+        label={i18n.t("Use as price")}
         onPress={adopt}
         style={styles.button}
       />

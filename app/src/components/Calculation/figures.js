@@ -2,6 +2,7 @@ import {
   LONGEST_LOAN_YEARS,
   NO_FIGURE,
   counted,
+  i18n,
   inYearsAndMonths,
 } from "@acquisition-crm/core";
 import { format } from "../Common/Text/format";
@@ -16,8 +17,9 @@ const money = (value, currency) => format.money(value, currency);
 const percent = (value) => format.percent(value);
 
 function payoffTime(months) {
-  if (months === null) return `Not in ${LONGEST_LOAN_YEARS} years`;
-  return months === 0 ? "No loan" : inYearsAndMonths(months);
+  if (months === null)
+    return i18n.t("Not in {LONGEST_LOAN_YEARS} years", { LONGEST_LOAN_YEARS });
+  return months === 0 ? i18n.t("No loan") : inYearsAndMonths(months);
 }
 
 /** Each figure of a page: `show(value, currency)`, and the field that it `asks` for while unknown. */

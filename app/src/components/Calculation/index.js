@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { Calculation } from "./Calculation";
 
 export const propertyTabs = {
@@ -6,10 +7,10 @@ export const propertyTabs = {
       return Calculation;
     },
     linking: "calculation",
-    options: {
-      title: "Calculation",
+    options: () => ({
+      title: i18n.t("Calculation"),
       // The longest of the labels would be cut off in an equal share of the bar.
       tab: { icon: "calculator-variant-outline", share: 1.2 },
-    },
+    }),
   },
 };

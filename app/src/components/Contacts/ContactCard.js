@@ -1,4 +1,4 @@
-import { CONTACT_ROLES, initialsOf } from "@acquisition-crm/core";
+import { CONTACT_ROLES, i18n, initialsOf } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { StyleSheet, Text, View } from "react-native";
 import { useDispatch } from "react-redux";
@@ -16,14 +16,14 @@ export function ContactCard({ contact, propertyId }) {
   const { id: contactId, name, role, company } = contact;
   const channels = [
     {
-      label: "Call",
+      label: i18n.t("Call"),
       icon: "phone-outline",
       kind: "Phone",
       address: contact.phone,
       onPress: () => dispatch(callContact(contact, propertyId)),
     },
     {
-      label: "E-mail",
+      label: i18n.t("E-mail"),
       icon: "email-outline",
       kind: "E-mail",
       address: contact.email,
@@ -32,7 +32,7 @@ export function ContactCard({ contact, propertyId }) {
     },
   ];
   const edit = {
-    label: "Edit",
+    label: i18n.t("Edit"),
     icon: "pencil-outline",
     onPress: () => navigation.navigate("ContactEdit", { contactId }),
   };

@@ -1,4 +1,4 @@
-import { STAGES } from "@acquisition-crm/core";
+import { STAGES, i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { SectionList, StyleSheet, Text } from "react-native";
 import { useSelector } from "react-redux";
@@ -37,17 +37,17 @@ export function ContactDetail({ route }) {
 
   const sections = [
     {
-      title: "Properties",
+      title: i18n.t("Properties"),
       data: properties,
       renderItem: ({ item }) => <PropertyRow property={item} />,
-      whenEmpty: "Link this contact on a property's Contacts tab.",
+      whenEmpty: i18n.t("Link this contact on a property's Contacts tab."),
     },
     {
-      title: "History",
+      title: i18n.t("History"),
       data: activities ?? [],
       renderItem: ({ item }) => <ActivityRow namesProperty activity={item} />,
       whenEmpty:
-        activities && "Calls, e-mails and completed tasks appear here.",
+        activities && i18n.t("Calls, e-mails and completed tasks appear here."),
     },
   ];
 

@@ -1,4 +1,9 @@
-import { CONTACT_ROLES, contactProblems, newId } from "@acquisition-crm/core";
+import {
+  CONTACT_ROLES,
+  contactProblems,
+  i18n,
+  newId,
+} from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useState } from "react";
 import { useDispatch, useSelector } from "react-redux";
@@ -45,12 +50,14 @@ function ContactForm({ contact, propertyId }) {
   );
 
   return (
-    <Page footer={<Button mode="contained" label="Save" onPress={save} />}>
+    <Page
+      footer={<Button mode="contained" label={i18n.t("Save")} onPress={save} />}
+    >
       <Section>
         <FormField
           form={form}
           name="name"
-          label="Name"
+          label={i18n.t("Name")}
           autoFocus={!contact}
           autoCapitalize="words"
           autoCorrect={false}
@@ -59,15 +66,15 @@ function ContactForm({ contact, propertyId }) {
         <FormField
           form={form}
           name="role"
-          label="Role"
+          label={i18n.t("Role")}
           as={Choices}
           options={CONTACT_ROLES}
         />
         <FormField
           form={form}
           name="company"
-          label="Company"
-          placeholder="Optional"
+          label={i18n.t("Company")}
+          placeholder={i18n.t("Optional")}
           autoCapitalize="words"
           autoCorrect={false}
           next="phone"
@@ -75,8 +82,8 @@ function ContactForm({ contact, propertyId }) {
         <FormField
           form={form}
           name="phone"
-          label="Phone"
-          placeholder="Optional"
+          label={i18n.t("Phone")}
+          placeholder={i18n.t("Optional")}
           inputMode="tel"
           autoComplete="off"
           next="email"
@@ -84,8 +91,8 @@ function ContactForm({ contact, propertyId }) {
         <FormField
           form={form}
           name="email"
-          label="E-mail"
-          placeholder="Optional"
+          label={i18n.t("E-mail")}
+          placeholder={i18n.t("Optional")}
           inputMode="email"
           autoComplete="off"
           autoCapitalize="none"
@@ -96,7 +103,10 @@ function ContactForm({ contact, propertyId }) {
         <DeleteButton
           entity="Contact"
           id={id}
-          message={`${contact.name} is deleted on all your devices. Properties, their activities and tasks are kept.`}
+          message={i18n.t(
+            "{name} is deleted on all your devices. Properties, their activities and tasks are kept.",
+            { name: contact.name },
+          )}
           // The contact's own page lies below this one.
           onDeleted={() => navigation.pop(2)}
         />

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useDeferredValue, useState } from "react";
 import { View } from "react-native";
@@ -34,12 +35,12 @@ export function Contacts() {
   return (
     <View style={layout.fill}>
       <HeaderSearch
-        label="Search contacts"
+        label={i18n.t("Search contacts")}
         value={query}
         onChangeText={setQuery}
       />
       <FilterStrip
-        label="Role"
+        label={i18n.t("Role")}
         options={ROLE_FILTERS}
         value={role}
         onChange={setRole}
@@ -52,20 +53,22 @@ export function Contacts() {
           hasContacts ? (
             <EmptyState
               icon="magnify"
-              title="No contact matches"
-              hint="Try another name or role."
+              title={i18n.t("No contact matches")}
+              hint={i18n.t("Try another name or role.")}
             />
           ) : (
             <EmptyState
               icon="account-multiple-outline"
-              title="No contacts yet"
-              hint="Add the owners, agents and managers you deal with."
+              title={i18n.t("No contacts yet")}
+              hint={i18n.t(
+                "Add the owners, agents and managers you deal with.",
+              )}
             />
           )
         }
       />
       <AddButton
-        label="Add contact"
+        label={i18n.t("Add contact")}
         onPress={() => navigation.navigate("ContactEdit")}
       />
     </View>

@@ -1,4 +1,4 @@
-import { mailProblems, newId } from "@acquisition-crm/core";
+import { i18n, mailProblems, newId } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useMemo, useRef, useState } from "react";
 import { useForm } from "react-hook-form";
@@ -55,19 +55,22 @@ export function EmailCompose({ route }) {
   });
 
   return (
-    <Page footer={<Button mode="contained" label="Send" onPress={send} />}>
+    <Page
+      footer={<Button mode="contained" label={i18n.t("Send")} onPress={send} />}
+    >
       <Section>
         <FormField
           form={form}
           name="contactId"
-          label="Recipient"
+          label={i18n.t("Recipient")}
           as={PickerField}
+          searchLabel={i18n.t("Find a recipient")}
           options={recipients}
         />
         <FormField
           form={form}
           name="subject"
-          label="Subject"
+          label={i18n.t("Subject")}
           next="body"
           // It wraps and keeps a pasted line break, but the return key still moves on.
           multiline
@@ -78,8 +81,8 @@ export function EmailCompose({ route }) {
         <FormField
           form={form}
           name="body"
-          label="Body"
-          hint="Send opens this message in your mail app."
+          label={i18n.t("Body")}
+          hint={i18n.t("Send opens this message in your mail app.")}
           multiline
           inputStyle={styles.body}
         />

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useMemo, useState } from "react";
 import { View } from "react-native";
@@ -30,7 +31,7 @@ function LinkPicker({ propertyId, linked, onCreate, onClose }) {
 
   return (
     <SearchPicker
-      label="Find a contact"
+      label={i18n.t("Find a contact")}
       options={options}
       onClose={onClose}
       onPick={(contactId) => {
@@ -39,7 +40,7 @@ function LinkPicker({ propertyId, linked, onCreate, onClose }) {
       }}
       listHeader={
         <ListRow
-          title="New contact"
+          title={i18n.t("New contact")}
           leading={<Avatar icon="account-plus-outline" />}
           onPress={() => {
             onClose();
@@ -65,9 +66,12 @@ export function PropertyContacts() {
 
   async function unlink({ id, name }) {
     const agreed = await confirm({
-      title: "Unlink this contact?",
-      message: `${name} leaves this property and stays in your contacts.`,
-      action: "Unlink",
+      title: i18n.t("Unlink this contact?"),
+      message: i18n.t(
+        "{name} leaves this property and stays in your contacts.",
+        { name },
+      ),
+      action: i18n.t("Unlink"),
     });
     if (agreed) dispatch(unlinkContact(propertyId, id));
   }
@@ -82,7 +86,7 @@ export function PropertyContacts() {
             propertyId={propertyId}
             control={
               <IconButton
-                label={`Unlink ${contact.name}`}
+                label={i18n.t("Unlink {name}", { name: contact.name })}
                 icon="link-off"
                 onPress={() => unlink(contact)}
               />
@@ -92,13 +96,13 @@ export function PropertyContacts() {
         empty={
           <EmptyState
             icon="account-multiple-outline"
-            title="No contacts linked yet"
-            hint="Link this property's owner, agent or manager."
+            title={i18n.t("No contacts linked yet")}
+            hint={i18n.t("Link this property's owner, agent or manager.")}
           />
         }
       />
       <AddButton
-        label="Link contact"
+        label={i18n.t("Link contact")}
         onPress={hasOthers ? () => setLinking(true) : create}
       />
       {linking && (

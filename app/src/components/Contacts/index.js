@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { ContactDetail } from "./ContactDetail";
 import { ContactEdit } from "./ContactEdit";
 import { Contacts } from "./Contacts";
@@ -32,7 +33,7 @@ export const screens = {
       return ContactDetail;
     },
     linking: "contacts/:contactId",
-    options: { title: "Contact" },
+    options: () => ({ title: i18n.t("Contact") }),
   },
   ContactEdit: {
     get screen() {
@@ -40,7 +41,9 @@ export const screens = {
     },
     linking: "contacts/edit/:contactId?",
     options: ({ route }) => ({
-      title: route.params?.contactId ? "Edit contact" : "New contact",
+      title: route.params?.contactId
+        ? i18n.t("Edit contact")
+        : i18n.t("New contact"),
     }),
   },
   EmailCompose: {
@@ -48,6 +51,6 @@ export const screens = {
       return EmailCompose;
     },
     linking: "contacts/email/:contactId",
-    options: { title: "New e-mail" },
+    options: () => ({ title: i18n.t("New e-mail") }),
   },
 };

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { memo } from "react";
 import { Pressable, StyleSheet, View, useWindowDimensions } from "react-native";
 import { FittedText } from "../Common/Text/FittedText";
@@ -80,8 +81,8 @@ const KeyFigure = memo(function KeyFigure({
       {onPress ? (
         <Pressable
           role="button"
-          aria-label={`${label} ${shown}, ${changed ? `${changed} from Current` : caption}`}
-          accessibilityHint="Shows the formula"
+          aria-label={`${label} ${shown}, ${changed ? i18n.t("{changed} from Current", { changed }) : caption}`}
+          accessibilityHint={i18n.t("Shows the formula")}
           onPress={singleTap(() => onPress(name))}
           style={({ pressed }) => pressed && styles.pressed}
         >

@@ -1,4 +1,4 @@
-import { STAGES } from "@acquisition-crm/core";
+import { STAGES, i18n } from "@acquisition-crm/core";
 import BottomSheet, {
   BottomSheetBackdrop,
   BottomSheetScrollView,
@@ -27,7 +27,7 @@ function Backdrop(props) {
       {...props}
       appearsOnIndex={0}
       disappearsOnIndex={-1}
-      accessibilityLabel="Close"
+      accessibilityLabel={i18n.t("Close")}
       accessibilityHint=""
     />
   );
@@ -84,13 +84,13 @@ export function StageSheet({ propertyId, onMoved, onClose, children }) {
         >
           <View style={styles.titles}>
             <Text role="heading" style={text.heading}>
-              Move to…
+              {i18n.t("Move to…")}
             </Text>
             <Text numberOfLines={1} style={text.muted}>
               {property.title}
             </Text>
           </View>
-          <View role="radiogroup" aria-label="Stage">
+          <View role="radiogroup" aria-label={i18n.t("Stage")}>
             {Object.entries(STAGES).map(([stage, name]) => (
               <ListRow
                 key={stage}

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { Image } from "expo-image";
 import { memo } from "react";
 import { Pressable, StyleSheet, View } from "react-native";
@@ -25,7 +26,7 @@ function placeholderIcon({ kind }, problem) {
 export const MediaThumbnail = memo(function MediaThumbnail({
   media,
   size = 72,
-  label = media.kind === "photo" ? "Photo" : "Voice note",
+  label = media.kind === "photo" ? i18n.t("Photo") : i18n.t("Voice note"),
   onPress,
 }) {
   const { uri, problem } = useThumbnailUri(media);

@@ -1,4 +1,4 @@
-import { counted } from "@acquisition-crm/core";
+import { counted, i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { Pressable, StyleSheet, Text, View } from "react-native";
 import { useSelector } from "react-redux";
@@ -26,12 +26,14 @@ export function UploadBadge() {
   const count = useSelector(selectPendingUploadCount);
   const hasFailed = useSelector(selectHasFailedUploads);
   const online = useSelector(selectIsOnline);
-  const pending = count > 0 ? counted(count, "upload") : "No uploads";
+  const pending = count > 0 ? counted(count, "upload") : i18n.t("No uploads");
 
   return (
     <Pressable
       role="button"
-      aria-label={inDemo ? DEMO_LABEL : `${pending} pending`}
+      aria-label={
+        inDemo ? DEMO_LABEL : i18n.t("{pending} pending", { pending })
+      }
       onPress={() => navigation.navigate("Uploads")}
       style={({ pressed }) => [styles.button, pressed && styles.pressed]}
     >

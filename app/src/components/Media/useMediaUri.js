@@ -1,3 +1,4 @@
+import { explain } from "@acquisition-crm/core";
 import { useEffect, useState } from "react";
 import { useDispatch, useSelector } from "react-redux";
 import { findFile, findThumbnail } from "../../actions/uploads";
@@ -26,7 +27,7 @@ function useFound(find, media) {
         find({ id, viewingId, kind, remoteKey }, signal),
       ).then(
         (uri) => ({ uri, problem: null }),
-        (error) => ({ uri: null, problem: error.message }),
+        (error) => ({ uri: null, problem: explain(error) }),
       );
       if (signal.aborted) return;
       setFound((shown) =>

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useState } from "react";
 import { useDispatch } from "react-redux";
 import { deleteAccount } from "../../actions/session";
@@ -12,9 +13,12 @@ export function DeleteAccountRow({ email }) {
 
   async function remove() {
     const agreed = await confirm({
-      title: "Delete your account?",
-      message: `All properties, contacts, tasks, photos and voice notes of ${email} are removed from the server and from this device. This cannot be undone.`,
-      action: "Delete account",
+      title: i18n.t("Delete your account?"),
+      message: i18n.t(
+        "All properties, contacts, tasks, photos and voice notes of {email} are removed from the server and from this device. This cannot be undone.",
+        { email },
+      ),
+      action: i18n.t("Delete account"),
       destructive: true,
     });
     if (!agreed) return;
@@ -22,7 +26,10 @@ export function DeleteAccountRow({ email }) {
     await dispatch(deleteAccount()).catch(({ message }) =>
       dispatch(
         problemShown(
-          `Deletion not confirmed. ${message} If the account turns out to be deleted, it goes from this device too.`,
+          i18n.t(
+            "Deletion not confirmed. {message} If the account turns out to be deleted, it goes from this device too.",
+            { message },
+          ),
         ),
       ),
     );
@@ -33,8 +40,8 @@ export function DeleteAccountRow({ email }) {
     <MenuRow
       destructive
       icon="delete-outline"
-      title="Delete account"
-      detail={deleting && "Deleting…"}
+      title={i18n.t("Delete account")}
+      detail={deleting && i18n.t("Deleting…")}
       disabled={deleting}
       onPress={remove}
     />

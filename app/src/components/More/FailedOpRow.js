@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useDispatch } from "react-redux";
 import { retryOp } from "../../actions/syncStatus";
 import { Button } from "../Common/Controls/Button";
@@ -24,7 +25,7 @@ export function FailedOpRow({ op }) {
       control={
         <Button
           mode="text"
-          label="Retry"
+          label={i18n.t("Retry")}
           onPress={() => dispatch(retryOp(op.id))}
         />
       }

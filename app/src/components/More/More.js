@@ -1,4 +1,4 @@
-import { counted } from "@acquisition-crm/core";
+import { counted, i18n } from "@acquisition-crm/core";
 import { useDispatch, useSelector } from "react-redux";
 import { signOut } from "../../actions/session";
 import { selectSession } from "../../reducers/session";
@@ -14,15 +14,19 @@ import { SignOutRow } from "./SignOutRow";
 
 function YourData({ uploadStatus, children }) {
   return (
-    <Section flush title="Your data">
+    <Section flush title={i18n.t("Your data")}>
       {children}
       <MenuRow
         icon="cloud-upload-outline"
-        title="Uploads"
+        title={i18n.t("Uploads")}
         detail={uploadStatus}
         opens="Uploads"
       />
-      <MenuRow icon="shield-lock-outline" title="Privacy" opens="Privacy" />
+      <MenuRow
+        icon="shield-lock-outline"
+        title={i18n.t("Privacy")}
+        opens="Privacy"
+      />
     </Section>
   );
 }
@@ -33,7 +37,7 @@ function SignedIn({ email, serverUrl }) {
 
   return (
     <Page>
-      <Section flush title="Account">
+      <Section flush title={i18n.t("Account")}>
         <MenuRow icon="account-outline" title={email} detail={serverUrl} />
         <SignOutRow />
       </Section>
@@ -41,12 +45,12 @@ function SignedIn({ email, serverUrl }) {
         uploadStatus={
           uploads > 0
             ? `${counted(uploads, "file")} waiting`
-            : "Nothing is waiting"
+            : i18n.t("Nothing is waiting")
         }
       >
         <MenuRow
           icon="sync"
-          title="Sync status"
+          title={i18n.t("Sync status")}
           detail={syncStatus}
           opens="SyncStatus"
         />
@@ -65,22 +69,24 @@ function Demo() {
     <Page>
       <Callout
         icon="flask-outline"
-        message="You are trying the demo"
-        detail="What you enter stays on this device. Nothing is synced or backed up."
+        message={i18n.t("You are trying the demo")}
+        detail={i18n.t(
+          "What you enter stays on this device. Nothing is synced or backed up.",
+        )}
       />
-      <Section flush title="Account">
+      <Section flush title={i18n.t("Account")}>
         <MenuRow
           icon="account-plus-outline"
-          title="Create account"
+          title={i18n.t("Create account")}
           opens="Register"
         />
         <MenuRow
           icon="logout"
-          title="Leave demo"
+          title={i18n.t("Leave demo")}
           onPress={() => dispatch(signOut())}
         />
       </Section>
-      <YourData uploadStatus="On this device only" />
+      <YourData uploadStatus={i18n.t("On this device only")} />
     </Page>
   );
 }

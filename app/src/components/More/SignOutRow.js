@@ -1,4 +1,4 @@
-import { counted } from "@acquisition-crm/core";
+import { counted, i18n } from "@acquisition-crm/core";
 import { useDispatch, useSelector } from "react-redux";
 import { signOut } from "../../actions/session";
 import { selectSync } from "../../reducers/sync";
@@ -19,8 +19,9 @@ function warningFor({ uploads, changes, online }) {
   if (unsent.length === 0) return online ? null : WHILE_OFFLINE;
   return {
     title: `Sign out with ${unsent.join(" and ")} not sent?`,
-    message:
+    message: i18n.t(
       "Unsent work stays on this device, and goes out when you sign in to this account again.",
+    ),
   };
 }
 
@@ -32,9 +33,9 @@ export function SignOutRow() {
 
   async function leave() {
     const warning = warningFor({ uploads, changes: pending + failed, online });
-    if (!warning || (await confirm({ ...warning, action: "Sign out" })))
+    if (!warning || (await confirm({ ...warning, action: i18n.t("Sign out") })))
       dispatch(signOut());
   }
 
-  return <MenuRow icon="logout" title="Sign out" onPress={leave} />;
+  return <MenuRow icon="logout" title={i18n.t("Sign out")} onPress={leave} />;
 }

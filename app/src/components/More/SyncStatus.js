@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useEffect, useState } from "react";
 import { StyleSheet, Text, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
@@ -31,18 +32,24 @@ function Summary({ sync }) {
         {error && (
           <Callout
             message={error.message}
-            detail="Your work is safe on this device, and the app keeps trying."
+            detail={i18n.t(
+              "Your work is safe on this device, and the app keeps trying.",
+            )}
           />
         )}
-        <ValueRow label="Pending" value={pending} />
-        <ValueRow label="Failed" value={failed} negative={failed > 0} />
+        <ValueRow label={i18n.t("Pending")} value={pending} />
         <ValueRow
-          label="Last sync"
-          value={lastSyncAt ? format.dateTime(lastSyncAt) : "Never"}
+          label={i18n.t("Failed")}
+          value={failed}
+          negative={failed > 0}
+        />
+        <ValueRow
+          label={i18n.t("Last sync")}
+          value={lastSyncAt ? format.dateTime(lastSyncAt) : i18n.t("Never")}
         />
         <Button
           mode="contained"
-          label="Sync now"
+          label={i18n.t("Sync now")}
           disabled={running}
           onPress={() => dispatch(syncNow())}
         />
@@ -57,10 +64,10 @@ function DeviceDetails() {
 
   return (
     <View style={styles.cards}>
-      <Section title="This device">
-        <ValueRow label="Model" value={device.model} />
-        <ValueRow label="System" value={device.system} />
-        <ValueRow label="App version" value={device.appVersion} />
+      <Section title={i18n.t("This device")}>
+        <ValueRow label={i18n.t("Model")} value={device.model} />
+        <ValueRow label={i18n.t("System")} value={device.system} />
+        <ValueRow label={i18n.t("App version")} value={device.appVersion} />
       </Section>
     </View>
   );
@@ -84,7 +91,7 @@ export function SyncStatus() {
         <>
           <Summary sync={sync} />
           {failedOps.length > 0 && (
-            <ListHeading title="Refused by the server" />
+            <ListHeading title={i18n.t("Refused by the server")} />
           )}
         </>
       }

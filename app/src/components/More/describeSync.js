@@ -1,4 +1,4 @@
-import { counted } from "@acquisition-crm/core";
+import { counted, i18n } from "@acquisition-crm/core";
 
 /** The sync status in a few words. */
 export function describeSync(sync) {
@@ -10,7 +10,7 @@ export function describeSync(sync) {
   ].filter(Boolean);
 
   if (parts.length > 0) return parts.join(" · ");
-  if (running) return "Syncing…";
-  if (error) return "The last sync did not finish";
-  return lastSyncAt ? "Up to date" : "Not synced yet";
+  if (running) return i18n.t("Syncing…");
+  if (error) return i18n.t("The last sync did not finish");
+  return lastSyncAt ? i18n.t("Up to date") : i18n.t("Not synced yet");
 }

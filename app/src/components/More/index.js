@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useSelector } from "react-redux";
 import { selectIsSignedIn } from "../../reducers/session";
 import { More } from "./More";
@@ -13,10 +14,10 @@ export const mainTabs = {
       return More;
     },
     linking: "more",
-    options: {
-      title: "More",
+    options: () => ({
+      title: i18n.t("More"),
       tab: { icon: "dots-horizontal", Button: MoreTabButton },
-    },
+    }),
   },
 };
 
@@ -27,13 +28,13 @@ export const screens = {
       return SyncStatus;
     },
     linking: "more/sync-status",
-    options: { title: "Sync status" },
+    options: () => ({ title: i18n.t("Sync status") }),
   },
   Privacy: {
     get screen() {
       return Privacy;
     },
     linking: "more/privacy",
-    options: { title: "Privacy" },
+    options: () => ({ title: i18n.t("Privacy") }),
   },
 };

@@ -1,4 +1,9 @@
-import { addressKey, awaitsLookup, hasAddress } from "@acquisition-crm/core";
+import {
+  addressKey,
+  awaitsLookup,
+  hasAddress,
+  i18n,
+} from "@acquisition-crm/core";
 import { useDispatch, useSelector } from "react-redux";
 import { locateProperty } from "../../actions/places";
 import { selectLookup } from "../../reducers/places";
@@ -18,26 +23,29 @@ export function LookupStatus({ property }) {
     return (
       <Callout
         icon="map-marker-off-outline"
-        message="Sign in to locate this address"
+        message={i18n.t("Sign in to locate this address")}
       />
     );
   if (lookup && !lookup.cause)
     return (
-      <Callout icon="map-search-outline" message="Locating the address…" />
+      <Callout
+        icon="map-search-outline"
+        message={i18n.t("Locating the address…")}
+      />
     );
 
   const cause = [
     lookup?.cause,
-    awaitsLookup(property) && "It is looked up after the next sync.",
+    awaitsLookup(property) && i18n.t("It is looked up after the next sync."),
   ];
   return (
     <Callout
-      message="Address not found – check and retry"
+      message={i18n.t("Address not found – check and retry")}
       detail={cause.filter(Boolean).join(" ")}
     >
       <Button
         mode="text"
-        label="Retry"
+        label={i18n.t("Retry")}
         onPress={() => dispatch(locateProperty(property.id))}
       />
     </Callout>

@@ -6,6 +6,7 @@ import {
   currencyOf,
   formatAddress,
   hasAddress,
+  i18n,
   positionOf,
 } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
@@ -55,60 +56,78 @@ export function Overview() {
               ? [formatAddress(property), countryName(country)]
                   .filter(Boolean)
                   .join(", ")
-              : "No address yet"}
+              : i18n.t("No address yet")}
           </Text>
         </View>
         <ActionRow
           actions={[
             {
-              label: "Street view",
+              label: i18n.t("Street view"),
               icon: "google-street-view",
               disabled: !links,
               onPress: () => navigation.navigate("StreetView", { propertyId }),
             },
             {
-              label: "Move to…",
+              label: i18n.t("Move to…"),
               icon: "swap-horizontal",
               onPress: () => setMoving(true),
             },
             {
-              label: "Edit",
+              label: i18n.t("Edit"),
               icon: "pencil-outline",
               onPress: () =>
                 navigation.navigate("PropertyEdit", { propertyId }),
             },
           ]}
         />
-        <ValueRow label="Stage" value={STAGES[property.stage]} />
+        <ValueRow label={i18n.t("Stage")} value={STAGES[property.stage]} />
       </Section>
-      <Section title="Key figures">
-        <ValueRow label="Factor" value={format.factor(figures.factor)} />
+      <Section title={i18n.t("Key figures")}>
         <ValueRow
-          label="Gross yield"
+          label={i18n.t("Factor")}
+          value={format.factor(figures.factor)}
+        />
+        <ValueRow
+          label={i18n.t("Gross yield")}
           value={format.percent(figures.grossYieldPct)}
         />
         <ValueRow
-          label="Net yield"
+          label={i18n.t("Net yield")}
           value={format.percent(figures.netYieldPct)}
           negative={figures.netYieldPct < 0}
         />
         <ValueRow
-          label="Cash flow per month"
+          label={i18n.t("Cash flow per month")}
           value={money(figures.cashFlow)}
           negative={figures.cashFlow < 0}
         />
-        <ValueRow label="Annual rent" value={money(figures.annualRent)} />
+        <ValueRow
+          label={i18n.t("Annual rent")}
+          value={money(figures.annualRent)}
+        />
       </Section>
-      <Section title="Building">
-        <ValueRow label="Units" value={units.length} />
-        <ValueRow label="Area" value={format.area(figures.area || null)} />
-        <ValueRow label="Year built" value={property.yearBuilt ?? NO_FIGURE} />
-        <ValueRow label="Plot area" value={format.area(property.plotArea)} />
+      <Section title={i18n.t("Building")}>
+        <ValueRow label={i18n.t("Units")} value={units.length} />
+        <ValueRow
+          label={i18n.t("Area")}
+          value={format.area(figures.area || null)}
+        />
+        <ValueRow
+          label={i18n.t("Year built")}
+          value={property.yearBuilt ?? NO_FIGURE}
+        />
+        <ValueRow
+          label={i18n.t("Plot area")}
+          value={format.area(property.plotArea)}
+        />
       </Section>
       <DeleteButton
         entity="Property"
         id={propertyId}
-        message={`${property.title} is deleted on all your devices, with its units, viewings, photos and voice notes. Contacts are kept.`}
+        message={i18n.t(
+          "{title} is deleted on all your devices, with its units, viewings, photos and voice notes. Contacts are kept.",
+          { title: property.title },
+        )}
         onDeleted={() => navigation.popToTop()}
       />
       {moving && (

@@ -1,6 +1,7 @@
 import {
   COUNTRIES,
   currencyOf,
+  i18n,
   newId,
   validateFields,
 } from "@acquisition-crm/core";
@@ -77,36 +78,38 @@ function PropertyForm({ property }) {
   );
 
   return (
-    <Page footer={<Button mode="contained" label="Save" onPress={save} />}>
+    <Page
+      footer={<Button mode="contained" label={i18n.t("Save")} onPress={save} />}
+    >
       <Section>
         <FormField
           form={form}
           name="title"
-          label="Title"
+          label={i18n.t("Title")}
           autoFocus={!property}
           next="purchasePrice"
         />
         <FormField
           form={form}
           name="purchasePrice"
-          label="Purchase price"
+          label={i18n.t("Purchase price")}
           unit={currency}
           next="street"
         />
       </Section>
-      <Section title="Address">
+      <Section title={i18n.t("Address")}>
         <FieldPair shares={[5, 2]}>
           <FormField
             form={form}
             name="street"
-            label="Street"
+            label={i18n.t("Street")}
             autoCorrect={false}
             next="number"
           />
           <FormField
             form={form}
             name="number"
-            label="Number"
+            label={i18n.t("Number")}
             autoCorrect={false}
             next="postcode"
           />
@@ -115,35 +118,41 @@ function PropertyForm({ property }) {
           <FormField
             form={form}
             name="postcode"
-            label="Postcode"
+            label={i18n.t("Postcode")}
             autoCapitalize="characters"
             autoCorrect={false}
             next="city"
           />
-          <FormField form={form} name="city" label="City" autoCorrect={false} />
+          <FormField
+            form={form}
+            name="city"
+            label={i18n.t("City")}
+            autoCorrect={false}
+          />
         </FieldPair>
         <FormField
           form={form}
           name="country"
-          label="Country"
+          label={i18n.t("Country")}
           as={PickerField}
+          searchLabel={i18n.t("Find a country")}
           options={COUNTRY_OPTIONS}
         />
       </Section>
-      <Section title="Building and land">
+      <Section title={i18n.t("Building and land")}>
         <FieldPair>
           <FormField
             form={form}
             name="yearBuilt"
-            label="Year built"
-            placeholder="Optional"
+            label={i18n.t("Year built")}
+            placeholder={i18n.t("Optional")}
             next="plotArea"
           />
           <FormField
             form={form}
             name="plotArea"
-            label="Plot area"
-            placeholder="Optional"
+            label={i18n.t("Plot area")}
+            placeholder={i18n.t("Optional")}
             unit="m²"
             next="landValuePerM2"
           />
@@ -151,8 +160,8 @@ function PropertyForm({ property }) {
         <FormField
           form={form}
           name="landValuePerM2"
-          label="Land value per m²"
-          placeholder="Optional"
+          label={i18n.t("Land value per m²")}
+          placeholder={i18n.t("Optional")}
           unit={currency}
         />
       </Section>

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useLayoutEffect } from "react";
 import { useSelector } from "react-redux";
 import { selectProperty } from "../../reducers/deals";
@@ -11,7 +12,7 @@ export function PropertyFrame({ route, navigation, children }) {
     (state) => selectProperty(state, propertyId)?.title,
   );
   useLayoutEffect(
-    () => navigation.setOptions({ title: title ?? "Property" }),
+    () => navigation.setOptions({ title: title ?? i18n.t("Property") }),
     [navigation, title],
   );
 

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { Image } from "expo-image";
 import { useState } from "react";
 import { StyleSheet, Text, View } from "react-native";
@@ -23,18 +24,22 @@ export function StaticMap({ position, url, onLocateAgain }) {
         size={32}
         color={colors.plum}
       />
-      {!position && <Text style={text.muted}>Not on the map yet</Text>}
+      {!position && (
+        <Text style={text.muted}>{i18n.t("Not on the map yet")}</Text>
+      )}
       {position && !shown && (
         <Text style={text.muted}>
-          {online ? "No map picture" : "The map needs a connection"} ·{" "}
-          {position.lat.toFixed(5)}, {position.lng.toFixed(5)}
+          {online
+            ? i18n.t("No map picture")
+            : i18n.t("The map needs a connection")}{" "}
+          · {position.lat.toFixed(5)}, {position.lng.toFixed(5)}
         </Text>
       )}
       {shown && (
         <Image
           source={url}
           accessible
-          accessibilityLabel="Map of the property"
+          accessibilityLabel={i18n.t("Map of the property")}
           onError={() => setFailedAttempt(attempt)}
           style={StyleSheet.absoluteFill}
         />
@@ -43,7 +48,7 @@ export function StaticMap({ position, url, onLocateAgain }) {
         <View style={styles.banner}>
           <Text style={styles.note}>{approximateNote(position)}</Text>
           <IconButton
-            label="Locate again"
+            label={i18n.t("Locate again")}
             icon="refresh"
             color={colors.caution}
             onPress={onLocateAgain}

@@ -1,4 +1,4 @@
-import { positionOf } from "@acquisition-crm/core";
+import { i18n, positionOf } from "@acquisition-crm/core";
 import { View } from "react-native";
 import { useSelector } from "react-redux";
 import { selectProperty } from "../../reducers/deals";
@@ -20,8 +20,8 @@ export function StreetView({ route }) {
     return (
       <EmptyState
         icon="google-street-view"
-        title="No street view"
-        hint="It needs a located address and a connection."
+        title={i18n.t("No street view")}
+        hint={i18n.t("It needs a located address and a connection.")}
       />
     );
   }

@@ -2,6 +2,7 @@ import {
   UNIT_TYPES,
   calculate,
   currencyOf,
+  i18n,
   newId,
   nextUnitLabel,
   validateFields,
@@ -99,14 +100,14 @@ function UnitForm({ deal, unit }) {
         <View style={styles.buttons}>
           {!unit && (
             <Button
-              label="Save and add next"
+              label={i18n.t("Save and add next")}
               onPress={saveAndAddNext}
               style={styles.button}
             />
           )}
           <Button
             mode="contained"
-            label="Save"
+            label={i18n.t("Save")}
             onPress={save}
             style={styles.button}
           />
@@ -118,14 +119,14 @@ function UnitForm({ deal, unit }) {
           <FormField
             form={form}
             name="label"
-            label="Label"
+            label={i18n.t("Label")}
             selectTextOnFocus
             next="area"
           />
           <FormField
             form={form}
             name="area"
-            label="Area"
+            label={i18n.t("Area")}
             autoFocus={!unit}
             unit="m²"
             next="currentRent"
@@ -135,23 +136,23 @@ function UnitForm({ deal, unit }) {
           <FormField
             form={form}
             name="currentRent"
-            label="Current rent"
+            label={i18n.t("Current rent")}
             unit={currency}
-            hint="Per month"
+            hint={i18n.t("Per month")}
             next="targetRent"
           />
           <FormField
             form={form}
             name="targetRent"
-            label="Target rent"
+            label={i18n.t("Target rent")}
             unit={currency}
-            hint="Blank: as current"
+            hint={i18n.t("Blank: as current")}
           />
         </FieldPair>
         <FormField
           form={form}
           name="type"
-          label="Type"
+          label={i18n.t("Type")}
           as={Choices}
           options={UNIT_TYPES}
         />
@@ -160,7 +161,10 @@ function UnitForm({ deal, unit }) {
         <DeleteButton
           entity="Unit"
           id={id}
-          message={`${unit.label} and its rent leave this property's figures.`}
+          message={i18n.t(
+            "{label} and its rent leave this property's figures.",
+            { label: unit.label },
+          )}
           onDeleted={() => navigation.goBack()}
         />
       )}

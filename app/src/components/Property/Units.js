@@ -3,6 +3,7 @@ import {
   calculate,
   counted,
   currencyOf,
+  i18n,
   rentOf,
   rentPerArea,
   totalRent,
@@ -82,7 +83,7 @@ export function Units() {
         ListFooterComponent={
           units.length > 0 && (
             <RentRow
-              title="Total per month"
+              title={i18n.t("Total per month")}
               kind={counted(units.length, "unit")}
               area={figures.area}
               rent={figures.monthlyRent}
@@ -94,12 +95,14 @@ export function Units() {
         empty={
           <EmptyState
             icon="door"
-            title="No units yet"
-            hint="Add each flat, shop and parking space with its rent to see the figures."
+            title={i18n.t("No units yet")}
+            hint={i18n.t(
+              "Add each flat, shop and parking space with its rent to see the figures.",
+            )}
           />
         }
       />
-      <AddButton label="Add unit" onPress={() => edit()} />
+      <AddButton label={i18n.t("Add unit")} onPress={() => edit()} />
     </View>
   );
 }

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { createBottomTabNavigator } from "@react-navigation/bottom-tabs";
 import { withErrorBoundary } from "../Common/Messages/ErrorBoundary";
 import { tabBar } from "../Common/Controls/TabBar";
@@ -14,14 +15,17 @@ export const propertyTabs = {
       return Overview;
     },
     linking: "overview",
-    options: { title: "Overview", tab: { icon: "office-building" } },
+    options: () => ({
+      title: i18n.t("Overview"),
+      tab: { icon: "office-building" },
+    }),
   },
   Units: {
     get screen() {
       return Units;
     },
     linking: "units",
-    options: { title: "Units", tab: { icon: "door" } },
+    options: () => ({ title: i18n.t("Units"), tab: { icon: "door" } }),
   },
 };
 
@@ -47,7 +51,9 @@ export const screens = {
     },
     linking: "properties/edit/:propertyId?",
     options: ({ route }) => ({
-      title: route.params?.propertyId ? "Edit property" : "New property",
+      title: route.params?.propertyId
+        ? i18n.t("Edit property")
+        : i18n.t("New property"),
     }),
   },
   UnitEdit: {
@@ -56,7 +62,7 @@ export const screens = {
     },
     linking: "units/:propertyId/:unitId?",
     options: ({ route }) => ({
-      title: route.params.unitId ? "Edit unit" : "New unit",
+      title: route.params.unitId ? i18n.t("Edit unit") : i18n.t("New unit"),
     }),
   },
   StreetView: {
@@ -64,6 +70,6 @@ export const screens = {
       return StreetView;
     },
     linking: "properties/street-view/:propertyId",
-    options: { title: "Street view" },
+    options: () => ({ title: i18n.t("Street view") }),
   },
 };

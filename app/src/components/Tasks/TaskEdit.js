@@ -1,6 +1,7 @@
 import {
   calendarDateOf,
   formatAddress,
+  i18n,
   newId,
   taskProblems,
 } from "@acquisition-crm/core";
@@ -36,7 +37,7 @@ const describeProperty = (property) => ({
 function RecordPicker({ select, describe, ...field }) {
   const records = useSelector(select);
   const options = useMemo(() => records.map(describe), [records, describe]);
-  return <PickerField optional options={options} {...field} />;
+  return <PickerField options={options} {...field} />;
 }
 
 export function TaskEdit({ route }) {
@@ -61,14 +62,28 @@ function TaskForm({ task }) {
   }, close);
 
   return (
-    <Page footer={<Button mode="contained" label="Save" onPress={save} />}>
+    <Page
+      footer={<Button mode="contained" label={i18n.t("Save")} onPress={save} />}
+    >
       <Section>
-        <FormField form={form} name="title" label="Title" autoFocus={!task} />
-        <FormField form={form} name="dueDate" label="Due date" as={DateField} />
+        <FormField
+          form={form}
+          name="title"
+          label={i18n.t("Title")}
+          autoFocus={!task}
+        />
+        <FormField
+          form={form}
+          name="dueDate"
+          label={i18n.t("Due date")}
+          as={DateField}
+        />
         <FormField
           form={form}
           name="propertyId"
-          label="Property"
+          label={i18n.t("Property")}
+          searchLabel={i18n.t("Find a property")}
+          clearLabel={i18n.t("Clear property")}
           as={RecordPicker}
           select={selectPropertiesByTitle}
           describe={describeProperty}
@@ -76,7 +91,9 @@ function TaskForm({ task }) {
         <FormField
           form={form}
           name="contactId"
-          label="Contact"
+          label={i18n.t("Contact")}
+          searchLabel={i18n.t("Find a contact")}
+          clearLabel={i18n.t("Clear contact")}
           as={RecordPicker}
           select={selectContacts}
           describe={describeContact}
@@ -86,7 +103,9 @@ function TaskForm({ task }) {
         <DeleteButton
           entity="Task"
           id={id}
-          message={`${task.title} is deleted on all your devices.`}
+          message={i18n.t("{title} is deleted on all your devices.", {
+            title: task.title,
+          })}
           onDeleted={close}
         />
       )}

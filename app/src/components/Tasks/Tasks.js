@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useDeferredValue, useState } from "react";
 import { SectionList, View } from "react-native";
@@ -47,12 +48,12 @@ export function Tasks() {
   return (
     <View style={layout.fill}>
       <HeaderSearch
-        label="Search tasks"
+        label={i18n.t("Search tasks")}
         value={query}
         onChangeText={setQuery}
       />
       <FilterStrip
-        label="Status"
+        label={i18n.t("Status")}
         options={STATUSES}
         value={status}
         onChange={setStatus}
@@ -69,7 +70,7 @@ export function Tasks() {
           searched ? (
             <EmptyState
               icon="magnify"
-              title={`No ${status} task matches your search`}
+              title={i18n.t("No {status} task matches your search", { status })}
             />
           ) : (
             <EmptyState icon="check-circle-outline" {...WHEN_EMPTY[status]} />
@@ -77,7 +78,7 @@ export function Tasks() {
         }
       />
       <AddButton
-        label="Add task"
+        label={i18n.t("Add task")}
         onPress={() => navigation.navigate("TaskEdit")}
       />
     </View>

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { TaskEdit } from "./TaskEdit";
 import { Tasks } from "./Tasks";
 
@@ -7,11 +8,11 @@ export const mainTabs = {
       return Tasks;
     },
     linking: "tasks",
-    options: {
-      title: "Tasks",
+    options: () => ({
+      title: i18n.t("Tasks"),
       tab: { icon: "check-circle" },
       headerShown: false,
-    },
+    }),
   },
 };
 
@@ -22,7 +23,7 @@ export const screens = {
     },
     linking: "tasks/edit/:taskId?",
     options: ({ route }) => ({
-      title: route.params?.taskId ? "Edit task" : "New task",
+      title: route.params?.taskId ? i18n.t("Edit task") : i18n.t("New task"),
     }),
   },
 };

@@ -1,4 +1,4 @@
-import { QUESTIONS } from "@acquisition-crm/core";
+import { QUESTIONS, i18n } from "@acquisition-crm/core";
 import { memo } from "react";
 import { StyleSheet, Text, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
@@ -20,8 +20,8 @@ function WaysOut({ item }) {
   async function remove() {
     const agreed = await confirm({
       title: `Delete this ${NOUNS[item.kind].toLowerCase()}?`,
-      message: "It has not been uploaded, so no other device has it.",
-      action: "Delete",
+      message: i18n.t("It has not been uploaded, so no other device has it."),
+      action: i18n.t("Delete"),
       destructive: true,
     });
     if (agreed) dispatch(deleteMedia(item.id));
@@ -29,8 +29,16 @@ function WaysOut({ item }) {
 
   return (
     <View style={styles.buttons}>
-      <Button label="Retry" onPress={() => dispatch(retryUpload(item.id))} />
-      <Button mode="text" destructive label="Delete" onPress={remove} />
+      <Button
+        label={i18n.t("Retry")}
+        onPress={() => dispatch(retryUpload(item.id))}
+      />
+      <Button
+        mode="text"
+        destructive
+        label={i18n.t("Delete")}
+        onPress={remove}
+      />
     </View>
   );
 }
@@ -48,7 +56,7 @@ export const UploadRow = memo(function UploadRow({ item }) {
       <MediaThumbnail media={item} size={64} label={NOUNS[kind]} />
       <View style={styles.lines}>
         <Text numberOfLines={2} style={text.strong}>
-          {title ?? "Viewing"}
+          {title ?? i18n.t("Viewing")}
         </Text>
         <Text style={text.muted}>{facts.filter(Boolean).join(" · ")}</Text>
         <UploadStatus item={item} />

@@ -1,4 +1,8 @@
-import { MAX_UPLOAD_ATTEMPTS, msUntilAttempt } from "@acquisition-crm/core";
+import {
+  MAX_UPLOAD_ATTEMPTS,
+  i18n,
+  msUntilAttempt,
+} from "@acquisition-crm/core";
 import { useEffect, useState } from "react";
 import { StyleSheet, Text, View } from "react-native";
 import { useSelector } from "react-redux";
@@ -18,7 +22,7 @@ function Progress({ id }) {
     <View
       accessible
       role="progressbar"
-      aria-label="Uploading"
+      aria-label={i18n.t("Uploading")}
       aria-valuemin={0}
       aria-valuemax={100}
       aria-valuenow={percent}
@@ -48,11 +52,17 @@ export function UploadStatus({ item }) {
   const { id, uploadState, attempts, sha256, errorCode } = item;
   const online = useSelector(selectIsOnline);
   const inDemo = useSelector(selectInDemo);
-  const attempt = `Attempt ${attempts} of ${MAX_UPLOAD_ATTEMPTS}`;
+  const attempt = i18n.t("Attempt {attempts} of {MAX_UPLOAD_ATTEMPTS}", {
+    attempts,
+    MAX_UPLOAD_ATTEMPTS,
+  });
 
   if (uploadState === "uploading") return <Progress id={id} />;
   if (uploadState === "failed") {
-    const after = errorCode === "refused" ? "" : ` after ${attempts} attempts`;
+    const after =
+      errorCode === "refused"
+        ? ""
+        : i18n.t(" after {attempts} attempts", { attempts });
     return <Line>{`Failed${after}`}</Line>;
   }
   if (inDemo) return null;
@@ -60,12 +70,12 @@ export function UploadStatus({ item }) {
     return (
       <Line>
         {attempts > 0
-          ? `${attempt} · next when online`
-          : "Waiting for a connection"}
+          ? i18n.t("{attempt} · next when online", { attempt })
+          : i18n.t("Waiting for a connection")}
       </Line>
     );
   if (attempts > 0) return <Countdown item={item} attempt={attempt} />;
-  return <Line>{sha256 ? "Waiting" : "Preparing"}</Line>;
+  return <Line>{sha256 ? i18n.t("Waiting") : i18n.t("Preparing")}</Line>;
 }
 
 const styles = StyleSheet.create({

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { StyleSheet, Text, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 import { retryFailedUploads, uploadNow } from "../../actions/uploads";
@@ -38,7 +39,7 @@ function Actions({ items, paused }) {
       <View style={styles.actions}>
         {items.some(({ uploadState }) => uploadState === "failed") && (
           <Button
-            label="Retry all"
+            label={i18n.t("Retry all")}
             style={styles.action}
             onPress={() => dispatch(retryFailedUploads())}
           />
@@ -46,7 +47,7 @@ function Actions({ items, paused }) {
         {items.some(({ errorCode }) => errorCode !== "refused") && (
           <Button
             mode="contained"
-            label="Upload now"
+            label={i18n.t("Upload now")}
             disabled={paused}
             style={styles.action}
             onPress={() => dispatch(uploadNow())}
@@ -67,11 +68,19 @@ export function Uploads() {
     return (
       <EmptyState
         icon={inDemo ? "cellphone" : "cloud-check-outline"}
-        title={inDemo ? "On this device only" : "Everything is uploaded"}
+        title={
+          inDemo
+            ? i18n.t("On this device only")
+            : i18n.t("Everything is uploaded")
+        }
         hint={
           inDemo
-            ? "The demo keeps photos and voice notes here, and uploads nothing."
-            : "Photos and voice notes wait here until your server has confirmed them."
+            ? i18n.t(
+                "The demo keeps photos and voice notes here, and uploads nothing.",
+              )
+            : i18n.t(
+                "Photos and voice notes wait here until your server has confirmed them.",
+              )
         }
       />
     );

@@ -1,4 +1,4 @@
-import { counted } from "@acquisition-crm/core";
+import { counted, i18n } from "@acquisition-crm/core";
 
 function named(items) {
   const photos = items.filter(({ kind }) => kind === "photo").length;
@@ -27,7 +27,7 @@ export function describeQueue(items, { online, paused, inDemo }) {
   const saying = (icon, line) => ({ icon, line, failure });
 
   if (inDemo) {
-    const line = `On this device only. The demo uploads nothing.`;
+    const line = i18n.t("On this device only. The demo uploads nothing.");
     return { icon: "cellphone", line };
   }
   if (!online && inState("uploading").length === 0 && safe.length > 0)

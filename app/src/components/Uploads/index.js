@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { Uploads } from "./Uploads";
 
 export const screens = {
@@ -6,6 +7,6 @@ export const screens = {
       return Uploads;
     },
     linking: "uploads",
-    options: { title: "Uploads" },
+    options: () => ({ title: i18n.t("Uploads") }),
   },
 };

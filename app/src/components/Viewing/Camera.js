@@ -1,4 +1,4 @@
-import { QUESTION_KEYS, counted } from "@acquisition-crm/core";
+import { QUESTION_KEYS, counted, i18n } from "@acquisition-crm/core";
 import { useIsFocused, useNavigation } from "@react-navigation/native";
 import { useEffect, useRef, useState } from "react";
 import { Platform, Pressable, StyleSheet, Text, View } from "react-native";
@@ -38,7 +38,11 @@ function LatestShot({ viewingId, questionKey }) {
   return (
     <View style={styles.latest}>
       {photos.length > 0 && (
-        <MediaThumbnail media={photos[0]} size={48} label="Latest photo" />
+        <MediaThumbnail
+          media={photos[0]}
+          size={48}
+          label={i18n.t("Latest photo")}
+        />
       )}
       <Text aria-live="polite" style={[darkroom.words, styles.count]}>
         {counted(photos.length, "photo")}
@@ -55,7 +59,7 @@ function Viewfinder({ place }) {
   const shoot = useShutter(camera, place);
   const [status, setStatus] = useState("starting");
   const [light, setLight] = useState(false);
-  const done = { label: "Done", onPress: () => navigation.goBack() };
+  const done = { label: i18n.t("Done"), onPress: () => navigation.goBack() };
 
   // The camera is off under another screen, and starts afresh afterwards.
   useEffect(
@@ -67,7 +71,10 @@ function Viewfinder({ place }) {
     return (
       <EmptyState icon="camera-off-outline" {...PROBLEMS[status]}>
         {status === "denied" && <SettingsButton mode="contained" />}
-        <Button label="Try again" onPress={() => setStatus("starting")} />
+        <Button
+          label={i18n.t("Try again")}
+          onPress={() => setStatus("starting")}
+        />
         <Button mode="text" {...done} />
       </EmptyState>
     );
@@ -90,7 +97,7 @@ function Viewfinder({ place }) {
           <LatestShot {...place} />
           <Pressable
             role="button"
-            aria-label="Capture"
+            aria-label={i18n.t("Capture")}
             disabled={status !== "ready"}
             onPress={shoot}
             style={styles.shutter}

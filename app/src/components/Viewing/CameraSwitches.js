@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useEffect, useState } from "react";
 import { Pressable, StyleSheet, Text, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
@@ -44,14 +45,19 @@ export function CameraSwitches({ light, onLight }) {
   return (
     <>
       {!allowed && (
-        <Callout message="Copies need the permission to add photos.">
+        <Callout message={i18n.t("Copies need the permission to add photos.")}>
           <SettingsButton />
         </Callout>
       )}
       <View style={styles.chips}>
-        <Chip label="Light" icon="flashlight" on={light} onChange={onLight} />
         <Chip
-          label="Copy to gallery"
+          label={i18n.t("Light")}
+          icon="flashlight"
+          on={light}
+          onChange={onLight}
+        />
+        <Chip
+          label={i18n.t("Copy to gallery")}
           icon="image-plus-outline"
           on={copies}
           onChange={(wanted) =>

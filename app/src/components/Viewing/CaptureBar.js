@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useState } from "react";
 import { useDispatch, useSelector } from "react-redux";
@@ -22,24 +23,24 @@ export function CaptureBar({ viewing, questionKey }) {
 
   const actions = [
     {
-      label: "Take photo",
+      label: i18n.t("Take photo"),
       icon: "camera-outline",
       onPress: () =>
         navigation.navigate("ViewingCamera", { propertyId, ...place }),
     },
     {
-      label: "Gallery",
+      label: i18n.t("Gallery"),
       icon: "image-multiple-outline",
       onPress: () => dispatch(addFromGallery(place)),
     },
     isRecording
       ? {
-          label: "Stop",
+          label: i18n.t("Stop"),
           icon: "stop-circle",
           onPress: () => dispatch(stopRecording()),
         }
       : {
-          label: "Record",
+          label: i18n.t("Record"),
           icon: "microphone-outline",
           onPress: () => dispatch(startRecording(place)).then(setMicAllowed),
         },
@@ -51,7 +52,7 @@ export function CaptureBar({ viewing, questionKey }) {
       {!isTyping && !micAllowed && (
         <Callout
           icon="microphone-off"
-          message="Voice notes need the microphone."
+          message={i18n.t("Voice notes need the microphone.")}
         >
           <SettingsButton />
         </Callout>

@@ -1,4 +1,4 @@
-import { QUESTIONS } from "@acquisition-crm/core";
+import { QUESTIONS, i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { Image } from "expo-image";
 import { StyleSheet, Text, View } from "react-native";
@@ -32,7 +32,7 @@ function PhotoPage({ media, caption, onClose }) {
     >
       <View style={layout.row}>
         <IconButton
-          label="Close"
+          label={i18n.t("Close")}
           icon="close"
           color={colors.onPlum}
           onPress={onClose}
@@ -41,7 +41,7 @@ function PhotoPage({ media, caption, onClose }) {
           {caption}
         </Text>
         <IconButton
-          label="Delete photo"
+          label={i18n.t("Delete photo")}
           icon="trash-can-outline"
           color={colors.onPlum}
           onPress={() => askToDelete(media, onClose)}
@@ -57,7 +57,7 @@ function PhotoPage({ media, caption, onClose }) {
         />
       ) : (
         <Text style={[darkroom.words, styles.absent]}>
-          {problem ?? "Loading…"}
+          {problem ?? i18n.t("Loading…")}
         </Text>
       )}
     </View>
@@ -99,7 +99,7 @@ export function Photo({ route }) {
   return (
     <View style={styles.gone}>
       <Gone noun="photo" />
-      <Button label="Close" onPress={close} />
+      <Button label={i18n.t("Close")} onPress={close} />
     </View>
   );
 }

@@ -1,4 +1,4 @@
-import { judgePosition } from "@acquisition-crm/core";
+import { i18n, judgePosition } from "@acquisition-crm/core";
 import { StyleSheet, Text, View } from "react-native";
 import { Callout } from "../Common/Messages/Callout";
 import { format } from "../Common/Text/format";
@@ -22,11 +22,12 @@ export const lengthOf = (metres) =>
     : `${format.number(metres / 1000, 1)} km`;
 
 function describe(viewing, verdict, locating) {
-  if (!verdict) return WITHOUT_POSITION[locating] ?? "No position is stored.";
+  if (!verdict)
+    return WITHOUT_POSITION[locating] ?? i18n.t("No position is stored.");
   const within = viewing.accuracy
     ? `, to within ${lengthOf(viewing.accuracy)}`
     : "";
-  return `${verdict.approximate ? "Approximate position only" : "Position saved"}${within}.`;
+  return `${verdict.approximate ? i18n.t("Approximate position only") : i18n.t("Position saved")}${within}.`;
 }
 
 /** One line on what became of the request for the position. */

@@ -1,4 +1,4 @@
-import { judgePosition } from "@acquisition-crm/core";
+import { i18n, judgePosition } from "@acquisition-crm/core";
 import { useDispatch } from "react-redux";
 import { adoptPosition, removePosition } from "../../actions/position";
 import { noticeShown } from "../../reducers/notice";
@@ -15,15 +15,17 @@ function StoredPosition({ property, viewing, verdict }) {
 
   async function adopt() {
     if (await dispatch(adoptPosition(property, viewing)))
-      dispatch(noticeShown("The property’s map now shows this position."));
+      dispatch(
+        noticeShown(i18n.t("The property’s map now shows this position.")),
+      );
   }
 
   async function remove() {
     const isAdopted = property.lat === lat && property.lng === lng;
     const agreed = await confirm({
-      title: "Remove the position?",
+      title: i18n.t("Remove the position?"),
       message: `It leaves this viewing on all your devices, and cannot be taken again.${isAdopted ? " The property keeps it as its own." : ""}`,
-      action: "Remove",
+      action: i18n.t("Remove"),
       destructive: true,
     });
     if (agreed) dispatch(removePosition(viewing.id));
@@ -32,26 +34,29 @@ function StoredPosition({ property, viewing, verdict }) {
   return (
     <>
       <ValueRow
-        label="Coordinates"
+        label={i18n.t("Coordinates")}
         value={`${lat.toFixed(5)}, ${lng.toFixed(5)}`}
       />
       {verdict.distance !== null && (
         <ValueRow
           label={
             verdict.propertyIsExact
-              ? "From the property"
-              : "From its rough position"
+              ? i18n.t("From the property")
+              : i18n.t("From its rough position")
           }
           value={lengthOf(verdict.distance)}
         />
       )}
       {verdict.locatesProperty && (
-        <Button label="Use as the property's position" onPress={adopt} />
+        <Button
+          label={i18n.t("Use as the property's position")}
+          onPress={adopt}
+        />
       )}
       <Button
         mode="text"
         destructive
-        label="Remove position"
+        label={i18n.t("Remove position")}
         onPress={remove}
       />
     </>
@@ -62,7 +67,7 @@ export function PositionSection({ property, viewing, locating }) {
   const verdict = judgePosition(viewing, property);
 
   return (
-    <Section title="Position">
+    <Section title={i18n.t("Position")}>
       <PositionLine property={property} viewing={viewing} locating={locating} />
       {verdict && (
         <StoredPosition

@@ -1,4 +1,4 @@
-import { QUESTION_KEYS } from "@acquisition-crm/core";
+import { QUESTION_KEYS, i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useLayoutEffect, useRef, useState } from "react";
 import { Keyboard, StyleSheet, View } from "react-native";
@@ -56,10 +56,10 @@ export function Questionnaire({ property, viewing, progress }) {
 
   function mainAction() {
     if (step !== SUMMARY)
-      return { label: "Next", onPress: () => goTo(PAGES[index + 1]) };
+      return { label: i18n.t("Next"), onPress: () => goTo(PAGES[index + 1]) };
     return isDraft
-      ? { label: "Finish", onPress: finish }
-      : { label: "Close", onPress: leave };
+      ? { label: i18n.t("Finish"), onPress: finish }
+      : { label: i18n.t("Close"), onPress: leave };
   }
 
   const position = { property, viewing, locating: progress.locating };
@@ -76,7 +76,7 @@ export function Questionnaire({ property, viewing, progress }) {
           />
           <View style={styles.buttons}>
             <Button
-              label="Back"
+              label={i18n.t("Back")}
               disabled={index === 0}
               onPress={() => goTo(PAGES[index - 1])}
               style={layout.fill}

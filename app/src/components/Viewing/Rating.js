@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { Pressable, StyleSheet, Text, View } from "react-native";
 import { singleTap } from "../Common/Controls/singleTap";
 import { RADIUS, colors, layout, space, text } from "../Common/Theme/theme";
@@ -10,7 +11,7 @@ export function Rating({ value, low, high, onChange }) {
 
   return (
     <View style={styles.scale}>
-      <View role="radiogroup" aria-label="Rating" style={styles.row}>
+      <View role="radiogroup" aria-label={i18n.t("Rating")} style={styles.row}>
         {RATINGS.map((rating) => (
           <Pressable
             key={rating}

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useDispatch } from "react-redux";
 import { openSettings } from "../../actions/settingsLink";
 import { Button } from "../Common/Controls/Button";
@@ -7,7 +8,7 @@ export function SettingsButton({ mode = "text" }) {
   return (
     <Button
       mode={mode}
-      label="Open settings"
+      label={i18n.t("Open settings")}
       onPress={() => dispatch(openSettings())}
     />
   );

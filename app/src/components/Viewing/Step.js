@@ -1,4 +1,4 @@
-import { LIMITS, QUESTIONS, QUESTION_KEYS } from "@acquisition-crm/core";
+import { LIMITS, QUESTIONS, QUESTION_KEYS, i18n } from "@acquisition-crm/core";
 import { useState } from "react";
 import { StyleSheet, Text, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
@@ -21,7 +21,7 @@ function Comment({ saved, onChange }) {
   return (
     <TextField
       multiline
-      label="Comment"
+      label={i18n.t("Comment")}
       value={overlong ?? saved ?? ""}
       error={overlong && TOO_LONG}
       onChangeText={(typed) => {
@@ -48,7 +48,10 @@ function Question({ viewingId, questionKey, onSummary }) {
         <View style={layout.row}>
           <View style={layout.fill}>
             <Text style={text.small}>
-              Step {number} of {QUESTION_KEYS.length}
+              {i18n.t("Step {number} of {count}", {
+                number,
+                count: QUESTION_KEYS.length,
+              })}
             </Text>
             <Text role="heading" style={text.heading}>
               {QUESTIONS[questionKey]}
@@ -56,7 +59,7 @@ function Question({ viewingId, questionKey, onSummary }) {
           </View>
           <Button
             mode="text"
-            label="Summary"
+            label={i18n.t("Summary")}
             onPress={onSummary}
             style={styles.summary}
           />

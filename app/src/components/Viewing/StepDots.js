@@ -1,4 +1,4 @@
-import { QUESTIONS, QUESTION_KEYS } from "@acquisition-crm/core";
+import { QUESTIONS, QUESTION_KEYS, i18n } from "@acquisition-crm/core";
 import { useRef } from "react";
 import {
   Pressable,
@@ -37,14 +37,17 @@ export function StepDots({ viewingId, step, onChoose }) {
       style={styles.bar}
       contentContainerStyle={styles.content}
     >
-      <View role="tablist" aria-label="Steps" style={styles.dots}>
+      <View role="tablist" aria-label={i18n.t("Steps")} style={styles.dots}>
         {QUESTION_KEYS.map((key) => {
           const rating = answers[key]?.rating;
           return (
             <Pressable
               key={key}
               role="tab"
-              aria-label={QUESTIONS[key] + (rating ? `, rated ${rating}` : "")}
+              aria-label={
+                QUESTIONS[key] +
+                (rating ? i18n.t(", rated {rating}", { rating }) : "")
+              }
               aria-selected={key === step}
               onPress={() => onChoose(key)}
               style={({ pressed }) => [

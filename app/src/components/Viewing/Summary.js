@@ -2,6 +2,7 @@ import {
   QUESTIONS,
   QUESTION_KEYS,
   describeViewing,
+  i18n,
 } from "@acquisition-crm/core";
 import { StyleSheet, Text, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
@@ -23,13 +24,15 @@ import { GUIDE } from "./questions";
 
 function UploadsRow({ media }) {
   const status = useSelector((state) => {
-    if (selectInDemo(state)) return "Kept on this device";
+    if (selectInDemo(state)) return i18n.t("Kept on this device");
     const { length } = media.filter(
       (each) => selectUploadState(state, each) !== "uploaded",
     );
-    return length > 0 ? `${length} pending` : "All uploaded";
+    return length > 0
+      ? i18n.t("{length} pending", { length })
+      : i18n.t("All uploaded");
   });
-  return <ValueRow label="Uploads" value={status} />;
+  return <ValueRow label={i18n.t("Uploads")} value={status} />;
 }
 
 function AnswerRows({ viewing, answers, onEdit }) {
@@ -47,7 +50,9 @@ function AnswerRows({ viewing, answers, onEdit }) {
           leading={<Avatar icon={GUIDE[key].icon} size={40} />}
           trailing={
             <Text style={rating ? text.figure : text.muted}>
-              {rating ? `${rating} of 5` : "Not rated"}
+              {rating
+                ? i18n.t("{rating} of 5", { rating })
+                : i18n.t("Not rated")}
             </Text>
           }
           onPress={() => onEdit(key)}
@@ -75,14 +80,17 @@ export function Summary({ property, viewing, locating, onEdit, onDeleted }) {
 
   return (
     <>
-      <Section title="Summary">
+      <Section title={i18n.t("Summary")}>
         <Text style={text.body}>
           {describeViewing(Object.values(answers), media, format)}
         </Text>
-        <ValueRow label="Started" value={format.dateTime(viewing.startedAt)} />
+        <ValueRow
+          label={i18n.t("Started")}
+          value={format.dateTime(viewing.startedAt)}
+        />
         {viewing.finishedAt && (
           <ValueRow
-            label="Finished"
+            label={i18n.t("Finished")}
             value={format.dateTime(viewing.finishedAt)}
           />
         )}
@@ -99,7 +107,9 @@ export function Summary({ property, viewing, locating, onEdit, onDeleted }) {
       <DeleteButton
         entity="Viewing"
         id={viewing.id}
-        message="Its answers, photos and voice notes are deleted on all your devices."
+        message={i18n.t(
+          "Its answers, photos and voice notes are deleted on all your devices.",
+        )}
         onDeleted={() => {
           dispatch(forgetProgress(viewing.id));
           onDeleted();

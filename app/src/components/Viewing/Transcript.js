@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useEffect, useState } from "react";
 import { Text } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
@@ -33,10 +34,10 @@ function UploadedTranscript({ media }) {
 
   if (shown.state === "failed") {
     return (
-      <Callout message="Transcript unavailable">
+      <Callout message={i18n.t("Transcript unavailable")}>
         <Button
           mode="text"
-          label="Retry"
+          label={i18n.t("Retry")}
           onPress={() => setReply({ state: "none" })}
         />
       </Callout>
@@ -45,11 +46,13 @@ function UploadedTranscript({ media }) {
   if (!hasEnded) {
     return (
       <Status>
-        {online ? "Transcribing…" : "The transcript comes once you are online"}
+        {online
+          ? i18n.t("Transcribing…")
+          : i18n.t("The transcript comes once you are online")}
       </Status>
     );
   }
-  if (!shown.text) return <Status>No speech found</Status>;
+  if (!shown.text) return <Status>{i18n.t("No speech found")}</Status>;
   return (
     <Text selectable style={text.body}>
       {shown.text}
@@ -61,13 +64,13 @@ export function Transcript({ media }) {
   const inDemo = useSelector(selectInDemo);
   const uploadState = useSelector((state) => selectUploadState(state, media));
 
-  if (inDemo) return <Status>Sign in to transcribe</Status>;
+  if (inDemo) return <Status>{i18n.t("Sign in to transcribe")}</Status>;
   if (uploadState === "uploaded") return <UploadedTranscript media={media} />;
   return (
     <Status>
       {uploadState === "failed"
-        ? "The upload failed, so there is no transcript yet"
-        : "Transcribed after the upload"}
+        ? i18n.t("The upload failed, so there is no transcript yet")
+        : i18n.t("Transcribed after the upload")}
     </Status>
   );
 }

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useRef } from "react";
 import { SectionList, StyleSheet, Text, View } from "react-native";
@@ -63,7 +64,7 @@ export function Viewings() {
           <Button
             mode="contained"
             icon="clipboard-plus-outline"
-            label="Start viewing"
+            label={i18n.t("Start viewing")}
             onPress={start}
           />
           <Text style={[text.muted, text.centred]}>{POSITION_REASON}</Text>
@@ -87,8 +88,10 @@ export function Viewings() {
         empty={
           <EmptyState
             icon="clipboard-text-outline"
-            title="No viewings yet"
-            hint="Eight questions, with photos and voice notes. It all works without reception."
+            title={i18n.t("No viewings yet")}
+            hint={i18n.t(
+              "Eight questions, with photos and voice notes. It all works without reception.",
+            )}
           />
         }
       />

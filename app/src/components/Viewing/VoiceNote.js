@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { StyleSheet, Text, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 import { playVoiceNote, stopPlayback } from "../../actions/voiceNotes";
@@ -32,13 +33,15 @@ export function VoiceNote({ media, number }) {
           style={styles.play}
         />
         <View style={layout.fill}>
-          <Text style={text.strong}>Voice note {number}</Text>
+          <Text style={text.strong}>
+            {i18n.t("Voice note {number}", { number })}
+          </Text>
           <Text style={text.muted}>
             {problem ?? times.map(clockTime).join(" / ")}
           </Text>
         </View>
         <IconButton
-          label={`Delete voice note ${number}`}
+          label={i18n.t("Delete voice note {number}", { number })}
           icon="trash-can-outline"
           color={colors.muted}
           onPress={() => askToDelete(media, stop)}

@@ -1,4 +1,4 @@
-import { QUESTIONS } from "@acquisition-crm/core";
+import { QUESTIONS, i18n } from "@acquisition-crm/core";
 import { UploadBadge } from "../Media/UploadBadge";
 import { Camera } from "./Camera";
 import { Photo } from "./Photo";
@@ -13,7 +13,10 @@ export const propertyTabs = {
       return Viewings;
     },
     linking: "viewings",
-    options: { title: "Viewings", tab: { icon: "clipboard-text-outline" } },
+    options: () => ({
+      title: i18n.t("Viewings"),
+      tab: { icon: "clipboard-text-outline" },
+    }),
   },
 };
 
@@ -23,7 +26,7 @@ export const screens = {
       return Viewing;
     },
     linking: "viewings/:propertyId/:viewingId",
-    options: { title: "Viewing", headerRight },
+    options: () => ({ title: i18n.t("Viewing"), headerRight }),
   },
   ViewingCamera: {
     get screen() {
@@ -31,7 +34,7 @@ export const screens = {
     },
     linking: "viewings/:propertyId/:viewingId/camera/:questionKey",
     options: ({ route }) => ({
-      title: QUESTIONS[route.params.questionKey] ?? "Camera",
+      title: QUESTIONS[route.params.questionKey] ?? i18n.t("Camera"),
       headerRight,
       // A swipe would close the camera before it can wait for a shot.
       gestureEnabled: false,
@@ -42,6 +45,10 @@ export const screens = {
       return Photo;
     },
     linking: "viewings/:viewingId/photos/:mediaId",
-    options: { title: "Photo", headerShown: false, animation: "fade" },
+    options: () => ({
+      title: i18n.t("Photo"),
+      headerShown: false,
+      animation: "fade",
+    }),
   },
 };

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useDispatch } from "react-redux";
 import { deleteMedia } from "../../actions/uploads";
 import { useConfirm } from "../Common/Messages/ConfirmProvider";
@@ -12,8 +13,8 @@ export function useDeleteMedia() {
   return async ({ id, kind }, before) => {
     const agreed = await confirm({
       title: `Delete this ${NOUNS[kind]}?`,
-      message: "It leaves this viewing on all your devices.",
-      action: "Delete",
+      message: i18n.t("It leaves this viewing on all your devices."),
+      action: i18n.t("Delete"),
       destructive: true,
     });
     if (!agreed) return;

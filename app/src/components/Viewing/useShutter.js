@@ -1,3 +1,4 @@
+import { explain, i18n } from "@acquisition-crm/core";
 import { useNavigation, usePreventRemove } from "@react-navigation/native";
 import pLimit from "p-limit";
 import { useState } from "react";
@@ -31,7 +32,9 @@ export function useShutter(camera, place) {
     try {
       dispatch(keepShot(place, await inTurn(() => camera.current.capture())));
     } catch (error) {
-      dispatch(problemShown(`The photo was not taken. ${error.message}`));
+      dispatch(
+        problemShown(`${i18n.t("The photo was not taken.")} ${explain(error)}`),
+      );
     }
     setExposing((count) => count - 1);
   };

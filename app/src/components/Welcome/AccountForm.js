@@ -1,4 +1,4 @@
-import { fieldErrors } from "@acquisition-crm/core";
+import { explain, fieldErrors, i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useForm } from "react-hook-form";
 import { useSelector } from "react-redux";
@@ -28,10 +28,12 @@ export function AccountForm({ action, schema, passwordProps, onSubmit }) {
   const submit = form.handleSubmit(async (values) => {
     if (!serverUrl)
       return form.setError("root", {
-        message: "Enter the address of your server first.",
+        message: i18n.t("Enter the address of your server first."),
       });
-    await onSubmit(values).catch(({ code, message }) =>
-      form.setError(code === "email_taken" ? "email" : "root", { message }),
+    await onSubmit(values).catch((error) =>
+      form.setError(error.code === "email_taken" ? "email" : "root", {
+        message: explain(error),
+      }),
     );
   });
 
@@ -51,7 +53,7 @@ export function AccountForm({ action, schema, passwordProps, onSubmit }) {
         <FormField
           form={form}
           name="email"
-          label="E-mail"
+          label={i18n.t("E-mail")}
           inputMode="email"
           autoComplete="email"
           autoCapitalize="none"
@@ -61,7 +63,7 @@ export function AccountForm({ action, schema, passwordProps, onSubmit }) {
         <FormField
           form={form}
           name="password"
-          label="Password"
+          label={i18n.t("Password")}
           secureTextEntry
           autoCapitalize="none"
           enterKeyHint="go"
@@ -71,8 +73,8 @@ export function AccountForm({ action, schema, passwordProps, onSubmit }) {
       </Section>
       <Section flush>
         <ListRow
-          title="Server"
-          detail={serverUrl ?? "Not set"}
+          title={i18n.t("Server")}
+          detail={serverUrl ?? i18n.t("Not set")}
           trailing={<Icon name="chevron-right" />}
           onPress={() => navigation.navigate("ServerAddress")}
         />

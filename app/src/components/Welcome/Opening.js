@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { StyleSheet, View } from "react-native";
 import { useDispatch } from "react-redux";
 import { retryOpening } from "../../actions/session";
@@ -14,12 +15,12 @@ export function Opening({ problem }) {
       {problem && (
         <EmptyState
           icon="database-alert-outline"
-          title="Your data could not be opened"
+          title={i18n.t("Your data could not be opened")}
           hint={problem}
         >
           <Button
             mode="contained"
-            label="Try again"
+            label={i18n.t("Try again")}
             onPress={() => dispatch(retryOpening())}
           />
         </EmptyState>

@@ -1,4 +1,4 @@
-import { LIMITS, registrationSchema } from "@acquisition-crm/core";
+import { LIMITS, i18n, registrationSchema } from "@acquisition-crm/core";
 import { useDispatch, useSelector } from "react-redux";
 import { register } from "../../actions/session";
 import { selectSession } from "../../reducers/session";
@@ -25,11 +25,13 @@ export function Register() {
 
   return (
     <AccountForm
-      action="Create account"
+      action={i18n.t("Create account")}
       schema={registrationSchema}
       passwordProps={{
         autoComplete: "new-password",
-        hint: `At least ${LIMITS.passwordMin} characters`,
+        hint: i18n.t("At least {passwordMin} characters", {
+          passwordMin: LIMITS.passwordMin,
+        }),
       }}
       onSubmit={submit}
     />

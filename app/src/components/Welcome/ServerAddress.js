@@ -1,4 +1,4 @@
-import { readServerUrl } from "@acquisition-crm/core";
+import { i18n, readServerUrl } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useDispatch, useSelector } from "react-redux";
 import { chooseServer } from "../../actions/session";
@@ -12,7 +12,7 @@ import { useEditForm } from "../Common/Forms/useEditForm";
 const validate = ({ address }) =>
   readServerUrl(address ?? "")
     ? null
-    : { address: "Enter an address like https://crm.example.com" };
+    : { address: i18n.t("Enter an address like https://crm.example.com") };
 
 export function ServerAddress() {
   const dispatch = useDispatch();
@@ -25,13 +25,17 @@ export function ServerAddress() {
   );
 
   return (
-    <Page footer={<Button mode="contained" label="Save" onPress={save} />}>
+    <Page
+      footer={<Button mode="contained" label={i18n.t("Save")} onPress={save} />}
+    >
       <Section>
         <FormField
           form={form}
           name="address"
-          label="Server address"
-          hint="Your account and its data live on a server that you or your company run."
+          label={i18n.t("Server address")}
+          hint={i18n.t(
+            "Your account and its data live on a server that you or your company run.",
+          )}
           inputMode="url"
           autoCapitalize="none"
           autoCorrect={false}

@@ -1,4 +1,4 @@
-import { signInSchema } from "@acquisition-crm/core";
+import { i18n, signInSchema } from "@acquisition-crm/core";
 import { useDispatch } from "react-redux";
 import { signIn } from "../../actions/session";
 import { AccountForm } from "./AccountForm";
@@ -8,7 +8,7 @@ export function SignIn() {
 
   return (
     <AccountForm
-      action="Sign in"
+      action={i18n.t("Sign in")}
       schema={signInSchema}
       passwordProps={{ autoComplete: "current-password" }}
       onSubmit={(values) => dispatch(signIn(values))}

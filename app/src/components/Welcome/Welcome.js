@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { Image } from "expo-image";
 import { ScrollView, StyleSheet, Text, View } from "react-native";
@@ -22,27 +23,31 @@ export function Welcome() {
       <View style={[styles.brand, { paddingTop: top }]}>
         <Image source={mark} accessibilityLabel="" style={styles.mark} />
         <Text role="heading" style={styles.name}>
-          Acquisition CRM
+          {i18n.t("Acquisition CRM")}
         </Text>
         <Text style={styles.use}>
-          View a building, run the numbers and know your offer, with or without
-          reception.
+          {i18n.t(
+            "View a building, run the numbers and know your offer, with or without reception.",
+          )}
         </Text>
       </View>
       <View style={styles.choices}>
         <Button
           mode="contained"
-          label="Sign in"
+          label={i18n.t("Sign in")}
           onPress={() => navigation.navigate("SignIn")}
         />
         <Button
-          label="Create account"
+          label={i18n.t("Create account")}
           onPress={() => navigation.navigate("Register")}
         />
-        <Button label="Try demo" onPress={() => dispatch(enterDemo())} />
+        <Button
+          label={i18n.t("Try demo")}
+          onPress={() => dispatch(enterDemo())}
+        />
         <Button
           mode="text"
-          label="Server"
+          label={i18n.t("Server")}
           onPress={() => navigation.navigate("ServerAddress")}
           style={[styles.server, { marginBottom: bottom }]}
         />

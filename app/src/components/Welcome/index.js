@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useSelector } from "react-redux";
 import { selectHasWorkspace, selectIsSignedIn } from "../../reducers/session";
 import { Register } from "./Register";
@@ -19,14 +20,17 @@ export const groups = {
           return Welcome;
         },
         linking: "welcome",
-        options: { headerShown: false, title: "Acquisition CRM" },
+        options: () => ({
+          headerShown: false,
+          title: i18n.t("Acquisition CRM"),
+        }),
       },
       SignIn: {
         get screen() {
           return SignIn;
         },
         linking: "welcome/sign-in",
-        options: { title: "Sign in" },
+        options: () => ({ title: i18n.t("Sign in") }),
       },
     },
   },
@@ -39,14 +43,14 @@ export const groups = {
           return Register;
         },
         linking: "welcome/register",
-        options: { title: "Create account" },
+        options: () => ({ title: i18n.t("Create account") }),
       },
       ServerAddress: {
         get screen() {
           return ServerAddress;
         },
         linking: "welcome/server",
-        options: { title: "Server" },
+        options: () => ({ title: i18n.t("Server") }),
       },
     },
   },

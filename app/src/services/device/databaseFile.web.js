@@ -1,3 +1,4 @@
+import { Problem, i18n } from "@acquisition-crm/core";
 import { deleteDatabaseAsync, openDatabaseAsync } from "expo-sqlite";
 
 const LOCK_WAIT_MS = 1500;
@@ -8,8 +9,10 @@ let tabClaim;
 // page before takes a moment to go.
 function claimForThisTab() {
   if (!window.isSecureContext) {
-    throw new Error(
-      "Browsers store data only for https addresses and for localhost. Open the app over https.",
+    throw new Problem(
+      i18n.t(
+        "Browsers store data only for https addresses and for localhost. Open the app over https.",
+      ),
     );
   }
   tabClaim ??= new Promise((resolve, reject) => {
@@ -23,8 +26,10 @@ function claimForThisTab() {
       .catch(() => {
         tabClaim = null;
         reject(
-          new Error(
-            "The app is open in another tab. Close that tab, then try again.",
+          new Problem(
+            i18n.t(
+              "The app is open in another tab. Close that tab, then try again.",
+            ),
           ),
         );
       });

@@ -1,3 +1,4 @@
+import { Problem, i18n } from "@acquisition-crm/core";
 import pLimit from "p-limit";
 import { MIGRATIONS } from "./migrations.js";
 import { ownerIndexes } from "./recordTable.js";
@@ -29,8 +30,10 @@ async function migrate(sql, migrations) {
     "PRAGMA user_version",
   );
   if (version > migrations.length) {
-    throw new Error(
-      "This data was saved by a newer version of the app. Update the app.",
+    throw new Problem(
+      i18n.t(
+        "This data was saved by a newer version of the app. Update the app.",
+      ),
     );
   }
   for (let next = version; next < migrations.length; next += 1) {

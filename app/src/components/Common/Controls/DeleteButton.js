@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useDispatch } from "react-redux";
 import { deleteRecord } from "../../../actions/records";
 import { Button } from "./Button";
@@ -11,15 +12,20 @@ export function DeleteButton({ entity, id, message, onDeleted }) {
 
   async function remove() {
     const agreed = await confirm({
-      title: `Delete this ${noun}?`,
+      title: i18n.t("Delete this {noun}?", { noun }),
       message,
-      action: "Delete",
+      action: i18n.t("Delete"),
       destructive: true,
     });
     if (agreed && (await dispatch(deleteRecord(entity, id)))) onDeleted();
   }
 
   return (
-    <Button mode="text" destructive label={`Delete ${noun}`} onPress={remove} />
+    <Button
+      mode="text"
+      destructive
+      label={i18n.t("Delete {noun}", { noun })}
+      onPress={remove}
+    />
   );
 }

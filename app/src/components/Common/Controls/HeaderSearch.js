@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { StyleSheet, TextInput, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { Icon } from "./Icon";
@@ -36,7 +37,7 @@ export function HeaderSearch({
         />
         {value !== "" && (
           <IconButton
-            label="Clear search"
+            label={i18n.t("Clear search")}
             icon="close"
             color={colors.onPlum}
             onPress={() => onChangeText("")}

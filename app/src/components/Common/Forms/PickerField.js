@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useState } from "react";
 import { Pressable, StyleSheet, Text, View } from "react-native";
 import { FieldFrame, fieldBox } from "./FieldFrame";
@@ -6,18 +7,20 @@ import { IconButton } from "../Controls/IconButton";
 import { SearchPicker } from "./SearchPicker";
 import { TOUCH_SIZE, colors, layout, space, text } from "../Theme/theme";
 
-/** One of many options, found by search. With `optional`, the choice can be cleared to "". */
+/** One of many options, found by search. With `clearLabel`, the choice can be cleared to "". */
 export function PickerField({
   label,
   options,
   value,
   onChange,
-  optional,
+  searchLabel,
+  clearLabel,
   error,
 }) {
   const [open, setOpen] = useState(false);
   const chosen = options.find((option) => option.id === value);
-  const shown = chosen?.title ?? (optional ? "None" : "Choose");
+  const shown =
+    chosen?.title ?? (clearLabel ? i18n.t("None") : i18n.t("Choose"));
 
   return (
     <FieldFrame label={label} error={error}>
@@ -36,9 +39,9 @@ export function PickerField({
           </Text>
           <Icon name="chevron-down" />
         </Pressable>
-        {optional && chosen && (
+        {clearLabel && chosen && (
           <IconButton
-            label={`Clear ${label.toLowerCase()}`}
+            label={clearLabel}
             icon="close"
             onPress={() => onChange("")}
           />
@@ -46,7 +49,7 @@ export function PickerField({
       </View>
       {open && (
         <SearchPicker
-          label={`Find a ${label.toLowerCase()}`}
+          label={searchLabel}
           options={options}
           onClose={() => setOpen(false)}
           onPick={(id) => {

@@ -1,4 +1,4 @@
-import { searchMatcher, searchable } from "@acquisition-crm/core";
+import { i18n, searchMatcher, searchable } from "@acquisition-crm/core";
 import { useMemo, useState } from "react";
 import { Modal, StyleSheet } from "react-native";
 import { KeyboardAvoidingView } from "react-native-keyboard-controller";
@@ -36,7 +36,7 @@ export function SearchPicker({ label, options, onPick, onClose, listHeader }) {
           onChangeText={setQuery}
           leading={
             <IconButton
-              label="Close"
+              label={i18n.t("Close")}
               icon="close"
               color={colors.onPlum}
               onPress={onClose}
@@ -56,7 +56,11 @@ export function SearchPicker({ label, options, onPick, onClose, listHeader }) {
           empty={
             <EmptyState
               icon="magnify"
-              title={query ? "Nothing matches" : "Nothing to choose from"}
+              title={
+                query
+                  ? i18n.t("Nothing matches")
+                  : i18n.t("Nothing to choose from")
+              }
             />
           }
         />

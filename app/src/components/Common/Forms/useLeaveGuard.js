@@ -1,14 +1,15 @@
+import { i18n } from "@acquisition-crm/core";
 import { useNavigation, usePreventRemove } from "@react-navigation/native";
 import { useRef } from "react";
 import { useConfirm } from "../Messages/ConfirmProvider";
 
-const DISCARD = {
-  title: "Discard your changes?",
-  message: "What you typed has not been saved.",
-  action: "Discard",
-  cancel: "Keep editing",
+const discarding = () => ({
+  title: i18n.t("Discard your changes?"),
+  message: i18n.t("What you typed has not been saved."),
+  action: i18n.t("Discard"),
+  cancel: i18n.t("Keep editing"),
   destructive: true,
-};
+});
 
 /** Asks before a screen with edits is left. Returns a function that lifts the question. */
 export function useLeaveGuard(hasEdits) {
@@ -17,7 +18,7 @@ export function useLeaveGuard(hasEdits) {
   const allowed = useRef(false);
 
   usePreventRemove(hasEdits, async ({ data }) => {
-    if (await (allowed.current || confirm(DISCARD)))
+    if (await (allowed.current || confirm(discarding())))
       navigation.dispatch(data.action);
   });
 

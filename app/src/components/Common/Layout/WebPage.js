@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { StyleSheet, View } from "react-native";
 import { WebView } from "react-native-webview";
 import { EmptyState } from "../Lists/EmptyState";
@@ -20,8 +21,8 @@ export function WebPage({ name, url }) {
         <View style={styles.cover}>
           <EmptyState
             icon="wifi-off"
-            title={`The ${name} could not be loaded`}
-            hint="Check the connection and open it again."
+            title={i18n.t("The {name} could not be loaded", { name })}
+            hint={i18n.t("Check the connection and open it again.")}
           />
         </View>
       )}

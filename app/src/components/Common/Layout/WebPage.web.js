@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { Button } from "../Controls/Button";
 import { EmptyState } from "../Lists/EmptyState";
 
@@ -6,12 +7,12 @@ export function WebPage({ name, url }) {
   return (
     <EmptyState
       icon="open-in-new"
-      title={`The ${name} opens in a new tab`}
+      title={i18n.t("The {name} opens in a new tab", { name })}
       hint={new URL(url).host}
     >
       <Button
         mode="contained"
-        label={`Open ${name}`}
+        label={i18n.t("Open {name}", { name })}
         onPress={() => window.open(url, "_blank", "noopener,noreferrer")}
       />
     </EmptyState>

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { useEffect, useState } from "react";
 import { useDispatch } from "react-redux";
 import { attempt, loadRecords } from "../../../actions/records";
@@ -12,7 +13,7 @@ export function useLoadedRecords(entity, field, id) {
 
   useEffect(() => {
     const load = () => dispatch(loadRecords(entity, { [field]: id }));
-    dispatch(attempt("Could not be read.", load)).then(
+    dispatch(attempt(i18n.t("Could not be read."), load)).then(
       (loaded) => loaded && setLoadedId(id),
     );
   }, [dispatch, entity, field, id]);

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { StyleSheet, Text } from "react-native";
 import { Dialog } from "react-native-paper";
 import { Button } from "../Controls/Button";
@@ -18,7 +19,7 @@ export function ConfirmDialog({ question, onAnswer }) {
       <Dialog.Actions style={styles.actions}>
         <Button
           mode="text"
-          label={question.cancel ?? "Cancel"}
+          label={question.cancel ?? i18n.t("Cancel")}
           onPress={() => onAnswer(false)}
         />
         <Button

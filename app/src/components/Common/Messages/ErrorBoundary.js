@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { Component } from "react";
 import { Button } from "../Controls/Button";
 import { EmptyState } from "../Lists/EmptyState";
@@ -15,16 +16,19 @@ class ErrorBoundary extends Component {
     return (
       <EmptyState
         icon="alert-circle-outline"
-        title="This screen ran into a problem"
-        hint={`Everything you saved is safe. (${this.state.error.message})`}
+        title={i18n.t("This screen ran into a problem")}
+        hint={i18n.t("Everything you saved is safe.")}
       >
         <Button
           mode="contained"
-          label="Try again"
+          label={i18n.t("Try again")}
           onPress={() => this.setState({ error: null })}
         />
         {navigation.canGoBack() && (
-          <Button label="Go back" onPress={() => navigation.goBack()} />
+          <Button
+            label={i18n.t("Go back")}
+            onPress={() => navigation.goBack()}
+          />
         )}
       </EmptyState>
     );

@@ -1,3 +1,4 @@
+import { i18n } from "@acquisition-crm/core";
 import { StyleSheet } from "react-native";
 import { Snackbar } from "react-native-paper";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
@@ -20,7 +21,7 @@ export function Notices() {
   const dismiss = () => dispatch(noticeDismissed());
   const { message, isProblem, undo } = notice;
   const action = undo
-    ? { label: "Undo", onPress: () => dispatch(undoSave(undo)) }
+    ? { label: i18n.t("Undo"), onPress: () => dispatch(undoSave(undo)) }
     : isProblem && { label: "OK" };
   return (
     <PaperLook>
