@@ -162,6 +162,10 @@ export default [
     rules: { "local/translatedText": "warn" },
   },
 
+  {
+    files: ["core/src/**"],
+    languageOptions: { globals: { console: "readonly" } },
+  },
   imports(["core/src/**"], noNode, noReact, noNative, layers("app", "server")),
   imports(
     ["server/**"],

@@ -1,4 +1,3 @@
-import { explain } from "@acquisition-crm/core";
 import { useFocusEffect, useNavigation } from "@react-navigation/native";
 import { useCallback, useState } from "react";
 import { Keyboard } from "react-native";

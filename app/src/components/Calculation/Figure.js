@@ -1,4 +1,4 @@
-import { explain, i18n } from "@acquisition-crm/core";
+import { i18n } from "@acquisition-crm/core";
 import { Pressable, StyleSheet, Text, View } from "react-native";
 import { Icon } from "../Common/Controls/Icon";
 import { singleTap } from "../Common/Controls/singleTap";

@@ -1,4 +1,4 @@
-import { counted, explain, i18n, targetsSet } from "@acquisition-crm/core";
+import { counted, i18n, targetsSet } from "@acquisition-crm/core";
 import { memo, useCallback } from "react";
 import { StyleSheet, Text, View } from "react-native";
 import { format } from "../Common/Text/format";
