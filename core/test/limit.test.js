@@ -2,8 +2,8 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 import {
   FEDERAL_STATES,
-  USUAL_FEES,
   achievableRent,
+  ancillaryPartsOf,
   ancillaryPctOf,
   atPrice,
   calculate,
@@ -110,10 +110,15 @@ test("the limit shown is Achievable's, Target's abroad, or the buyer's choice", 
   );
 });
 
-test("the ancillary costs of Berlin add up without binary noise", () => {
+test("ancillary costs follow the state chosen, the address, or the buyer's usual state", () => {
+  const sum = (record, state, defaults) =>
+    ancillaryPctOf(ancillaryPartsOf(record, { property: { state }, defaults }));
+  const usual = { federalState: "DE-NW", brokerPct: 0 };
   assert.equal(Object.keys(FEDERAL_STATES).length, 16);
-  assert.equal(
-    ancillaryPctOf({ ...FEDERAL_STATES["DE-BE"], ...USUAL_FEES }),
-    11.57,
-  );
+  assert.equal(sum(undefined, "DE-BE"), 11.57);
+  assert.equal(sum({ federalState: "DE-BY" }, "DE-BE"), 9.07);
+  assert.equal(sum({}, "DE-BE", usual), 8);
+  assert.equal(sum({}, "AT-9", usual), 8.5);
+  assert.equal(sum({ transferTaxPct: 0, notaryPct: 1.5 }, "DE-BE"), 5.07);
+  assert.equal(sum({}, null), null);
 });

@@ -21,22 +21,6 @@ function returns({ price, totalCost, annualRent, annualCosts }) {
   };
 }
 
-function bankFigures(
-  { price, rent, surplus, loan, debtService, cashFlow, equity },
-  lettableArea,
-) {
-  return {
-    pricePerM2:
-      lettableArea > 0
-        ? fromCents(rounded(denoised(price / lettableArea)))
-        : null,
-    debtCover: rent > 0 && debtService > 0 ? ratio(surplus, debtService) : null,
-    loanToPricePct: price > 0 ? ratio(loan * 100, price) : null,
-    cashOnEquityPct:
-      rent > 0 && equity > 0 ? ratio(cashFlow * 1200, equity) : null,
-  };
-}
-
 function remainingLifeOf({ yearBuilt }, { totalLifeYears, valuationYear }) {
   if (yearBuilt == null) return null;
   return Math.max(0, totalLifeYears - Math.max(0, valuationYear - yearBuilt));
@@ -66,78 +50,83 @@ function allocation(price, landValue, remainingLife) {
   };
 }
 
-/**
- * Every figure of `{ property, units, inputs, defects, defaults }` for the "current", "target" or
- * "achievable" rents: money to the cent, ratios to six decimals, and null for what cannot be
- * computed. `assumed` is the inputs with their blanks filled.
- */
-export function calculate(deal, scenario) {
+/** The figures that no rent changes, and in `cents` what the others build on. */
+function purchaseOf(deal) {
   const { property, units } = deal;
   const area = totalArea(units);
+  const lettableArea = totalArea(units.filter(isPremises));
   const assumed = assumptionsOf(deal, area);
 
   const price = toCents(property.purchasePrice);
   const works = toCents(defectCosts(deal.defects ?? [], "now"));
   const totalCost =
     toCents((fromCents(price) * (100 + assumed.ancillaryPct)) / 100) + works;
+  const equity = toCents(
+    assumed.equity ?? (fromCents(totalCost) * assumed.equityPct) / 100,
+  );
+  const loan = Math.max(0, totalCost - equity);
+  const debtService = instalment(loan, assumed);
+  const debts = debtByMonth(loan, assumed, 12 * assumed.fixedYears);
 
-  const rent = toCents(sumOf(units, (unit) => rentIn(scenario, unit, deal)));
+  const remainingLife = remainingLifeOf(property, assumed);
+  const landValue = landValueOf(property, assumed);
+  const shares = allocation(price, landValue, remainingLife);
+
+  return {
+    cents: { price, works, totalCost, loan, debtService },
+    figures: {
+      assumed,
+      area,
+      lettableArea,
+      hasUnits: units.length > 0,
+      price: fromCents(price),
+      pricePerM2:
+        lettableArea > 0
+          ? fromCents(rounded(denoised(price / lettableArea)))
+          : null,
+      works: fromCents(works),
+      totalCost: fromCents(totalCost),
+      equity: fromCents(equity),
+      loan: fromCents(loan),
+      loanToPricePct: price > 0 ? ratio(loan * 100, price) : null,
+      debtService: fromCents(debtService),
+      remainingDebt: fromCents(debts.at(-1)),
+      remainingLife,
+      ...shares,
+      ...taxFigures(property, shares.buildingShare, assumed),
+    },
+  };
+}
+
+function withRents({ cents, figures }, deal, scenario) {
+  const { price, works, totalCost, loan, debtService } = cents;
+  const { assumed, area } = figures;
+  const rent = toCents(
+    sumOf(deal.units, (unit) => rentIn(scenario, unit, deal)),
+  );
   const annualRent = 12 * rent;
   const annualCosts =
     denoised((annualRent * assumed.rentLossPct) / 100) +
     12 * toCents(assumed.mgmtPerMonth) +
     denoised(assumed.reservePerM2Year * area * 100);
   const surplus = denoised((annualRent - annualCosts) / 12);
-
-  const equity = toCents(
-    assumed.equity ?? (fromCents(totalCost) * assumed.equityPct) / 100,
-  );
-  const loan = Math.max(0, totalCost - equity);
-  const debtService = instalment(loan, assumed);
   const cashFlow = rounded(surplus - debtService);
-
   const basis = { surplus, annualRent, works };
   const { limit, limitedBy } = limitOf(basis, assumed);
-  const remainingLife = remainingLifeOf(property, assumed);
-  const shares = allocation(
-    price,
-    landValueOf(property, assumed),
-    remainingLife,
-  );
-  const lettableArea = totalArea(units.filter(isPremises));
 
   return {
-    assumed,
-    area,
-    lettableArea,
-    hasUnits: units.length > 0,
-    price: fromCents(price),
-    works: fromCents(works),
-    totalCost: fromCents(totalCost),
+    ...figures,
     monthlyRent: fromCents(rent),
     annualRent: fromCents(annualRent),
     ...returns({ price, totalCost, annualRent, annualCosts }),
     // To the fraction of a cent that the limit and the debt cover rest on.
     surplus: fromCents(surplus),
-    equity: fromCents(equity),
-    loan: fromCents(loan),
-    debtService: fromCents(debtService),
-    remainingDebt: fromCents(
-      debtByMonth(loan, assumed, 12 * assumed.fixedYears).at(-1),
-    ),
     cashFlow: fromCents(cashFlow),
-    ...bankFigures(
-      {
-        price,
-        rent,
-        surplus,
-        loan,
-        debtService,
-        cashFlow,
-        equity: totalCost - loan,
-      },
-      lettableArea,
-    ),
+    debtCover: rent > 0 && debtService > 0 ? ratio(surplus, debtService) : null,
+    cashOnEquityPct:
+      rent > 0 && totalCost > loan
+        ? ratio(cashFlow * 1200, totalCost - loan)
+        : null,
     breakEvenPrice: breakEvenPrice(basis, assumed),
     limit,
     limitedBy,
@@ -145,9 +134,25 @@ export function calculate(deal, scenario) {
       limit === null
         ? null
         : limitOf({ ...basis, works: 0 }, assumed).limit - limit,
-    remainingLife,
-    ...shares,
-    ...taxFigures(property, shares.buildingShare, assumed),
+  };
+}
+
+/**
+ * Every figure of `{ property, units, inputs, defects, defaults }` for the "current", "target" or
+ * "achievable" rents: money to the cent, ratios to six decimals, and null for what cannot be
+ * computed. `assumed` is the inputs with their blanks filled.
+ */
+export const calculate = (deal, scenario) =>
+  withRents(purchaseOf(deal), deal, scenario);
+
+/** The same for each scenario, by its name. What they share is worked out once. */
+export function calculateAll(deal) {
+  const purchase = purchaseOf(deal);
+  const under = (scenario) => withRents(purchase, deal, scenario);
+  return {
+    current: under("current"),
+    target: under("target"),
+    achievable: under("achievable"),
   };
 }
 

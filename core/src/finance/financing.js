@@ -43,7 +43,7 @@ export function followUpLoans({
     return {
       interestPct,
       debtService: fromCents(payment),
-      cashFlow: fromCents(surplus - payment),
+      cashFlow: cashFlow === null ? null : fromCents(surplus - payment),
     };
   });
 }

@@ -25,6 +25,9 @@ export function taxFigures(property, buildingShare, { ancillaryPct }) {
   };
 }
 
+export const passesTaxThreshold = ({ works, worksTaxThreshold }) =>
+  worksTaxThreshold !== null && works > worksTaxThreshold;
+
 /** When the transfer tax rates below were last checked. */
 export const TRANSFER_TAX_DATE = "2027-01-06";
 
@@ -48,8 +51,32 @@ export const FEDERAL_STATES = {
   "DE-TH": { name: "Thüringen", transferTaxPct: 5 },
 };
 
-export const USUAL_FEES = { notaryPct: 2, brokerPct: 3.57 };
+const USUAL_FEES = { notaryPct: 2, brokerPct: 3.57 };
 
-/** The ancillary costs from their parts, where a blank part counts as 0. */
+/**
+ * The parts of a `record`'s ancillary costs with their blanks filled. The state is the one chosen,
+ * else the property's, else the buyer's usual one. Without one, the tax may stay null.
+ */
+export function ancillaryPartsOf(record, { property, defaults } = {}) {
+  const federalState = [
+    record?.federalState,
+    property?.state,
+    defaults?.federalState,
+  ].find((code) => FEDERAL_STATES[code]);
+  const fee = (field) =>
+    record?.[field] ?? defaults?.[field] ?? USUAL_FEES[field];
+  return {
+    federalState,
+    transferTaxPct:
+      record?.transferTaxPct ??
+      FEDERAL_STATES[federalState]?.transferTaxPct ??
+      null,
+    notaryPct: fee("notaryPct"),
+    brokerPct: fee("brokerPct"),
+  };
+}
+
 export const ancillaryPctOf = ({ transferTaxPct, notaryPct, brokerPct }) =>
-  denoised((transferTaxPct ?? 0) + (notaryPct ?? 0) + (brokerPct ?? 0));
+  transferTaxPct === null
+    ? null
+    : denoised(transferTaxPct + notaryPct + brokerPct);

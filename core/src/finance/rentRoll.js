@@ -1,4 +1,4 @@
-import { sumOf } from "./cents.js";
+import { fromCents, sumOf, toCents } from "./cents.js";
 
 export const RENT_FIELDS = { current: "currentRent", target: "targetRent" };
 
@@ -23,6 +23,15 @@ export const isVacant = (unit) => !unit.currentRent;
 
 /** How many units these rows are, where a row of totals stands for several. */
 export const unitCount = (units) => sumOf(units, (unit) => unit.standsFor ?? 1);
+
+/** `{ unit, targetRent }` at one rent per m², for each flat that has an area. */
+export const targetsAt = (units, rentPerM2) =>
+  units
+    .filter((unit) => isFlat(unit) && unit.area > 0)
+    .map((unit) => ({
+      unit,
+      targetRent: fromCents(toCents(rentPerM2 * unit.area)),
+    }));
 
 const digitsPadded = (label) =>
   label.toLowerCase().replace(/\d+/g, (digits) => digits.padStart(12, "0"));
