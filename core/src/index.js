@@ -24,6 +24,7 @@ export * from "./entities/declarations.js";
 export * from "./position.js";
 export * from "./finance/rentRoll.js";
 export * from "./finance/rentSplit.js";
+export * from "./finance/scenarioPages.js";
 export * from "./text/search.js";
 export * from "./serverUrl.js";
 export * from "./tasks.js";

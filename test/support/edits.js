@@ -31,3 +31,9 @@ export const newContact = creating("Contact", {
 
 /** An edit of the record that `created` made. */
 export const changing = (created, fields) => ({ ...created, fields });
+
+export const newDefect = creating("Defect", {
+  title: "Roof leaks",
+  cost: 95_000,
+  when: "now",
+});

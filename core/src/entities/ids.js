@@ -13,6 +13,12 @@ export const answerId = (viewingId, questionKey) =>
 export const linkId = (propertyId, contactId) =>
   uuidFromName(`${propertyId}/${contactId}`, NAMESPACE);
 
+export const unitVisitId = (viewingId, unitId) =>
+  uuidFromName(`${viewingId}/${unitId}`, NAMESPACE);
+
+/** Every account has its one Defaults under this id. */
+export const DEFAULTS_ID = "00000000-0000-4000-8000-000000000001";
+
 export const completionId = (taskId) =>
   uuidFromName(`${taskId}/completed`, NAMESPACE);
 

@@ -1,5 +1,12 @@
 import { LIMITS } from "../../limits.js";
-import { amount, filledText, id, oneOf, rent } from "../fieldTypes.js";
+import {
+  amount,
+  filledText,
+  id,
+  oneOf,
+  rent,
+  wholeBetween,
+} from "../fieldTypes.js";
 import { UNIT_TYPES } from "../vocabulary.js";
 
 export const Unit = {
@@ -10,6 +17,7 @@ export const Unit = {
     area: amount.nullish(),
     currentRent: rent.nullish(),
     targetRent: rent.nullish(),
+    standsFor: wholeBetween(1, 5000).nullish(),
   }),
   owners: { propertyId: "Property" },
   nameField: "label",
