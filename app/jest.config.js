@@ -31,6 +31,8 @@ function phone(platform) {
 
   return {
     ...preset,
+    displayName: platform,
+    resolver: "react-native-worklets/jest/resolver",
     rootDir: fileURLToPath(new URL("..", import.meta.url)),
     roots: ["<rootDir>/app/test", "<rootDir>/app/src", "<rootDir>/core/src"],
     testMatch: ["<rootDir>/app/test/*.test.js"],
@@ -44,6 +46,7 @@ function phone(platform) {
     transformIgnorePatterns: [
       `/node_modules/(?!${NEEDS_BABEL.join("|")})`,
       "/node_modules/react-native-(reanimated|worklets)/plugin/",
+      "/node_modules/@react-native/babel-preset/",
     ],
     moduleNameMapper: {
       ...preset.moduleNameMapper,

@@ -1,4 +1,3 @@
-const { readFileSync } = require("node:fs");
 const { getDefaultConfig } = require("expo/metro-config");
 const { writeIconSubset } = require("./iconSubset.cjs");
 
@@ -18,8 +17,10 @@ function withReplaced(resolution, replacements) {
 
 module.exports = async () => {
   const config = getDefaultConfig(__dirname);
-  // Metro would keep what an earlier Babel configuration has made.
-  config.cacheVersion = readFileSync(`${__dirname}/babel.config.cjs`, "utf8");
+  // A module runs when it is first used, so a start pays only for its first screen.
+  config.transformer.getTransformOptions = async () => ({
+    transform: { experimentalImportSupport: true, inlineRequires: true },
+  });
   // expo-sqlite runs as WebAssembly in the browser.
   config.resolver.assetExts.push("wasm");
 

@@ -131,7 +131,7 @@ test("a recording that is running is left alone, and leaves nothing behind", asy
 test("a kill between saving and tidying up does not save the note again", async () => {
   const [key] = await reminders();
   const reminder = await AsyncStorage.getItem(key);
-  const uri = audio.recording.getURI();
+  const uri = audio.recording.uri;
   await press("Stop");
   await expectNothingLeft();
   const saved = await stored("Media");

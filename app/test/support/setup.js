@@ -25,7 +25,7 @@ jest.mock("expo-localization", () => ({
 jest.mock("@react-native-community/datetimepicker", () =>
   require("./phone/datePicker"),
 );
-jest.mock("expo-av", () => require("./phone/audio"));
+jest.mock("expo-audio", () => require("./phone/audio"));
 jest.mock("expo-background-fetch", () => require("./phone/backgroundFetch"));
 jest.mock("expo-camera", () => require("./phone/camera"));
 jest.mock("expo-crypto", () => require("./phone/crypto"));
@@ -36,7 +36,7 @@ jest.mock("expo-image-picker", () => require("./phone/picker"));
 jest.mock("expo-keep-awake", () => require("./phone/keepAwake"));
 jest.mock("expo-location", () => require("./phone/location").expoLocation);
 jest.mock("expo-mail-composer", () => require("./phone/mail"));
-jest.mock("expo-media-library", () => require("./phone/gallery"));
+jest.mock("expo-media-library/legacy", () => require("./phone/gallery"));
 jest.mock("expo-network", () => require("./phone/network"));
 jest.mock("expo-sqlite", () => require("./phone/sqlite"));
 jest.mock("expo-task-manager", () => require("./phone/backgroundFetch"));

@@ -3,7 +3,7 @@ import { copyAsync } from "expo-file-system/legacy";
 import {
   requestPermissionsAsync,
   saveToLibraryAsync,
-} from "expo-media-library";
+} from "expo-media-library/legacy";
 import { removeFile } from "./mediaFiles";
 
 const WRITE_ONLY = true;

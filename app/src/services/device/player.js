@@ -1,32 +1,34 @@
-import { Audio } from "expo-av";
+import { createAudioPlayer, setAudioModeAsync } from "expo-audio";
 
-// ADTS states no length. Until Android has read the file to its end, which is near the end of a
-// long note, expo-av gives the length as 1 ms and holds the position to that. So time is counted.
-function createPosition() {
-  let countedMs = 0;
-  let playingSince = null;
-  return ({ isPlaying, durationMillis, positionMillis = 0 }) => {
-    const now = Date.now();
-    countedMs += now - (playingSince ?? now);
-    playingSince = isPlaying ? now : null;
-    return durationMillis <= 1 ? countedMs : positionMillis;
-  };
-}
+const PROGRESS_MS = 250;
 
 /** Plays a file. Gives the function that stops it, which must also be called after `onEnd()`. */
 export async function openPlayer(uri, { onProgress, onEnd }) {
-  await Audio.setAudioModeAsync({ playsInSilentModeIOS: true });
-  const positionIn = createPosition();
-  const { sound } = await Audio.Sound.createAsync(
+  await setAudioModeAsync({
+    playsInSilentMode: true,
+    interruptionMode: "doNotMix",
+  });
+  const player = createAudioPlayer(
     { uri },
-    { shouldPlay: true, progressUpdateIntervalMillis: 250 },
-    (status) =>
-      status.didJustFinish || status.error
-        ? onEnd()
-        : onProgress(positionIn(status)),
+    // Or iOS ends the session a moment after the pause, and with it a recording that has just begun.
+    { updateInterval: PROGRESS_MS, keepAudioSessionActive: true },
   );
-  return () => {
-    sound.setOnPlaybackStatusUpdate(null);
-    return sound.unloadAsync();
+  const updates = player.addListener("playbackStatusUpdate", (status) =>
+    status.didJustFinish || status.error
+      ? onEnd(status.error)
+      : onProgress(status.currentTime * 1000),
+  );
+  const stop = () => {
+    updates.remove();
+    player.pause();
+    player.remove();
+    player.release();
   };
+  try {
+    player.play();
+  } catch (error) {
+    stop();
+    throw error;
+  }
+  return stop;
 }

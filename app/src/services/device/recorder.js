@@ -1,5 +1,12 @@
-import { Audio } from "expo-av";
+import {
+  AudioModule,
+  RecordingPresets,
+  getRecordingPermissionsAsync,
+  requestRecordingPermissionsAsync,
+  setAudioModeAsync,
+} from "expo-audio";
 import { activateKeepAwakeAsync, deactivateKeepAwake } from "expo-keep-awake";
+import { Platform } from "react-native";
 import { promptClosed } from "./foreground";
 import { spoolOf } from "./spool";
 
@@ -9,27 +16,50 @@ const AWAKE_TAG = "recording";
 // The high preset's AAC, but in ADTS: an M4A is unreadable until its index is written at the end.
 // Android takes the container from the option, and iOS from the extension.
 function speechOptions() {
-  const { android, ios } = Audio.RecordingOptionsPresets.HIGH_QUALITY;
-  const speech = { extension: ".aac", numberOfChannels: 1, bitRate: 64_000 };
-  const outputFormat = Audio.AndroidOutputFormat.AAC_ADTS;
+  const { sampleRate, android, ios } = RecordingPresets.HIGH_QUALITY;
   return {
-    android: { ...android, ...speech, outputFormat },
-    ios: { ...ios, ...speech },
+    ...Platform.select({
+      ios,
+      android: { ...android, outputFormat: "aac_adts" },
+    }),
+    extension: ".aac",
+    sampleRate,
+    numberOfChannels: 1,
+    bitRate: 64_000,
+    isMeteringEnabled: false,
   };
 }
 
-// While recording is allowed, iOS plays through the earpiece.
-const allowRecording = (allowsRecordingIOS) =>
-  Audio.setAudioModeAsync({ allowsRecordingIOS, playsInSilentModeIOS: true });
+const allowRecording = (allowsRecording) =>
+  setAudioModeAsync({
+    allowsRecording,
+    playsInSilentMode: true,
+    interruptionMode: "doNotMix",
+  });
+
+// Android pauses the app for each request, even for one that it answers unseen.
+const mayRecord = async () =>
+  (await getRecordingPermissionsAsync()).granted ||
+  (await requestRecordingPermissionsAsync()).granted;
+
+function release(recorder) {
+  recorder?.release();
+  allowRecording(false).catch(() => {});
+}
 
 async function startRecording() {
   // An inactive app gets no audio session.
   await promptClosed();
   await allowRecording(true);
+  let recorder;
   try {
-    return (await Audio.Recording.createAsync(speechOptions())).recording;
+    // The library's only other way to a recorder is a hook, and a note outlives its screen.
+    recorder = new AudioModule.AudioRecorder(speechOptions());
+    await recorder.prepareToRecordAsync();
+    recorder.record();
+    return recorder;
   } catch (error) {
-    allowRecording(false).catch(() => {});
+    release(recorder);
     throw error;
   }
 }
@@ -40,29 +70,32 @@ async function startRecording() {
  * where the sound is stored meanwhile.
  */
 export async function openRecorder({ onProgress, onInterrupted }) {
-  if (!(await Audio.requestPermissionsAsync()).granted) return null;
-  const recording = await startRecording();
+  if (!(await mayRecord())) return null;
+  const recorder = await startRecording();
+  // Read now: after a reset of iOS's media services, the recorder names a new, empty file.
+  const { uri } = recorder;
 
-  // Counted here, since iOS reports 0 once the recorder is paused or stopped.
+  // Kept here, since a recorder that is stopped reports 0.
   let durationMs = 0;
-  recording.setProgressUpdateInterval(PROGRESS_MS);
-  recording.setOnRecordingStatusUpdate(({ isRecording, durationMillis }) => {
-    // On a call, iOS pauses the recorder and never resumes it.
-    if (!isRecording) return onInterrupted();
-    durationMs = durationMillis;
+  // A call pauses the recorder without an event, and `getStatus()` on iOS does not notice.
+  const progress = setInterval(() => {
+    if (!recorder.isRecording) return onInterrupted();
+    durationMs = Math.round(recorder.currentTime * 1000);
     onProgress(durationMs);
-  });
+  }, PROGRESS_MS);
+  // Android goes on counting after its recorder has failed.
+  const failures = recorder.addListener("recordingStatusUpdate", onInterrupted);
   // A screen that locks itself would end the note. The note matters more than this comfort.
   activateKeepAwakeAsync(AWAKE_TAG).catch(() => {});
 
   return {
-    spool: spoolOf(recording.getURI()),
+    spool: spoolOf(uri),
     async stop() {
-      recording.setOnRecordingStatusUpdate(null);
+      clearInterval(progress);
+      failures.remove();
       deactivateKeepAwake(AWAKE_TAG).catch(() => {});
-      await recording.stopAndUnloadAsync();
-      allowRecording(false).catch(() => {});
-      return { uri: recording.getURI(), durationMs };
+      await recorder.stop().finally(() => release(recorder));
+      return { uri, durationMs };
     },
   };
 }

@@ -1,4 +1,4 @@
-// expo-av warns in the console on import, and loses a recording whose microphone is unplugged.
+// expo-audio keeps a recording in memory here, so a closed tab would lose it.
 import { newId } from "@acquisition-crm/core";
 import { addToSpool, joinSlices } from "./spool";
 

@@ -1,4 +1,4 @@
-// Where a recording lies while it runs: the file that expo-av writes, in a folder of the cache.
+// Where a recording lies while it runs: the file that expo-audio writes, in a folder of the cache.
 import { adtsDurationMs } from "@acquisition-crm/core";
 import * as FileSystem from "expo-file-system/legacy";
 import { readFile, removeFile } from "./mediaFiles";

@@ -1,13 +1,12 @@
-// expo-av. As on iOS, a recorder that is paused or stopped reports a duration of 0.
+// expo-audio. A recorder sends no progress, and one that is stopped reports a time of 0.
 import { randomUUID } from "node:crypto";
 import { readFileSync } from "node:fs";
 import { AppState, Platform } from "react-native";
-import "./appState";
+import { setAppState } from "./appState";
 import { caches, disk, readBytes, writeBytes } from "./disk";
 
 export const RECORDED = readFileSync("server/test/fixtures/tone.aac");
 const M4A = readFileSync("server/test/fixtures/tone.m4a");
-const AAC_ADTS = 6;
 
 /** Tests set `granted` and `isBusy`. `recording` and `sound` are the ones in use, or null. */
 export const audio = {};
@@ -15,6 +14,7 @@ export const audio = {};
 beforeEach(() =>
   Object.assign(audio, {
     granted: true,
+    wasAsked: false,
     isBusy: false,
     mode: {},
     recording: null,
@@ -22,90 +22,159 @@ beforeEach(() =>
   }),
 );
 
-function startRecording(options) {
-  let listener = null;
-  let ended = false;
-  const { extension, outputFormat } = options[Platform.OS];
-  const [folder, isAdts] =
-    Platform.OS === "ios"
-      ? ["AV", extension === ".aac"]
-      : ["Audio", outputFormat === AAC_ADTS];
-  const uri = `${caches()}${folder}/recording-${randomUUID()}${extension}`;
-  const bytes = isAdts ? RECORDED : M4A;
-  writeBytes(uri, []);
-  const report = (isRecording, durationMillis) =>
-    listener?.({ isRecording, durationMillis });
+const isIos = () => Platform.OS === "ios";
 
-  return {
-    options,
-    reach(ms) {
-      writeBytes(uri, bytes.subarray(0, bytes.length / 2));
-      report(true, ms);
-    },
-    interrupt: () => report(false, 0),
-    /** As a kill does: the file keeps that many bytes, and the app never gets to finish it. */
-    dieAfter(length) {
-      writeBytes(uri, bytes.subarray(0, length));
-      ended = true;
-      audio.recording = null;
-    },
-    setProgressUpdateInterval() {},
-    setOnRecordingStatusUpdate: (next) => void (listener = next),
-    getURI: () => uri,
-    async stopAndUnloadAsync() {
-      if (ended) throw new Error("The Recording has already been unloaded.");
-      audio.recording = null;
-      ended = true;
-      disk.files.set(uri, bytes);
-      report(false, 0);
-    },
-  };
+class SharedObject {
+  listener = null;
+
+  addListener(_, listener) {
+    this.listener = listener;
+    return { remove: () => void (this.listener = null) };
+  }
 }
 
-function startSound({ uri }, onStatus) {
-  let listener = onStatus;
-  // iOS picks the reader by the extension.
-  if (
-    Platform.OS === "ios" &&
-    uri.endsWith(".m4a") &&
-    readBytes(uri)[0] === 0xff
-  )
-    throw new Error("This media may be damaged.");
-  return {
-    bytes: readBytes(uri),
-    reach: (positionMillis) => listener?.({ positionMillis }),
-    report: (status) => listener?.(status),
-    end: () => listener?.({ didJustFinish: true }),
-    setOnPlaybackStatusUpdate: (next) => void (listener = next),
-    unloadAsync: async () => void (audio.sound = null),
-  };
+class AudioRecorder extends SharedObject {
+  isRecording = false;
+  currentTime = 0;
+  uri = "";
+
+  constructor(options) {
+    super();
+    if (audio.recording) throw new Error("Two notes are recorded at once.");
+    if (options.ios || options.android)
+      throw new Error("The native recorder takes one platform's options.");
+    this.options = options;
+    const isAdts = isIos()
+      ? options.extension === ".aac"
+      : options.outputFormat === "aac_adts";
+    this.bytes = isAdts ? RECORDED : M4A;
+    audio.recording = this;
+  }
+
+  async prepareToRecordAsync() {
+    if (audio.isBusy || AppState.currentState !== "active")
+      throw new Error("Failed to configure audio session");
+    const folder = isIos() ? "ExpoAudio" : "Audio";
+    this.uri = `${caches()}${folder}/recording-${randomUUID()}${this.options.extension}`;
+    writeBytes(this.uri, []);
+  }
+
+  record() {
+    if (isIos() && !audio.mode.allowsRecording)
+      throw new Error("Recording not allowed on iOS.");
+    this.isRecording = true;
+    // The app asks for the time on an interval, which here ticks when the test moves the time.
+    const timers = jest.spyOn(global, "setInterval");
+    timers.mockImplementation((tick) => {
+      timers.mockRestore();
+      this.tick = tick;
+    });
+  }
+
+  async stop() {
+    if (audio.recording !== this) throw new Error("The recorder was released.");
+    Object.assign(this, { isRecording: false, currentTime: 0 });
+    disk.files.set(this.uri, this.bytes);
+    this.listener?.({ isFinished: true, hasError: false });
+  }
+
+  release() {
+    audio.recording = null;
+  }
+
+  // What tests do to it.
+
+  reach(ms) {
+    writeBytes(this.uri, this.bytes.subarray(0, this.bytes.length / 2));
+    this.currentTime = ms / 1000;
+    this.tick();
+  }
+
+  /** A call. */
+  interrupt() {
+    this.isRecording = false;
+    this.tick();
+  }
+
+  /** The system's media server dies. iOS then prepares another file. */
+  fail() {
+    if (isIos()) {
+      disk.files.set(this.uri, this.bytes);
+      this.uri = `${caches()}ExpoAudio/recording-${randomUUID()}.aac`;
+      this.bytes = Buffer.alloc(0);
+    }
+    this.listener?.({ isFinished: true, hasError: !isIos() });
+  }
+
+  /** As a kill does: the file keeps that many bytes, and the app never gets to finish it. */
+  dieAfter(length) {
+    writeBytes(this.uri, this.bytes.subarray(0, length));
+    audio.recording = null;
+  }
 }
 
-const PRESET = { extension: ".m4a", numberOfChannels: 2 };
+class AudioPlayer extends SharedObject {
+  constructor(uri) {
+    super();
+    if (audio.sound) throw new Error("Two notes play at once.");
+    this.bytes = readBytes(uri);
+    // iOS picks the reader by the extension.
+    this.isDamaged = isIos() && uri.endsWith(".m4a") && this.bytes[0] === 0xff;
+    audio.sound = this;
+  }
 
-export const Audio = {
-  RecordingOptionsPresets: { HIGH_QUALITY: { android: PRESET, ios: PRESET } },
-  AndroidOutputFormat: { AAC_ADTS },
-  requestPermissionsAsync: async () => ({ granted: audio.granted }),
-  setAudioModeAsync: async (mode) => void Object.assign(audio.mode, mode),
-  Recording: {
-    async createAsync(options) {
-      if (!audio.mode.allowsRecordingIOS)
-        throw new Error("Recording not allowed on iOS.");
-      if (AppState.currentState !== "active")
-        throw new Error("This experience is currently in the background.");
-      if (audio.isBusy) throw new Error("Session activation failed.");
-      if (audio.recording)
-        throw new Error("Only one Recording object can be prepared.");
-      audio.recording = startRecording(options);
-      return { recording: audio.recording };
-    },
-  },
-  Sound: {
-    async createAsync(source, _, onStatus) {
-      if (audio.sound) throw new Error("Two notes play at once.");
-      audio.sound = startSound(source, onStatus);
-      return { sound: audio.sound };
-    },
-  },
-};
+  play() {
+    if (this.isDamaged) Promise.resolve().then(() => this.fail());
+  }
+
+  pause() {}
+
+  remove() {}
+
+  release() {
+    audio.sound = null;
+  }
+
+  // What tests do to it.
+
+  reach(ms) {
+    this.listener?.({ currentTime: ms / 1000 });
+  }
+
+  end() {
+    this.listener?.({ didJustFinish: true });
+  }
+
+  fail() {
+    this.listener?.({ error: "This media may be damaged." });
+  }
+}
+
+export const AudioModule = { AudioRecorder };
+
+export const createAudioPlayer = ({ uri }) => new AudioPlayer(uri);
+
+export const { RecordingPresets } = jest.requireActual(
+  "../../../../node_modules/expo-audio/src/RecordingConstants",
+);
+
+export const getRecordingPermissionsAsync = async () => ({
+  granted: audio.granted && audio.wasAsked,
+});
+
+export async function requestRecordingPermissionsAsync() {
+  // Android pauses the app for each request, even for one that it answers unseen.
+  if (!isIos()) {
+    setAppState("background");
+    setAppState("active");
+  }
+  audio.wasAsked = true;
+  return { granted: audio.granted };
+}
+
+// Each call replaces the whole mode.
+export async function setAudioModeAsync(mode) {
+  if (isIos() && mode.allowsRecording && !mode.playsInSilentMode)
+    throw new Error("Impossible audio mode");
+  audio.mode = { allowsRecording: false, ...mode };
+}
