@@ -60,6 +60,9 @@ export function createFormats(locale) {
       ),
     wholeMoney: (value, currency, sign) =>
       figure(value, inCurrency(currency, 0), sign),
+    /** Always with cents, so that a column of amounts lines up. */
+    exactMoney: (value, currency) => figure(value, inCurrency(currency, 2)),
+    decimal: (value) => figure(value, places(2)),
     moneyPerArea: (value, currency) =>
       value == null
         ? NO_FIGURE
