@@ -1,7 +1,9 @@
 import { createSessions } from "./accounts/sessions.js";
 import { createApp } from "./app.js";
+import { createClosers } from "./closing.js";
 import { openDatabase } from "./database/index.js";
 import { sharedSecret } from "./database/secrets.js";
+import { isUnfinished, UNFINISHED_RESTORE } from "./database/unfinished.js";
 import { createGeocoder } from "./geocoding/index.js";
 import { listen } from "./http/listen.js";
 import { createRateLimits } from "./http/rateLimits.js";
@@ -16,15 +18,12 @@ import { SECOND } from "./time.js";
 import { openTranscriber } from "./transcripts/transcriber.js";
 import { createTranscriptionWorker } from "./transcripts/worker.js";
 
-async function openServices(services, standIns, onClose) {
+async function openServices(services, standIns, keep) {
   const { settings, log } = services;
-  const keep = (part) => {
-    onClose(() => part.close());
-    return part;
-  };
 
   keep(await lockDataDir(settings.dataDir));
   services.db = keep(await openDatabase(settings));
+  if (await isUnfinished(services.db)) throw new Error(UNFINISHED_RESTORE);
   services.room = keep(createRoom(services));
   services.storage = keep(await openStorage(settings));
   if (settings.databaseUrl && !settings.s3)
@@ -66,18 +65,12 @@ export async function startServer(settings, options = {}) {
   const log = createLog(settings.logLevel, logStream);
   const services = { settings, log, now };
 
-  const closers = [];
-  const onClose = (closer) => closers.unshift(closer);
-  let closed;
-  const close = () =>
-    (closed ??= (async () => {
-      for (const closer of closers) await closer();
-    })());
+  const { keep, close } = createClosers();
 
   try {
-    await openServices(services, options, onClose);
+    await openServices(services, options, keep);
     const listener = await listen(createApp(services), settings);
-    onClose(() => listener.close(graceMs));
+    keep({ close: () => listener.close(graceMs) });
 
     await services.room.start();
     await services.scratch.removeLeftovers();

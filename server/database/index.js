@@ -1,4 +1,4 @@
-import { migrate } from "./migrate.js";
+import { lastMigrationOf, migrate } from "./migrate.js";
 import { defineModels } from "./models.js";
 import { connectMysql } from "./mysql.js";
 import { connectSqlite } from "./sqlite.js";
@@ -12,16 +12,30 @@ import { connectSqlite } from "./sqlite.js";
  * - `select(sql, values, transaction)`: plain rows. `$name` takes a value, or a list after `IN`.
  * - `upsert(table, columns, rows, transaction)`: writes many rows, each an array, at once.
  * - `forUpdate`: the clause that locks selected rows.
+ * - `tables()`: their names.
+ *
+ * `upTo` names the last migration to run.
  */
-export async function openDatabase({ databaseUrl, dataDir }) {
+export const openDatabase = (settings, { upTo } = {}) =>
+  open(settings, {}, (connection) => migrate(connection, upTo));
+
+/** Opens the database as it is, and writes nothing to it or its folder. Adds `lastMigration`. */
+export const openDatabaseToRead = (settings) =>
+  open(settings, { readOnly: true }, async (connection) => {
+    connection.lastMigration = await lastMigrationOf(connection);
+  });
+
+async function open({ databaseUrl, dataDir }, options, prepare) {
   const connection = databaseUrl
     ? connectMysql(databaseUrl)
-    : connectSqlite(dataDir);
+    : connectSqlite(dataDir, options);
   try {
-    await migrate(connection);
+    await prepare(connection);
   } catch (cause) {
     await connection.close();
     throw new Error(`Cannot open the database: ${cause.message}`, { cause });
   }
-  return { ...connection, ...defineModels(connection.sequelize) };
+  const { sequelize } = connection;
+  const tables = () => sequelize.getQueryInterface().showAllTables();
+  return { ...connection, ...defineModels(sequelize), tables };
 }

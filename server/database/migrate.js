@@ -5,7 +5,20 @@ import * as firstTables from "./migrations/001-first-tables.js";
 // A released migration never changes. Add a new one at the end.
 const MIGRATIONS = [{ name: "001-first-tables", up: firstTables.up }];
 
-export const migrate = (db) =>
+async function executedIn(db, transaction) {
+  const rows = await db.select(
+    "SELECT name FROM migrations ORDER BY name",
+    {},
+    transaction,
+  );
+  if (rows.length > MIGRATIONS.length)
+    throw new Error("A newer release has written it. Update this server.");
+  return rows.map(({ name }) => name);
+}
+
+export const lastMigrationOf = async (db) => (await executedIn(db)).at(-1);
+
+export const migrate = (db, upTo) =>
   db.writeAlone(async (transaction) => {
     const queryInterface = db.sequelize.getQueryInterface();
     await queryInterface.createTable(
@@ -13,14 +26,7 @@ export const migrate = (db) =>
       { name: { type: DataTypes.STRING(100), primaryKey: true } },
       { transaction },
     );
-    const rows = await db.select(
-      "SELECT name FROM migrations",
-      {},
-      transaction,
-    );
-    const executed = rows.map(({ name }) => name);
-    if (executed.length > MIGRATIONS.length)
-      throw new Error("A newer release has written it. Update this server.");
+    const executed = await executedIn(db, transaction);
 
     await new Umzug({
       migrations: MIGRATIONS,
@@ -34,5 +40,5 @@ export const migrate = (db) =>
           queryInterface.bulkDelete("migrations", { name }, { transaction }),
       },
       logger: undefined,
-    }).up();
+    }).up({ to: upTo });
   });

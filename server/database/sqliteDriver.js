@@ -3,8 +3,7 @@ import Libsql from "libsql";
 
 // Ids are random, so each batch touches index pages all over. A 32 MB cache keeps them at hand, and
 // a 32 MB log copies a page back once for several batches.
-const PRAGMAS = `
-  PRAGMA busy_timeout = 5000;
+const WRITING_PRAGMAS = `
   PRAGMA journal_mode = WAL;
   PRAGMA synchronous = FULL;
   PRAGMA secure_delete = ON;
@@ -17,9 +16,10 @@ const withoutSigils = (parameters) =>
     Object.entries(parameters).map(([name, value]) => [name.slice(1), value]),
   );
 
-function openConnection(file) {
+function openConnection(file, { readOnly }) {
   const native = new Libsql(file);
-  native.exec(PRAGMAS);
+  native.exec("PRAGMA busy_timeout = 5000");
+  if (!readOnly) native.exec(WRITING_PRAGMAS);
   const statements = new Map();
   function prepared(sql) {
     if (!statements.has(sql)) statements.set(sql, native.prepare(sql));
@@ -39,7 +39,7 @@ function openConnection(file) {
 }
 
 /** A `dialectModule` for one database file. */
-export function createSqliteDriver(file) {
+export function createSqliteDriver(file, options) {
   const opened = [];
   // Sequelize opens a connection for each transaction; reusing them keeps their caches warm.
   const idle = [];
@@ -48,7 +48,7 @@ export function createSqliteDriver(file) {
     constructor(_file, _mode, ready) {
       this.connection = idle.pop();
       if (!this.connection) {
-        this.connection = openConnection(file);
+        this.connection = openConnection(file, options);
         opened.push(this.connection);
       }
       queueMicrotask(ready);
@@ -103,6 +103,13 @@ export function createSqliteDriver(file) {
   return {
     Database,
     foldLog,
+    /** The size that the file will have once the log is folded in. */
+    databaseBytes: () =>
+      opened[0]
+        ?.prepared(
+          "SELECT page_count * page_size AS bytes FROM pragma_page_count, pragma_page_size",
+        )
+        .all()[0].bytes ?? 0,
     closeAll() {
       // libsql lets go of the file only at garbage collection, so fold the log in now.
       foldLog("TRUNCATE");

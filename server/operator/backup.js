@@ -1,35 +1,18 @@
 // A backup is laid out like DATA_DIR, whatever database and storage it was taken from.
 import { existsSync, readdirSync } from "node:fs";
 import path from "node:path";
-import { openDatabase } from "../database/index.js";
-import { sqliteFileIn } from "../database/sqlite.js";
+import { openDatabase, openDatabaseToRead } from "../database/index.js";
+import {
+  isUnfinished,
+  markUnfinished,
+  UNFINISHED_RESTORE,
+} from "../database/unfinished.js";
 import { openScratch } from "../media/scratch.js";
 import { openStorage } from "../media/storage/index.js";
+import { withClosing } from "../closing.js";
 import { copyData } from "./copyData.js";
+import { reportCopy } from "./report.js";
 import { requireData } from "./requireData.js";
-
-async function withStores(settings, work) {
-  const db = await openDatabase(settings);
-  let storage;
-  try {
-    storage = await openStorage(settings);
-    const scratch = await openScratch(settings.dataDir);
-    return await work({ db, storage, scratch });
-  } finally {
-    storage?.close();
-    await db.close();
-  }
-}
-
-function reportCopy(verb, { accounts, records, files, missing }) {
-  console.log(
-    `${verb} ${accounts} accounts, ${records} records and ${files} files.`,
-  );
-  if (missing.length === 0) return;
-  throw new Error(
-    `These files were lost, or deleted during the copy:\n  ${missing.join("\n  ")}`,
-  );
-}
 
 export async function backup(settings, dir) {
   requireData(settings);
@@ -37,28 +20,22 @@ export async function backup(settings, dir) {
   if (existsSync(dataDir) && readdirSync(dataDir).length > 0)
     throw new Error(`${dataDir} is not empty. Name a new folder.`);
 
-  const totals = await withStores(settings, (live) =>
-    withStores({ dataDir }, (copy) => copyData(live, copy)),
-  );
-  reportCopy("Saved", totals);
-}
-
-export async function restore(settings, dir) {
-  const dataDir = path.resolve(dir);
-  if (!existsSync(sqliteFileIn(dataDir)))
-    throw new Error(`${dataDir} holds no backup.`);
-
-  const totals = await withStores({ dataDir }, async (copy) => {
-    // Every server has secrets, so a backup without them never reached its commit.
-    if ((await copy.db.Secret.count()) === 0)
-      throw new Error(`The backup in ${dataDir} was not finished.`);
-    return withStores(settings, async (live) => {
-      if ((await live.db.User.count()) > 0)
-        throw new Error(
-          "This server already has accounts. Restore into an empty DATA_DIR or database.",
-        );
-      return copyData(copy, live);
-    });
+  const totals = await withClosing(async (keep) => {
+    const db = keep(await openDatabaseToRead(settings));
+    if (await isUnfinished(db)) throw new Error(UNFINISHED_RESTORE);
+    const storage = keep(await openStorage(settings));
+    // The source is not migrated, so the copy gets the tables of the release that wrote it.
+    const copy = {
+      db: keep(await openDatabase({ dataDir }, { upTo: db.lastMigration })),
+      storage: keep(await openStorage({ dataDir })),
+      scratch: await openScratch(dataDir),
+    };
+    await markUnfinished(copy.db);
+    return copyData({ db, storage }, copy);
   });
-  reportCopy("Restored", totals);
+  reportCopy(
+    "Saved",
+    totals,
+    "They are not in the backup. Run `check-files`, so that devices send them again.",
+  );
 }

@@ -26,7 +26,11 @@ export const COMMANDS = new Map(
     restore: {
       argument: "DIR",
       purpose: "Load a backup into a stopped server that has no accounts",
-      run: from("./backup.js", "restore"),
+      run: from("./restore.js", "restore"),
+    },
+    "check-files": {
+      purpose: "Find lost and damaged files, and ask the devices for them",
+      run: from("./checkFiles.js", "checkFiles"),
     },
     "reset-password": {
       argument: "EMAIL",

@@ -1,10 +1,13 @@
 import { createWriteStream } from "node:fs";
 import { pipeline } from "node:stream/promises";
-import pLimit from "p-limit";
 import { accountModelsOf } from "../database/models.js";
+import { markFinished } from "../database/unfinished.js";
+import { checkedChunks } from "../media/soundBytes.js";
+import { findBadFiles } from "./findBadFiles.js";
 
 const PAGE = 500;
-const FILES_AT_ONCE = 4;
+// Uploads in parts start over on a restored server.
+const LEFT_OUT = ["migrations", "parts"];
 
 // The two tables that grow without end are read in pages, along an index.
 const PAGED_BY = {
@@ -12,7 +15,7 @@ const PAGED_BY = {
   marks: { column: "mark", before: "" },
 };
 
-async function* pagesOf(db, { tableName }, userId, transaction) {
+async function* pagesOf(db, tableName, userId, transaction) {
   const ofUser = `SELECT * FROM ${tableName} WHERE userId = $userId`;
   if (!PAGED_BY[tableName]) {
     yield db.select(ofUser, { userId }, transaction);
@@ -27,14 +30,15 @@ async function* pagesOf(db, { tableName }, userId, transaction) {
   }
 }
 
-async function copyFile(from, to, { remoteKey, size, contentType }) {
-  const bytes = await from.storage.read(remoteKey);
-  if (!bytes) return false;
-  await to.scratch.withFile(async (path) => {
-    await pipeline(bytes, createWriteStream(path, { mode: 0o600 }));
+function copyFile(from, to, file) {
+  const { remoteKey, size, contentType } = file;
+  return to.scratch.withFile(async (path) => {
+    await pipeline(
+      checkedChunks(from.storage, file),
+      createWriteStream(path, { mode: 0o600 }),
+    );
     await to.storage.put(remoteKey, { path, size, contentType });
   });
-  return true;
 }
 
 async function copyInside(from, to, reading, writing) {
@@ -44,21 +48,36 @@ async function copyInside(from, to, reading, writing) {
     rows.length > 0 &&
     to.db.upsert(table, Object.keys(rows[0]), rows.map(Object.values), writing);
 
-  const users = await readAll("users");
-  await write("users", users);
-  await write("secrets", await readAll("secrets"));
+  const tables = (await from.db.tables()).filter(
+    (table) => !LEFT_OUT.includes(table),
+  );
+  const accountTables = accountModelsOf(from.db)
+    .map(({ tableName }) => tableName)
+    .filter((table) => tables.includes(table));
+  for (const table of tables)
+    if (!accountTables.includes(table))
+      await write(table, await readAll(table));
 
-  const totals = { accounts: users.length, records: 0, files: 0, missing: [] };
-  for (const { id } of users) {
-    for (const model of accountModelsOf(from.db)) {
-      for await (const rows of pagesOf(from.db, model, id, reading)) {
-        await write(model.tableName, rows);
-        if (model === from.db.Record) totals.records += rows.length;
-        if (model !== from.db.File) continue;
-        await pLimit(FILES_AT_ONCE).map(rows, async (file) => {
-          if (await copyFile(from, to, file)) totals.files += 1;
-          else totals.missing.push(file.remoteKey);
-        });
+  const totals = {
+    accounts: 0,
+    records: 0,
+    files: 0,
+    bad: [],
+    lastChangeAt: 0,
+  };
+  for (const { id, clock, createdAt } of await readAll("users")) {
+    totals.accounts += 1;
+    totals.lastChangeAt = Math.max(totals.lastChangeAt, clock, createdAt);
+    for (const table of accountTables) {
+      for await (const rows of pagesOf(from.db, table, id, reading)) {
+        await write(table, rows);
+        if (table === "records") totals.records += rows.length;
+        if (table !== "files") continue;
+        const bad = await findBadFiles(rows, (file) =>
+          copyFile(from, to, file),
+        );
+        totals.files += rows.length - bad.length;
+        totals.bad = totals.bad.concat(bad);
       }
     }
   }
@@ -66,10 +85,14 @@ async function copyInside(from, to, reading, writing) {
 }
 
 /**
- * Copies one moment of a server's accounts and files into another, whichever database and storage
- * each has. The source may be in use. The target's database gets all of it or nothing.
+ * Copies one moment of a server's accounts and sound files into another with the same tables,
+ * whichever database and storage each has. The source may be in use, and is only read. The target's
+ * database gets all of it or nothing.
  */
 export const copyData = (from, to) =>
-  from.db.snapshot((reading) =>
-    to.db.write((writing) => copyInside(from, to, reading, writing)),
-  );
+  to.db.write(async (writing) => {
+    await markFinished(to.db, writing);
+    return from.db.snapshot((reading) =>
+      copyInside(from, to, reading, writing),
+    );
+  });

@@ -18,9 +18,9 @@ export async function layBallast(dataDir) {
   await writeFile(file, await promisify(randomFill)(Buffer.alloc(BYTES)));
 }
 
-/** Gives the file up if the disk is all but full, and says whether it is. */
+/** Gives the file up if the disk is all but full. Gives the bytes that were free. */
 export function dropBallastIfFull(dataDir) {
   const { free } = diskSpace(dataDir);
   if (free < BYTES / 4) rmSync(ballastIn(dataDir), { force: true });
-  return free < 2 * BYTES;
+  return free;
 }

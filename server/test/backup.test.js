@@ -4,20 +4,11 @@ import path from "node:path";
 import { test } from "node:test";
 import { assertRefused, signUp } from "./support/api.js";
 import { ownServer } from "./support/backend.js";
+import { newFolder } from "./support/folders.js";
 import { building, create, picture } from "./support/samples.js";
 import { runCli } from "./support/serverProcess.js";
 import { withDatabase, withStorage } from "./support/stores.js";
-import {
-  freshEnvironment,
-  makeTempDir,
-  removeDir,
-} from "./support/testServer.js";
-
-async function newFolder(t) {
-  const parent = await makeTempDir();
-  t.after(() => removeDir(parent));
-  return path.join(parent, "backup");
-}
+import { freshEnvironment, removeDir } from "./support/testServer.js";
 
 async function restoredFrom(t, folder, options) {
   const env = await freshEnvironment();
@@ -102,8 +93,12 @@ test("backup and restore never overwrite, and say when there is nothing sound to
   await withDatabase({ env: { DATA_DIR: unfinished } }, () => {});
   await Promise.all([
     assertFails(["backup", folder], server.env, /not empty/),
-    assertFails(["restore", folder], server.env, /already has accounts/),
-    assertFails(["restore", unfinished], server.env, /not finished/),
+    assertFails(["restore", folder], server.env, /Another server is using/),
+    assertFails(
+      ["restore", unfinished],
+      { DATA_DIR: await newFolder(t) },
+      /not finished/,
+    ),
     assertFails(["restore", path.dirname(folder)], server.env, /no backup/),
     assertFails(
       ["backup", folder],
@@ -111,4 +106,6 @@ test("backup and restore never overwrite, and say when there is nothing sound to
       /no database/,
     ),
   ]);
+  await server.stop();
+  await assertFails(["restore", folder], server.env, /already has accounts/);
 });

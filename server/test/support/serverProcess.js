@@ -3,7 +3,7 @@ import { once } from "node:events";
 import { fileURLToPath } from "node:url";
 import { freshEnvironment, removeDir } from "./testServer.js";
 
-const CLI = fileURLToPath(new URL("../../cli.js", import.meta.url));
+export const CLI = fileURLToPath(new URL("../../cli.js", import.meta.url));
 
 /** Runs a command to its end, and gives `{ code, stdout, stderr }`. */
 export const runCli = (words, env) =>
