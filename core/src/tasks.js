@@ -8,15 +8,27 @@ const padded = (number, width) => String(number).padStart(width, "0");
 export const calendarDateOf = (moment) =>
   `${padded(moment.getFullYear(), 4)}-${padded(moment.getMonth() + 1, 2)}-${padded(moment.getDate(), 2)}`;
 
+/** A moment's time of day, "HH:MM", in the device's time zone. */
+export const clockTimeOf = (moment) =>
+  `${padded(moment.getHours(), 2)}:${padded(moment.getMinutes(), 2)}`;
+
 /** A moment for pickers and formatters. Noon, since a clock change can skip midnight. */
 export const noonOn = (calendarDate) => new Date(`${calendarDate}T12:00:00`);
 
 const compare = (a, b) => (a < b ? -1 : Number(a > b));
 
+const END_OF_DAY = "24:00";
+
+/** Within a day, appointments come first. */
 export const byDueDate = (a, b) =>
   compare(a.dueDate, b.dueDate) ||
+  compare(a.dueTime ?? END_OF_DAY, b.dueTime ?? END_OF_DAY) ||
   compare(a.title, b.title) ||
   compare(a.id, b.id);
+
+/** The last completed first. Release 0.2.1 kept no time of completion. */
+export const byCompletion = (a, b) =>
+  compare(b.completedAt ?? "", a.completedAt ?? "") || byDueDate(b, a);
 
 /** Tasks by the list that they belong in on `today`, each list in the given order. */
 export function groupTasks(tasks, today) {
@@ -30,11 +42,21 @@ export function groupTasks(tasks, today) {
   return groups;
 }
 
+/** A browser's date field takes a typed "27" as the year 27. Gives `{ field: message }`. */
+export const dateProblems = (dates) =>
+  Object.fromEntries(
+    Object.entries(dates)
+      .filter(([, date]) => date?.startsWith("0"))
+      .map(([field]) => [field, i18n.t("Enter the year with four digits")]),
+  );
+
 /** `{ field: message }` for the task form, or null. */
 export function taskProblems(values) {
-  const problems = validateFields("Task", values);
-  // A browser's date field takes a typed "27" as the year 27.
-  return values.dueDate?.startsWith("0")
-    ? { ...problems, dueDate: i18n.t("Enter the year with four digits") }
-    : problems;
+  const invalid = validateFields("Task", values);
+  const problems = {
+    ...invalid,
+    ...(invalid?.dueTime && { dueTime: i18n.t("Enter hours and minutes") }),
+    ...dateProblems({ dueDate: values.dueDate }),
+  };
+  return Object.keys(problems).length > 0 ? problems : null;
 }
