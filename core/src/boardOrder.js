@@ -27,3 +27,5 @@ export function reorder(column, from, to) {
     boardOrder: index * GAP,
   }));
 }
+
+export * from "./deals/index.js";

@@ -3,7 +3,6 @@ import {
   Problem,
   i18n,
   linkId,
-  mailLogText,
   mailtoUrl,
   telUrl,
 } from "@acquisition-crm/core";
@@ -11,7 +10,8 @@ import { selectContact } from "../reducers/contacts";
 import { noticeShown, problemShown } from "../reducers/notice";
 import * as mailComposer from "../services/device/mailComposer";
 import { openInOtherApp } from "../services/device/otherApp";
-import { activity, attempt, deleteRecord, saveEdits } from "./records";
+import { logged } from "./activities";
+import { attempt, deleteRecord, saveEdits } from "./records";
 
 const link = (propertyId, contactId) => ({
   entity: "PropertyContact",
@@ -48,12 +48,8 @@ export const callContact = (contact, propertyId) => async (dispatch) => {
     // On iOS, declining the system's own question ends here as well.
     return dispatch(noticeShown(i18n.t("No call was started.")));
   }
-  const about = { contactId: contact.id, propertyId };
-  dispatch(
-    saveEdits(
-      activity("call", i18n.t("Called {name}", { name: contact.name }), about),
-    ),
-  );
+  const { id: contactId, name } = contact;
+  dispatch(saveEdits(logged("called", { contactId, propertyId, name })));
 };
 
 async function handOver(message) {
@@ -80,9 +76,10 @@ export const sendMail = (draft) => async (dispatch, getState) => {
     attempt(i18n.t("The e-mail ran into a problem."), async ({ records }) => {
       outcome = await handOver({ address, subject, body });
       if (outcome === "cancelled") return;
-      const text = mailLogText({ outcome, name, subject, body });
+      const event = outcome === "sent" ? "mailSent" : "mailWritten";
+      const mail = { name, subject: subject.trim(), remark: body.trim() };
       await records.save([
-        { ...activity("email", text, { contactId, propertyId }), id },
+        logged(event, { contactId, propertyId, ...mail }, id),
       ]);
     }),
   );

@@ -7,34 +7,54 @@ import {
 import { selectColumns } from "../reducers/board";
 import { selectProperty } from "../reducers/deals";
 import { selectIsSignedIn } from "../reducers/session";
+import { logged } from "./activities";
 import { locateProperty } from "./places";
-import { activity, saveEdits } from "./records";
+import { priceLog } from "./prices";
+import { saveEdits } from "./records";
 
 const onTopOf = (state, stage) => ({
   stage,
   boardOrder: orderOnTop(selectColumns(state)[stage]),
 });
 
-/** Creates or changes a property, and locates a new address behind the save. */
-export const saveProperty = (id, changes) => async (dispatch, getState) => {
-  const isNew = !selectProperty(getState(), id);
-  const fields = isNew
-    ? { ...changes, ...onTopOf(getState(), "new") }
-    : changes;
-  const saved = await dispatch(saveEdits({ entity: "Property", id, fields }));
+/**
+ * Creates or changes a property, with further `edits` in the same save. It logs a change of the
+ * price, and locates a new address behind the save.
+ */
+export const saveProperty =
+  (id, changes, ...edits) =>
+  async (dispatch, getState) => {
+    const before = selectProperty(getState(), id);
+    const fields = before
+      ? changes
+      : { ...changes, ...onTopOf(getState(), "new") };
+    const log = before
+      ? priceLog(
+          { ...before, country: changes.country ?? before.country },
+          changes.purchasePrice,
+        )
+      : [];
+    const saved = await dispatch(
+      saveEdits({ entity: "Property", id, fields }, ...log, ...edits),
+    );
 
-  const property = selectProperty(getState(), id);
-  if (property && selectIsSignedIn(getState()) && awaitsLookup(property)) {
-    dispatch(locateProperty(id));
-  }
-  return saved;
-};
+    const property = selectProperty(getState(), id);
+    if (property && selectIsSignedIn(getState()) && awaitsLookup(property)) {
+      dispatch(locateProperty(id));
+    }
+    return saved;
+  };
 
 /**
  * The edits that move a card to the top of another column and log the move. An `automatic` one
  * gives way to a move that a person has made on another device.
  */
-export function stageMove(state, propertyId, stage, { automatic } = {}) {
+export function stageMove(
+  state,
+  propertyId,
+  stage,
+  { automatic, remark } = {},
+) {
   const from = selectProperty(state, propertyId)?.stage;
   if (!from || from === stage) return [];
   return [
@@ -44,14 +64,27 @@ export function stageMove(state, propertyId, stage, { automatic } = {}) {
       fields: onTopOf(state, stage),
       automatic,
     },
-    activity("stage", `Moved from ${STAGES[from]} to ${STAGES[stage]}`, {
+    logged("stageMoved", {
       propertyId,
+      fromStage: from,
+      toStage: stage,
+      remark,
     }),
   ];
 }
 
-export const moveToStage = (propertyId, stage) => (dispatch, getState) =>
-  dispatch(saveEdits(...stageMove(getState(), propertyId, stage)));
+/** The automatic move to a stage that the card has not reached yet. It never moves one back. */
+export function stageAdvance(state, propertyId, stage) {
+  const stages = Object.keys(STAGES);
+  const earlier = stages.slice(0, stages.indexOf(stage));
+  return earlier.includes(selectProperty(state, propertyId)?.stage)
+    ? stageMove(state, propertyId, stage, { automatic: true })
+    : [];
+}
+
+export const moveToStage =
+  (propertyId, stage, options) => (dispatch, getState) =>
+    dispatch(saveEdits(...stageMove(getState(), propertyId, stage, options)));
 
 /** Moves a card within its column, to the place that the card `targetId` has. */
 export const moveToPlaceOf = (propertyId, targetId) => (dispatch, getState) => {

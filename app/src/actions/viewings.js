@@ -1,11 +1,13 @@
-import { answerId, describeViewing, i18n, newId } from "@acquisition-crm/core";
+import { answerId, describeViewing, newId } from "@acquisition-crm/core";
 import { selectProperty } from "../reducers/deals";
 import { selectById } from "../reducers/records";
 import { selectRecording, selectViewing } from "../reducers/viewings";
 import { locateOnce } from "../services/device/location";
 import { currentWorkspace } from "../services/session";
+import { logged } from "./activities";
 import { stageMove } from "./properties";
-import { activity, saveEdits, saveWhileTyping } from "./records";
+import { saveEdits, saveWhileTyping } from "./records";
+import { plannedViewingsDone } from "./tasks";
 import { forgetProgress, noteProgress } from "./viewingProgress";
 import { stopRecording } from "./voiceNotes";
 
@@ -60,11 +62,8 @@ export const finishViewing =
     const saved = await dispatch(
       saveEdits(
         { entity: "Viewing", id, fields },
-        activity(
-          "viewing",
-          i18n.t("Viewing finished: {summary}", { summary }),
-          { propertyId },
-        ),
+        logged("viewingFinished", { propertyId, viewingId: id, summary }),
+        ...plannedViewingsDone(state, propertyId),
         ...(wasPlanned
           ? stageMove(state, propertyId, "viewed", { automatic: true })
           : []),

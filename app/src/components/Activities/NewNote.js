@@ -2,7 +2,7 @@ import { i18n, validateFields } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { StyleSheet } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
-import { activity, saveEdits } from "../../actions/records";
+import { addNote } from "../../actions/activities";
 import { selectProperty } from "../../reducers/deals";
 import { Button } from "../Common/Controls/Button";
 import { FormField } from "../Common/Forms/FormField";
@@ -30,8 +30,7 @@ function NoteForm({ propertyId }) {
   });
 
   const save = form.submit(
-    ({ values }) =>
-      dispatch(saveEdits(activity("note", values.text, { propertyId }))),
+    ({ values }) => dispatch(addNote(values.text, { propertyId })),
     () => navigation.goBack(),
   );
 
