@@ -10,7 +10,9 @@ export * from "./finance/calculate.js";
 export * from "./distance.js";
 export * from "./finance/financing.js";
 export * from "./text/formats.js";
+export * from "./text/folding.js";
 export * from "./text/language.js";
+export * from "./text/pasted.js";
 export * from "./text/problems.js";
 export * from "./finance/formulas.js";
 export * from "./entities/ids.js";
@@ -34,14 +36,13 @@ export * from "./entities/vocabulary.js";
 
 // By name, so that the app builds the schemas and the countries when it needs them, not at its start.
 export {
-  ONE_PHONE_NUMBER,
   contactProblems,
   initialsOf,
   mailLogText,
   mailProblems,
   mailtoUrl,
-  telUrl,
 } from "./text/contacts.js";
+export { telUrl } from "./text/phoneNumbers.js";
 export {
   COUNTRIES,
   CURRENCY_CODES,

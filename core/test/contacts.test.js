@@ -3,7 +3,6 @@ import { test } from "node:test";
 import fc from "fast-check";
 import {
   LIMITS,
-  ONE_PHONE_NUMBER,
   contactProblems,
   initialsOf,
   mailLogText,
@@ -24,6 +23,11 @@ for (const [written, dialled] of [
   ["＋４９ ３０ １２３４５６７", "+49301234567"],
   ["Tel.: 030 1234567 (office)", "0301234567"],
   ["+1 (202) 555-0143 ext. 12", "+12025550143,12"],
+  ["030 / 23125 12", "0302312512"],
+  ["033203/23125-0", "033203231250"],
+  ["+49 33203 / 231250", "+4933203231250"],
+  ["0171 2312 5123 Büro", "017123125123"],
+  ["+1 202 555 0100,227", "+12025550100,227"],
   ["202-555-0143x7", "2025550143,7"],
 ]) {
   test(`${JSON.stringify(written)} dials ${dialled}`, () =>
@@ -37,10 +41,25 @@ test("text that is not one number is refused beside the field", () => {
     "030 1234567, 0171 7654321",
     "030 1234567 / 0171 7654321",
     "030 1234567 or 7654321",
+    "030 23125-12/-13",
+    "030/23125-12/13",
+    "030 23125-12 -13",
+    "030 231250 / 231251",
+    "+49 30 231250/51",
+    "030 231250 231251",
+    "030 231250 - 231251",
+    "030 231250,231251",
+    "+1 202 555 0100 227",
+    "0800 555 home",
+    "1 800 5555 CAT",
     "1-800-FLOWERS",
     "*21*0301234567#",
   ]) {
-    assert.deepEqual(contactProblems({ phone }), { phone: ONE_PHONE_NUMBER });
+    assert.deepEqual(
+      contactProblems({ phone }),
+      { phone: "Enter one number, such as +49 30 1234567" },
+      phone,
+    );
   }
   assert.equal(contactProblems({ name: "Broker", phone: null }), null);
 });

@@ -1,6 +1,6 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { createFormats, currencyOf } from "../src/index.js";
+import { createFormats, inLanguage, currencyOf } from "../src/index.js";
 
 const [english, german] = ["en-US", "de-DE"].map(createFormats);
 
@@ -34,4 +34,28 @@ test("the currency follows the country", () => {
     "USD",
     "EUR",
   ]);
+});
+
+test("times follow the time zone when it changes, and a day does not", (t) => {
+  const zone = process.env.TZ;
+  t.after(() => (zone ? (process.env.TZ = zone) : delete process.env.TZ));
+  const format = createFormats("en-GB");
+  const shown = () => [
+    format.dateTime("2027-01-06T23:30:00Z"),
+    format.day("2027-01-06"),
+  ];
+
+  process.env.TZ = "Europe/Berlin";
+  assert.deepEqual(shown(), ["7 Jan 2027, 0:30", "6 Jan 2027"]);
+  process.env.TZ = "America/Los_Angeles";
+  assert.deepEqual(shown(), ["6 Jan 2027, 15:30", "6 Jan 2027"]);
+});
+
+test("months are named in the app's language, and numbers stay the device's", () => {
+  const format = createFormats("en-US");
+  assert.deepEqual(
+    inLanguage("de", () => [format.day("2027-03-06"), format.number(1250.5)]),
+    ["6. März 2027", "1,250.5"],
+  );
+  assert.equal(format.day("2027-03-06"), "Mar 6, 2027");
 });

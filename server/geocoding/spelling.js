@@ -1,15 +1,6 @@
 // Spellings that mean the same name get the same key.
 // The address index stores these keys: after a change here, raise its FORMAT.
-
-const PLAIN_LETTERS = {
-  ß: "ss",
-  æ: "ae",
-  œ: "oe",
-  ø: "oe",
-  ł: "l",
-  đ: "d",
-  ı: "i",
-};
+import { STREET_ENDINGS, eitherUmlaut, foldLetters } from "#core";
 
 const ABBREVIATIONS = new Map(
   Object.entries({
@@ -31,29 +22,29 @@ const ABBREVIATIONS = new Map(
   }).flatMap(([short, words]) => words.map((word) => [word, short])),
 );
 
+const ENDINGS = STREET_ENDINGS.map(([whole, short]) => [
+  new RegExp(`${whole}$`),
+  short,
+]);
+
 const abbreviated = (word) =>
   ABBREVIATIONS.get(word) ??
-  word.replace(/strasse$/, "str").replace(/platz$/, "pl");
+  ENDINGS.reduce((text, [whole, short]) => text.replace(whole, short), word);
 
-const keyWith = (umlaut) => (name) =>
-  name
-    .normalize("NFKD")
-    .toLowerCase()
-    .replace(/([aou])\u0308/g, umlaut)
-    .replace(/[\u0300-\u036f'’]/g, "")
-    .replace(/[ßæœøłđı]/g, (letter) => PLAIN_LETTERS[letter])
+const keyWith = (folding) => (name) =>
+  foldLetters(name, folding)
     .split(/[^\p{L}\p{M}\p{N}]+/u)
     .map(abbreviated)
     .join("");
 
 /** One key for "Städtle-Straße", "staedtle str." and "STAEDTLESTRASSE". */
-export const nameKey = keyWith("$1e");
+export const nameKey = keyWith({ spellUmlauts: true });
 
 /** The key of a name as typed on a keyboard without umlauts: "Stadtle". */
-export const dotlessKey = keyWith("$1");
+export const dotlessKey = keyWith({ spellUmlauts: false });
 
-/** What both keys of a name are filed under. Other names may share it: Bauer and Baur. */
-export const filingKey = (key) => key.replace(/([aou])e+/g, "$1");
+/** What both keys of a name are filed under. */
+export const filingKey = eitherUmlaut;
 
 export const isSpellingOf = (key, name) =>
   key === nameKey(name) || key === dotlessKey(name);

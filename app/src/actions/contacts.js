@@ -1,5 +1,4 @@
 import {
-  ONE_PHONE_NUMBER,
   Problem,
   i18n,
   linkId,
@@ -39,7 +38,7 @@ export const callContact = (contact, propertyId) => async (dispatch) => {
   if (!url)
     return dispatch(
       problemShown(
-        i18n.t("Not dialled. {ONE_PHONE_NUMBER}", { ONE_PHONE_NUMBER }),
+        i18n.t("Not dialled. Enter one number, such as +49 30 1234567"),
       ),
     );
   try {

@@ -3,6 +3,7 @@ import { LIMITS } from "../limits.js";
 import { ENTITIES, declarationOf } from "./declarations.js";
 import { email, fieldErrors, required, text } from "./fieldTypes.js";
 import { i18n } from "../text/language.js";
+import { bareEmail } from "../text/pasted.js";
 
 // Every entity has these. sync/deletion.js explains them.
 const DELETION_SHAPE = {
@@ -45,7 +46,11 @@ export function validateFields(entity, fields, latestYear = thisYear()) {
   return problemsOf(partialSchemas[entity], fields, latestYear);
 }
 
-const accountEmail = text(LIMITS.shortText).trim().toLowerCase().pipe(email);
+const accountEmail = text(LIMITS.shortText)
+  .overwrite(bareEmail)
+  .trim()
+  .toLowerCase()
+  .pipe(email);
 
 export const signInSchema = z.object({
   email: accountEmail,

@@ -1,16 +1,23 @@
 import { denoised } from "../finance/cents.js";
+import { i18n } from "./language.js";
 
 export const NO_FIGURE = "—";
 
 const MINUS = "−";
 
+/** Months are words, so dates follow the app's language. Numbers follow the keypad's locale. */
+function inSpokenLanguage(locale) {
+  const [region = ""] = /-[A-Z]{2}\b/.exec(locale) ?? [];
+  return locale.startsWith(i18n.locale) ? locale : i18n.locale + region;
+}
+
 /** Everything that is shown in the person's locale. A null figure shows as a dash. */
 export function createFormats(locale) {
   // Building a formatter costs about as much as a hundred uses of it.
   const formatters = new Map();
-  function formatter(Type, options) {
-    const key = Object.values(options).join();
-    if (!formatters.has(key)) formatters.set(key, new Type(locale, options));
+  function formatter(Type, options, tag = locale) {
+    const key = tag + Object.values(options).join();
+    if (!formatters.has(key)) formatters.set(key, new Type(tag, options));
     return formatters.get(key);
   }
 
@@ -44,8 +51,18 @@ export function createFormats(locale) {
       { style: "percent", ...decimals },
       sign,
     );
-  const dated = (date, options) =>
-    formatter(Intl.DateTimeFormat, options).format(date);
+  // A formatter keeps the time zone that it was built in, so it is given the wall clock as UTC.
+  const asWritten = (moment, options) =>
+    formatter(
+      Intl.DateTimeFormat,
+      { ...options, timeZone: "UTC" },
+      inSpokenLanguage(locale),
+    ).format(new Date(moment));
+  function dated(moment, options) {
+    const date = new Date(moment);
+    return asWritten(date - date.getTimezoneOffset() * 60_000, options);
+  }
+  const TIME = { hour: "numeric", minute: "2-digit" };
   const DAY = { day: "numeric", month: "short", year: "numeric" };
 
   return {
@@ -75,9 +92,12 @@ export function createFormats(locale) {
     /** The difference between two percentages. */
     points: (value, sign) => figure(value, places(2), sign),
     area: (value) => (value == null ? NO_FIGURE : `${number(value)}\u00a0m²`),
-    date: (date) => dated(new Date(date), DAY),
-    dateTime: (date) =>
-      dated(new Date(date), { ...DAY, hour: "numeric", minute: "2-digit" }),
+    date: (date) => dated(date, DAY),
+    dateTime: (date) => dated(date, { ...DAY, ...TIME }),
+    /** A day of the calendar, "2027-01-06", which is the same in every time zone. */
+    day: (day) => asWritten(`${day}T00:00:00Z`, DAY),
+    /** A time on the clock, "14:30". */
+    timeOfDay: (time) => asWritten(`2000-01-01T${time}:00Z`, TIME),
   };
 }
 

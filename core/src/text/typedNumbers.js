@@ -1,50 +1,36 @@
 // Numbers as people type them. A silent misread is the worst result, so doubt is an error.
-import { CURRENCY_CODES } from "./countries.js";
 import { LIMITS } from "../limits.js";
+import { i18n, labels } from "./language.js";
+import { visibleText } from "./pasted.js";
+import { ZEROS_OF_UNIT } from "./units.js";
 
-const CURRENCY_SIGN =
-  /^(euros?|s?fr\.?|kr\.?|zł|kč|ft|lei|[a-z]{0,2}[$£¥฿\u20a0-\u20cf](us|gb|ca|au)?)$/;
+const AMOUNT = { decimals: 2, max: LIMITS.money };
 
-const isCurrency = (unit) =>
-  CURRENCY_SIGN.test(unit) || CURRENCY_CODES.has(unit.toUpperCase());
-
-const AMOUNT = {
-  decimals: 2,
-  max: LIMITS.money,
-  tooPrecise: "At most two decimals",
-};
-
-// Each kind takes only its own unit: "20 %" as the equity is not 20 euros.
 const KINDS = {
-  money: { ...AMOUNT, noun: "an amount", takes: isCurrency },
-  moneyPerArea: {
-    ...AMOUNT,
-    noun: "an amount per m²",
-    takes: (unit) => isCurrency(unit.replace(/\/(m2|qm)$/, "")),
-  },
-  area: {
-    ...AMOUNT,
-    noun: "an area in m²",
-    takes: (unit) => /^(m2|qm|sqm)$/.test(unit),
-  },
-  percent: {
-    decimals: 3,
-    max: 100,
-    tooPrecise: "At most three decimals",
-    noun: "a percentage",
-    takes: (unit) => unit === "%",
-  },
-  integer: {
-    decimals: 0,
-    max: LIMITS.money,
-    tooPrecise: "Must be a whole number",
-    noun: "a whole number",
-    takes: () => false,
-  },
+  money: AMOUNT,
+  moneyPerArea: AMOUNT,
+  area: AMOUNT,
+  percent: { decimals: 3, max: 100 },
+  integer: { decimals: 0, max: LIMITS.money },
 };
 
-const BAD_GROUPING = { error: "Group thousands in threes" };
-const SPACING = /[\s'’‘`´ʼ\u200b-\u200f\u061c]+/g;
+const UNREADABLE = labels({
+  money: /* i18n */ "Enter an amount, in digits",
+  moneyPerArea: /* i18n */ "Enter an amount per m², in digits",
+  area: /* i18n */ "Enter an area in m², in digits",
+  percent: /* i18n */ "Enter a percentage, in digits",
+  integer: /* i18n */ "Enter a whole number, in digits",
+});
+
+const TOO_PRECISE = labels({
+  0: /* i18n */ "Must be a whole number",
+  2: /* i18n */ "At most two decimals",
+  3: /* i18n */ "At most three decimals",
+});
+
+const badGrouping = () => ({ error: i18n.t("Group thousands in threes") });
+
+const SPACING = /[\s'’‘`´ʼ]+/g;
 // Joined up, "625 50" would be a hundred times too much, and "85²" ten times.
 const MISPLACED_GAP = /\d (?!\d{3}(?!\d))\d/;
 const POWER = /\d[²³]/;
@@ -69,7 +55,7 @@ function marksOf(locale) {
 const isGrouped = (text) => /^[1-9]\d{0,2}((\.\d{3})+|(,\d{3})+)$/.test(text);
 
 /** Splits digits and marks into `{ whole, fraction }`, or gives `{ error }`. */
-function splitAtDecimalMark(digits, kind, locale) {
+function splitAtDecimalMark(digits, { kind, locale, zeros }) {
   const marks = digits.replace(/\d/g, "");
   const last = marks.at(-1);
   if (!last) return { whole: digits, fraction: "" };
@@ -79,20 +65,43 @@ function splitAtDecimalMark(digits, kind, locale) {
   if (marks.length > 1) {
     const repeated = split.whole.includes(last);
     const parts = repeated ? { whole: digits, fraction: "" } : split;
-    return isGrouped(parts.whole) ? parts : BAD_GROUPING;
+    return isGrouped(parts.whole) ? parts : badGrouping();
   }
 
   if (kind === "percent" || !isGrouped(digits)) return split;
-  if (last !== marksOf(locale).decimal) return { whole: digits, fraction: "" };
+  const isDecimalMark = last === marksOf(locale).decimal;
+  // Millions often have three decimals, and nobody groups thousands of them.
+  if (zeros > 3)
+    return isDecimalMark
+      ? split
+      : {
+          error: i18n.t("“{digits}” is ambiguous: type the whole amount", {
+            digits,
+          }),
+        };
+  if (!isDecimalMark) return { whole: digits, fraction: "" };
   return {
-    error: `“${digits}” is ambiguous: type ${split.whole}${split.fraction} if you mean thousands`,
+    error: i18n.t(
+      "“{digits}” is ambiguous: type {joined} if you mean thousands",
+      { digits, joined: split.whole + split.fraction },
+    ),
   };
+}
+
+/** The zeros that the units around a number add, or null if one is unknown or both add some. */
+function zerosAround(units, kind) {
+  const [before, after] = units.map((unit) =>
+    unit ? ZEROS_OF_UNIT[kind](unit) : 0,
+  );
+  return before === null || after === null || (before && after)
+    ? null
+    : before + after;
 }
 
 /** `{ value }`, where blank is null, or `{ error }`. `kind` is a key of KINDS. */
 export function parseNumber(text, { kind, locale }) {
-  const { decimals, max, tooPrecise, noun, takes } = KINDS[kind];
-  const spaced = text
+  const { decimals, max } = KINDS[kind];
+  const spaced = visibleText(text)
     .replace(SPACING, " ")
     .normalize("NFKC")
     .replace(
@@ -103,22 +112,30 @@ export function parseNumber(text, { kind, locale }) {
     .replace(/ /g, "")
     .replace(/(\d)[.,][-–—]{1,2}(?=\D*$)/, "$1");
   if (bare === "") return { value: null };
-  if (/^\D*[-−–]/.test(bare)) return { error: "Must not be negative" };
-  if (MISPLACED_GAP.test(spaced)) return BAD_GROUPING;
+  if (/^\D*[-−–]/.test(bare)) return { error: i18n.t("Must not be negative") };
+  if (MISPLACED_GAP.test(spaced)) return badGrouping();
 
   const [, before, digits, after] = NUMBER_AMONG_UNITS.exec(bare) ?? [];
-  const isForeign = (unit) => unit && !takes(unit.toLowerCase());
-  if (!digits || isForeign(before) || isForeign(after) || POWER.test(text))
-    return { error: `Enter ${noun}, in digits` };
+  const zeros = zerosAround([before, after], kind);
+  if (!digits || zeros === null || POWER.test(text))
+    return { error: UNREADABLE[kind] };
 
-  const { whole, fraction, error } = splitAtDecimalMark(digits, kind, locale);
+  const { whole, fraction, error } = splitAtDecimalMark(digits, {
+    kind,
+    locale,
+    zeros,
+  });
   if (error) return { error };
 
-  if (fraction.length > decimals) return { error: tooPrecise };
-  const value = Number(`0${whole.replace(/\D/g, "")}.${fraction}0`);
-  return value > max
-    ? { error: `At most ${typeNumber(max, { kind: "money", locale })}` }
-    : { value };
+  if (fraction.length > decimals + zeros)
+    return { error: TOO_PRECISE[decimals] };
+  const value = Number(`0${whole.replace(/\D/g, "")}.${fraction}0e${zeros}`);
+  if (value <= max) return { value };
+  return {
+    error: i18n.t("At most {most}", {
+      most: typeNumber(max, { kind: "money", locale }),
+    }),
+  };
 }
 
 /** The text that a field opens with; `parseNumber` reads it back as the same value. */
@@ -132,4 +149,28 @@ export function typeNumber(value, { kind, locale }) {
     ? digits.replace(/^00$/, "")
     : digits.replace(/0+$/, "");
   return fraction ? grouped + decimal + fraction : grouped;
+}
+
+/** Whether `text` is a number with thousands marks, just as a field opens with it. */
+export const isGroupedByUs = (text, options) =>
+  /\d{3}/.test(text) &&
+  text.includes(marksOf(options.locale).group) &&
+  typeNumber(parseNumber(text, options).value, options) === text;
+
+/**
+ * For a keystroke that made `after` of `before`, whose thousands marks are ours: `after` without
+ * them, so that "100.00" is not read as a hundred. Null when none of ours is left, or one is typed.
+ */
+export function withoutOurGrouping(before, after, locale) {
+  const { group } = marksOf(locale);
+  const shorter = Math.min(before.length, after.length);
+  let [start, end] = [0, 0];
+  while (start < shorter && before[start] === after[start]) start += 1;
+  while (start + end < shorter && before.at(-1 - end) === after.at(-1 - end))
+    end += 1;
+
+  const typed = after.slice(start, after.length - end);
+  return typed.length <= 1 && typed !== group && after.includes(group)
+    ? after.split(group).join("")
+    : null;
 }

@@ -1,6 +1,7 @@
 import { useController } from "react-hook-form";
 import { focusField, registerInput } from "./formInputs";
-import { TextField, keypadFor } from "./TextField";
+import { NumberField } from "./NumberField";
+import { TextField } from "./TextField";
 
 /**
  * One field of a form. It is a TextField, or with `as` any control that takes `value`,
@@ -13,14 +14,15 @@ export function FormField({ form, name, as: Control, next, ...props }) {
     return <Control {...shared} onChange={field.onChange} {...props} />;
 
   const kind = form.numbers?.[name];
+  const Field = kind ? NumberField : TextField;
   return (
-    <TextField
+    <Field
       ref={(input) => {
         field.ref(input);
         registerInput(form, name, input);
       }}
       {...shared}
-      {...(kind && keypadFor(kind))}
+      {...(kind && { kind })}
       {...(next && {
         enterKeyHint: "next",
         blurOnSubmit: false,

@@ -1,7 +1,14 @@
+import { bareEmail, visibleText } from "@acquisition-crm/core";
 import { useState } from "react";
 import { StyleSheet, Text, TextInput, View } from "react-native";
 import { FieldFrame, fieldBox } from "./FieldFrame";
 import { colors, space, text } from "../Theme/theme";
+
+function cleaned(typed, { autoComplete, inputMode }) {
+  // A password counts exactly as it was first given.
+  if (autoComplete?.includes("password")) return typed;
+  return inputMode === "email" ? bareEmail(typed) : visibleText(typed);
+}
 
 /** A labelled input. `unit` stands behind the text; other props go to the TextInput. */
 export function TextField({
@@ -13,6 +20,7 @@ export function TextField({
   inputStyle,
   onFocus,
   onBlur,
+  onChangeText,
   ...input
 }) {
   const [focused, setFocused] = useState(false);
@@ -35,6 +43,7 @@ export function TextField({
             input.multiline && styles.multiline,
             inputStyle,
           ]}
+          onChangeText={(typed) => onChangeText(cleaned(typed, input))}
           onFocus={(event) => {
             setFocused(true);
             onFocus?.(event);
