@@ -1,15 +1,13 @@
 import { i18n } from "@acquisition-crm/core";
 import { createBottomTabNavigator } from "@react-navigation/bottom-tabs";
-import {
-  createStaticNavigation,
-  getStateFromPath,
-} from "@react-navigation/native";
+import { createStaticNavigation } from "@react-navigation/native";
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import * as SplashScreen from "expo-splash-screen";
 import { StatusBar } from "expo-status-bar";
 import { useEffect, useState } from "react";
-import PortalHost from "react-native-paper/lib/module/components/Portal/PortalHost";
-import { SafeAreaProvider } from "react-native-safe-area-context";
+import { GestureHandlerRootView } from "react-native-gesture-handler";
+import { KeyboardProvider } from "react-native-keyboard-controller";
+import { PaperProvider } from "react-native-paper";
 import { Provider, useDispatch, useSelector } from "react-redux";
 import { startApp } from "./src/actions/session";
 import * as Activities from "./src/components/Activities";
@@ -18,9 +16,9 @@ import * as Calculation from "./src/components/Calculation";
 import { ConfirmProvider } from "./src/components/Common/Messages/ConfirmProvider";
 import { withErrorBoundary } from "./src/components/Common/Messages/ErrorBoundary";
 import { loadIconFont } from "./src/components/Common/Controls/Icon";
-import { NativeProviders } from "./src/components/Common/Layout/NativeProviders";
 import { Notices } from "./src/components/Common/Messages/Notices";
-import { tabBar } from "./src/components/Common/Controls/TabBar";
+import { tabBarOptions } from "./src/components/Common/Controls/tabs";
+import { paperTheme } from "./src/components/Common/Theme/paperTheme";
 import {
   headerOptions,
   navigationTheme,
@@ -54,8 +52,7 @@ const declared = (kind) =>
 
 const MainTabs = createBottomTabNavigator({
   screenLayout: withErrorBoundary,
-  screenOptions: headerOptions,
-  tabBar,
+  screenOptions: () => ({ ...headerOptions, ...tabBarOptions() }),
   screens: declared("mainTabs"),
 });
 
@@ -87,9 +84,6 @@ const linkingFrom = (initialRouteName) => ({
   enabled: true,
   prefixes: [],
   config: { initialRouteName },
-  // The plain address names no screen, and need not wait for every route's pattern to be compiled.
-  getStateFromPath: (path, config) =>
-    path === "/" ? undefined : getStateFromPath(path, config),
 });
 const LINKING = {
   workspace: linkingFrom("Main"),
@@ -103,7 +97,6 @@ function Session({ navigationRef }) {
 
   useEffect(() => dispatch(startApp()), [dispatch]);
   useEffect(loadIconFont, []);
-  Board.usePreloadedCards();
   useEffect(() => {
     if (status !== "changing") SplashScreen.hideAsync();
   }, [status]);
@@ -126,15 +119,15 @@ export function App({ navigationRef }) {
 
   return (
     <Provider store={store}>
-      <NativeProviders>
-        <SafeAreaProvider>
-          <PortalHost>
+      <GestureHandlerRootView>
+        <KeyboardProvider>
+          <PaperProvider theme={paperTheme}>
             <StatusBar style="light" />
             <Session navigationRef={navigationRef} />
             <Notices />
-          </PortalHost>
-        </SafeAreaProvider>
-      </NativeProviders>
+          </PaperProvider>
+        </KeyboardProvider>
+      </GestureHandlerRootView>
     </Provider>
   );
 }

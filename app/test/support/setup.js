@@ -51,20 +51,9 @@ jest.mock("../../src/components/Calculation/loadCharts", () => ({
   loadCharts: async () => require("../../src/components/Calculation/charts"),
 }));
 
-// The app loads a module at its first use. Inside a test, that is too late for a stand-in's hooks,
-// and compiling a large library would use up the test's time.
+// A stand-in declares hooks, so it must load before the tests, whoever imports it.
 for (const name of readdirSync(`${__dirname}/phone`))
   require(`./phone/${name}`);
 require("./backend");
-for (const library of [
-  "@gorhom/bottom-sheet",
-  "@react-navigation/bottom-tabs",
-  "expo-image",
-  "react-native-paper/lib/module",
-  "react-native-reorderable-list",
-  "react-native-svg",
-  "react-native-tab-view",
-])
-  require(library);
 
 configure({ asyncUtilTimeout: 10_000 });

@@ -1,4 +1,5 @@
 import { i18n } from "@acquisition-crm/core";
+import { tabOptions } from "../Common/Controls/tabs";
 import { Activities } from "./Activities";
 import { NewNote } from "./NewNote";
 
@@ -8,7 +9,7 @@ export const propertyTabs = {
       return Activities;
     },
     linking: "activities",
-    options: () => ({ title: i18n.t("Activities"), tab: { icon: "history" } }),
+    options: () => tabOptions(i18n.t("Activities"), "history"),
   },
 };
 

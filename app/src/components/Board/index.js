@@ -1,15 +1,13 @@
 import { i18n } from "@acquisition-crm/core";
+import { tabOptions } from "../Common/Controls/tabs";
 import { Board } from "./Board";
-
-export { usePreloadedCards } from "./usePreloadedCards";
 
 export const mainTabs = {
   Board: {
     screen: Board,
     linking: "board",
     options: () => ({
-      title: i18n.t("Board"),
-      tab: { icon: "view-column" },
+      ...tabOptions(i18n.t("Board"), "view-column"),
       headerShown: false,
     }),
   },

@@ -1,4 +1,5 @@
 import { i18n } from "@acquisition-crm/core";
+import { tabOptions } from "../Common/Controls/tabs";
 import { Calculation } from "./Calculation";
 
 export const propertyTabs = {
@@ -7,10 +8,7 @@ export const propertyTabs = {
       return Calculation;
     },
     linking: "calculation",
-    options: () => ({
-      title: i18n.t("Calculation"),
-      // The longest of the labels would be cut off in an equal share of the bar.
-      tab: { icon: "calculator-variant-outline", share: 1.2 },
-    }),
+    options: () =>
+      tabOptions(i18n.t("Calculation"), "calculator-variant-outline"),
   },
 };

@@ -1,11 +1,12 @@
 import { i18n } from "@acquisition-crm/core";
+import { tabOptions } from "../Common/Controls/tabs";
 import { ContactDetail } from "./ContactDetail";
 import { ContactEdit } from "./ContactEdit";
 import { Contacts } from "./Contacts";
 import { EmailCompose } from "./EmailCompose";
 import { PropertyContacts } from "./PropertyContacts";
 
-const contactsTab = { title: "Contacts", tab: { icon: "account-multiple" } };
+const contactsTab = () => tabOptions(i18n.t("Contacts"), "account-multiple");
 
 export const mainTabs = {
   Contacts: {
@@ -13,7 +14,7 @@ export const mainTabs = {
       return Contacts;
     },
     linking: "contacts",
-    options: { ...contactsTab, headerShown: false },
+    options: () => ({ ...contactsTab(), headerShown: false }),
   },
 };
 

@@ -3,11 +3,11 @@ import { Platform, StyleSheet } from "react-native";
 import { Badge } from "react-native-paper";
 import { useSelector } from "react-redux";
 import { selectPendingUploadCount } from "../../reducers/uploads";
-import { TabButton } from "../Common/Controls/TabButton";
+import { TabButton } from "../Common/Controls/tabs";
 import { colors, space } from "../Common/Theme/theme";
 
 /** The More tab with its badge, which the navigator's static options could not keep up to date. */
-export function MoreTabButton(button) {
+export function MoreTabButton({ children, ...button }) {
   const count = useSelector(selectPendingUploadCount);
   const name = count > 0 ? `${counted(count, "upload")} pending` : undefined;
   // A browser names the tab from its content. A phone reads one element: its name, then its value.
@@ -18,6 +18,7 @@ export function MoreTabButton(button) {
 
   return (
     <TabButton {...button} {...(name && spoken)}>
+      {children}
       {name && (
         <Badge role="img" aria-label={name} size={18} style={styles.badge}>
           {count}

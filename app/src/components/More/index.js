@@ -1,4 +1,5 @@
 import { i18n } from "@acquisition-crm/core";
+import { tabOptions } from "../Common/Controls/tabs";
 import { useSelector } from "react-redux";
 import { selectIsSignedIn } from "../../reducers/session";
 import { More } from "./More";
@@ -15,8 +16,8 @@ export const mainTabs = {
     },
     linking: "more",
     options: () => ({
-      title: i18n.t("More"),
-      tab: { icon: "dots-horizontal", Button: MoreTabButton },
+      ...tabOptions(i18n.t("More"), "dots-horizontal"),
+      tabBarButton: (button) => <MoreTabButton {...button} />,
     }),
   },
 };

@@ -1,7 +1,7 @@
 import { i18n } from "@acquisition-crm/core";
 import { createBottomTabNavigator } from "@react-navigation/bottom-tabs";
 import { withErrorBoundary } from "../Common/Messages/ErrorBoundary";
-import { tabBar } from "../Common/Controls/TabBar";
+import { tabBarOptions, tabOptions } from "../Common/Controls/tabs";
 import { Overview } from "./Overview";
 import { PropertyEdit } from "./PropertyEdit";
 import { PropertyFrame } from "./PropertyFrame";
@@ -15,17 +15,14 @@ export const propertyTabs = {
       return Overview;
     },
     linking: "overview",
-    options: () => ({
-      title: i18n.t("Overview"),
-      tab: { icon: "office-building" },
-    }),
+    options: () => tabOptions(i18n.t("Overview"), "office-building"),
   },
   Units: {
     get screen() {
       return Units;
     },
     linking: "units",
-    options: () => ({ title: i18n.t("Units"), tab: { icon: "door" } }),
+    options: () => tabOptions(i18n.t("Units"), "door"),
   },
 };
 
@@ -37,8 +34,7 @@ export function screenWithTabs(tabs) {
     screen: createBottomTabNavigator({
       backBehavior: "none",
       screenLayout: withErrorBoundary,
-      screenOptions: { headerShown: false },
-      tabBar,
+      screenOptions: () => ({ ...tabBarOptions(), headerShown: false }),
       screens: tabs,
     }),
   };

@@ -1,4 +1,5 @@
 import { i18n } from "@acquisition-crm/core";
+import { tabOptions } from "../Common/Controls/tabs";
 import { TaskEdit } from "./TaskEdit";
 import { Tasks } from "./Tasks";
 
@@ -9,8 +10,7 @@ export const mainTabs = {
     },
     linking: "tasks",
     options: () => ({
-      title: i18n.t("Tasks"),
-      tab: { icon: "check-circle" },
+      ...tabOptions(i18n.t("Tasks"), "check-circle"),
       headerShown: false,
     }),
   },

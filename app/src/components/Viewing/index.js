@@ -1,4 +1,5 @@
 import { QUESTIONS, i18n } from "@acquisition-crm/core";
+import { tabOptions } from "../Common/Controls/tabs";
 import { UploadBadge } from "../Media/UploadBadge";
 import { Camera } from "./Camera";
 import { Photo } from "./Photo";
@@ -13,10 +14,7 @@ export const propertyTabs = {
       return Viewings;
     },
     linking: "viewings",
-    options: () => ({
-      title: i18n.t("Viewings"),
-      tab: { icon: "clipboard-text-outline" },
-    }),
+    options: () => tabOptions(i18n.t("Viewings"), "clipboard-text-outline"),
   },
 };
 

@@ -1,7 +1,6 @@
 import { StyleSheet } from "react-native";
 import { Button as PaperButton } from "react-native-paper";
 import { Icon } from "./Icon";
-import { PaperLook } from "../Theme/PaperLook";
 import { singleTap } from "./singleTap";
 import { RADIUS, TOUCH_SIZE, colors, space } from "../Theme/theme";
 
@@ -16,27 +15,23 @@ export function Button({
   ...props
 }) {
   return (
-    <PaperLook>
-      <PaperButton
-        icon={
-          icon &&
-          (({ size, color }) => <Icon name={icon} size={size} color={color} />)
-        }
-        mode={mode}
-        accessibilityLabel={label}
-        theme={
-          destructive ? { colors: { primary: colors.negative } } : undefined
-        }
-        style={[styles.button, style]}
-        contentStyle={styles.content}
-        labelStyle={[styles.label, !icon && styles.narrowLabel]}
-        onPress={singleTap(onPress)}
-        maxFontSizeMultiplier={1.4}
-        {...props}
-      >
-        {label}
-      </PaperButton>
-    </PaperLook>
+    <PaperButton
+      icon={
+        icon &&
+        (({ size, color }) => <Icon name={icon} size={size} color={color} />)
+      }
+      mode={mode}
+      accessibilityLabel={label}
+      theme={destructive ? { colors: { primary: colors.negative } } : undefined}
+      style={[styles.button, style]}
+      contentStyle={styles.content}
+      labelStyle={[styles.label, !icon && styles.narrowLabel]}
+      onPress={singleTap(onPress)}
+      maxFontSizeMultiplier={1.4}
+      {...props}
+    >
+      {label}
+    </PaperButton>
   );
 }
 

@@ -32,5 +32,5 @@ export function WebPage({ name, url }) {
 
 const styles = StyleSheet.create({
   // The failed page stays in place, with Android's own error text in it.
-  cover: { ...StyleSheet.absoluteFillObject, backgroundColor: colors.ground },
+  cover: { ...StyleSheet.absoluteFill, backgroundColor: colors.ground },
 });

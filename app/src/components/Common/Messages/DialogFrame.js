@@ -1,22 +1,19 @@
 import { StyleSheet } from "react-native";
 import { Dialog, Portal } from "react-native-paper";
-import { PaperLook } from "../Theme/PaperLook";
 import { singleTap } from "../Controls/singleTap";
 import { RADIUS } from "../Theme/theme";
 
 /** A dialog above all screens, for as long as it is mounted. */
 export function DialogFrame({ onDismiss, style, ...dialog }) {
   return (
-    <PaperLook>
-      <Portal>
-        <Dialog
-          visible
-          onDismiss={singleTap(onDismiss)}
-          style={[styles.dialog, style]}
-          {...dialog}
-        />
-      </Portal>
-    </PaperLook>
+    <Portal>
+      <Dialog
+        visible
+        onDismiss={singleTap(onDismiss)}
+        style={[styles.dialog, style]}
+        {...dialog}
+      />
+    </Portal>
   );
 }
 

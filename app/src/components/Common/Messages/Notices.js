@@ -5,7 +5,6 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useDispatch, useSelector } from "react-redux";
 import { undoSave } from "../../../actions/records";
 import { noticeDismissed, selectNotice } from "../../../reducers/notice";
-import { PaperLook } from "../Theme/PaperLook";
 import { layout } from "../Theme/theme";
 
 const NOTICE_MS = 3000;
@@ -24,18 +23,16 @@ export function Notices() {
     ? { label: i18n.t("Undo"), onPress: () => dispatch(undoSave(undo)) }
     : isProblem && { label: "OK" };
   return (
-    <PaperLook>
-      <Snackbar
-        visible
-        key={message + undo?.[0]?.id}
-        duration={isProblem ? Infinity : undo ? UNDO_MS : NOTICE_MS}
-        action={action || undefined}
-        onDismiss={dismiss}
-        wrapperStyle={[styles.wrapper, { top }]}
-      >
-        {message}
-      </Snackbar>
-    </PaperLook>
+    <Snackbar
+      visible
+      key={message + undo?.[0]?.id}
+      duration={isProblem ? Infinity : undo ? UNDO_MS : NOTICE_MS}
+      action={action || undefined}
+      onDismiss={dismiss}
+      wrapperStyle={[styles.wrapper, { top }]}
+    >
+      {message}
+    </Snackbar>
   );
 }
 

@@ -1,9 +1,7 @@
-import { ThemeProvider } from "react-native-paper";
-// From the package's index, it would bring every component along.
-import { MD3LightTheme } from "react-native-paper/lib/module/styles/themes/v3/LightTheme";
-import { colors } from "./theme";
+import { MD3LightTheme } from "react-native-paper";
+import { colors } from "./colors";
 
-const paperTheme = {
+export const paperTheme = {
   ...MD3LightTheme,
   roundness: 2,
   colors: {
@@ -25,8 +23,3 @@ const paperTheme = {
     },
   },
 };
-
-/** Gives Paper's parts our colours. At the root, it would load Paper before the Board, which has none. */
-export function PaperLook({ children }) {
-  return <ThemeProvider theme={paperTheme}>{children}</ThemeProvider>;
-}
