@@ -11,6 +11,7 @@ const KINDS = {
   moneyPerArea: AMOUNT,
   area: AMOUNT,
   percent: { decimals: 3, max: 100 },
+  ratio: { decimals: 2, max: 1000 },
   integer: { decimals: 0, max: LIMITS.money },
 };
 
@@ -19,6 +20,7 @@ const UNREADABLE = labels({
   moneyPerArea: /* i18n */ "Enter an amount per m², in digits",
   area: /* i18n */ "Enter an area in m², in digits",
   percent: /* i18n */ "Enter a percentage, in digits",
+  ratio: /* i18n */ "Enter a number, in digits",
   integer: /* i18n */ "Enter a whole number, in digits",
 });
 
@@ -68,7 +70,7 @@ function splitAtDecimalMark(digits, { kind, locale, zeros }) {
     return isGrouped(parts.whole) ? parts : badGrouping();
   }
 
-  if (kind === "percent" || !isGrouped(digits)) return split;
+  if (["percent", "ratio"].includes(kind) || !isGrouped(digits)) return split;
   const isDecimalMark = last === marksOf(locale).decimal;
   // Millions often have three decimals, and nobody groups thousands of them.
   if (zeros > 3)

@@ -37,5 +37,6 @@ export const ZEROS_OF_UNIT = {
   moneyPerArea: only((unit) => isCurrency(unit.replace(/\/(m2|qm)$/i, ""))),
   area: only((unit) => /^(m2|qm|sqm)$/i.test(unit)),
   percent: only((unit) => unit === "%"),
+  ratio: only((unit) => /^[x×]$/i.test(unit)),
   integer: () => null,
 };
