@@ -16,7 +16,7 @@ import * as Calculation from "./src/components/Calculation";
 import { ConfirmProvider } from "./src/components/Common/Messages/ConfirmProvider";
 import { withErrorBoundary } from "./src/components/Common/Messages/ErrorBoundary";
 import { loadIconFont } from "./src/components/Common/Controls/Icon";
-import { Notices } from "./src/components/Common/Messages/Notices";
+import { framedScreen } from "./src/components/Common/Layout/framedScreen";
 import { tabBarOptions } from "./src/components/Common/Controls/tabs";
 import { paperTheme } from "./src/components/Common/Theme/paperTheme";
 import {
@@ -51,13 +51,13 @@ const declared = (kind) =>
   Object.assign({}, ...AREAS.map((area) => area[kind]));
 
 const MainTabs = createBottomTabNavigator({
-  screenLayout: withErrorBoundary,
+  screenLayout: framedScreen,
   screenOptions: () => ({ ...headerOptions, ...tabBarOptions() }),
   screens: declared("mainTabs"),
 });
 
 export const RootStack = createNativeStackNavigator({
-  screenLayout: withErrorBoundary,
+  screenLayout: framedScreen,
   screenOptions: headerOptions,
   groups: {
     Workspace: {
@@ -67,6 +67,8 @@ export const RootStack = createNativeStackNavigator({
       screens: {
         Main: {
           screen: MainTabs,
+          // Its tabs show the notices, above the tab bar.
+          layout: withErrorBoundary,
           options: () => ({ headerShown: false, title: i18n.t("Board") }),
         },
         Property: Property.screenWithTabs(declared("propertyTabs")),
@@ -124,7 +126,6 @@ export function App({ navigationRef }) {
           <PaperProvider theme={paperTheme}>
             <StatusBar style="light" />
             <Session navigationRef={navigationRef} />
-            <Notices />
           </PaperProvider>
         </KeyboardProvider>
       </GestureHandlerRootView>

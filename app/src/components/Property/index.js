@@ -1,6 +1,6 @@
 import { i18n } from "@acquisition-crm/core";
 import { createBottomTabNavigator } from "@react-navigation/bottom-tabs";
-import { withErrorBoundary } from "../Common/Messages/ErrorBoundary";
+import { framedScreen } from "../Common/Layout/framedScreen";
 import { tabBarOptions, tabOptions } from "../Common/Controls/tabs";
 import { Overview } from "./Overview";
 import { PropertyEdit } from "./PropertyEdit";
@@ -33,7 +33,7 @@ export function screenWithTabs(tabs) {
     layout: (props) => <PropertyFrame {...props} />,
     screen: createBottomTabNavigator({
       backBehavior: "none",
-      screenLayout: withErrorBoundary,
+      screenLayout: framedScreen,
       screenOptions: () => ({ ...tabBarOptions(), headerShown: false }),
       screens: tabs,
     }),

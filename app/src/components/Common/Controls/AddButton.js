@@ -24,7 +24,8 @@ export function AddButton({ label, onPress }) {
 const styles = StyleSheet.create({
   button: {
     position: "absolute",
-    right: space.l,
+    // On the board this is the gutter between two columns.
+    right: space.s,
     bottom: space.l,
     width: SIZE,
     height: SIZE,

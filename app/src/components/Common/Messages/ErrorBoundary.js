@@ -35,7 +35,7 @@ class ErrorBoundary extends Component {
   }
 }
 
-/** A navigator's `screenLayout`. */
+/** A screen's `layout`. */
 export const withErrorBoundary = ({ navigation, children }) => (
   <ErrorBoundary navigation={navigation}>{children}</ErrorBoundary>
 );

@@ -1,21 +1,24 @@
 import { i18n } from "@acquisition-crm/core";
+import { useIsFocused } from "@react-navigation/native";
 import { StyleSheet } from "react-native";
+import { KeyboardStickyView } from "react-native-keyboard-controller";
 import { Snackbar } from "react-native-paper";
-import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useDispatch, useSelector } from "react-redux";
 import { undoSave } from "../../../actions/records";
 import { noticeDismissed, selectNotice } from "../../../reducers/notice";
-import { layout } from "../Theme/theme";
+import { useBottomInset } from "../Layout/useBottomInset";
+import { colors, layout } from "../Theme/theme";
 
 const NOTICE_MS = 3000;
 const UNDO_MS = 8000;
 
-/** At the top, where neither the keyboard nor a screen's main buttons are. */
+/** The foot of the screen in view. It rides on the keyboard, as a form's buttons do. */
 export function Notices() {
   const dispatch = useDispatch();
   const notice = useSelector(selectNotice);
-  const { top } = useSafeAreaInsets();
-  if (!notice) return null;
+  const inset = useBottomInset();
+  const isFocused = useIsFocused();
+  if (!notice || !isFocused) return null;
 
   const dismiss = () => dispatch(noticeDismissed());
   const { message, isProblem, undo } = notice;
@@ -23,19 +26,28 @@ export function Notices() {
     ? { label: i18n.t("Undo"), onPress: () => dispatch(undoSave(undo)) }
     : isProblem && { label: "OK" };
   return (
-    <Snackbar
-      visible
-      key={message + undo?.[0]?.id}
-      duration={isProblem ? Infinity : undo ? UNDO_MS : NOTICE_MS}
-      action={action || undefined}
-      onDismiss={dismiss}
-      wrapperStyle={[styles.wrapper, { top }]}
+    <KeyboardStickyView
+      offset={{ opened: inset }}
+      style={[styles.bar, { paddingBottom: inset }]}
     >
-      {message}
-    </Snackbar>
+      <Snackbar
+        visible
+        key={message + undo?.[0]?.id}
+        duration={isProblem ? Infinity : undo ? UNDO_MS : NOTICE_MS}
+        action={action || undefined}
+        onDismiss={dismiss}
+        elevation={0}
+        wrapperStyle={styles.wrapper}
+        style={styles.notice}
+      >
+        {message}
+      </Snackbar>
+    </KeyboardStickyView>
   );
 }
 
 const styles = StyleSheet.create({
-  wrapper: { ...layout.readable, bottom: "auto", paddingBottom: 0 },
+  bar: { backgroundColor: colors.text },
+  wrapper: { ...layout.readable, position: "relative", paddingBottom: 0 },
+  notice: { margin: 0, backgroundColor: colors.text },
 });
