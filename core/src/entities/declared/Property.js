@@ -1,3 +1,4 @@
+import { LONGEST_URL } from "../../import/listingUrl.js";
 import { LIMITS } from "../../limits.js";
 import { ADDRESS_FIELDS, POSITION_FIELDS } from "../../position.js";
 import { addressSchema, latitude, longitude } from "../placeSchemas.js";
@@ -33,6 +34,7 @@ export const Property = {
     yearBuilt: wholeBetween(LIMITS.earliestYear, 9999).nullish(),
     plotArea: amount.nullish(),
     landValuePerM2: amount.nullish(),
+    listingUrl: text(LONGEST_URL).nullish(),
   }),
   stampGroups: { position: POSITION_FIELDS },
   formerStampGroups: { address: ADDRESS_FIELDS },
