@@ -1,6 +1,6 @@
 import path from "node:path";
-import compression from "compression";
 import express from "express";
+import { compressedOnce } from "./compressedOnce.js";
 import { notFound } from "./errors.js";
 
 // Expo puts a hash of the content in the name of every file under these folders.
@@ -11,17 +11,14 @@ const cacheControlFor = (urlPath) =>
     ? "public, max-age=31536000, immutable"
     : "no-cache";
 
+const setHeaders = (response) =>
+  response.set("Cache-Control", cacheControlFor(response.req.path));
+
 /** Serves the web build, and its index page for the app's own addresses. */
 export function webApp(webDir) {
   const router = express.Router();
-  router.use(
-    compression(),
-    express.static(webDir, {
-      redirect: false,
-      setHeaders: (response) =>
-        response.set("Cache-Control", cacheControlFor(response.req.path)),
-    }),
-  );
+  router.get("/{*file}", compressedOnce(webDir, setHeaders));
+  router.use(express.static(webDir, { redirect: false, setHeaders }));
 
   router.get("/{*page}", (request, response, next) => {
     if (path.extname(request.path) || HASHED_FILE.test(request.path))

@@ -161,6 +161,8 @@ test("a refusal or a broken tile is unavailable, and is not cached", async () =>
   const whole = await plainTile("blue");
   for (const reply of [
     { status: 403, body: whole },
+    { headers: { "x-blocked": "Access denied" }, body: await plainTile("red") },
+    { body: await plainTile("red", 2000) },
     { body: "<html>Blocked</html>" },
     { body: whole.subarray(0, whole.length / 2) },
   ]) {

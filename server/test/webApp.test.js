@@ -1,5 +1,7 @@
 import assert from "node:assert/strict";
+import { once } from "node:events";
 import { mkdir, writeFile } from "node:fs/promises";
+import http from "node:http";
 import path from "node:path";
 import { test } from "node:test";
 import { assertRefused, call } from "./support/api.js";
@@ -40,6 +42,23 @@ test("hashed files are compressed and cached for good, with their own type", asy
   assert.match(script.headers.get("cache-control"), /immutable/);
   const wasm = await call(server, "GET /assets/sqlite-0a1b.wasm");
   assert.equal(wasm.headers.get("content-type"), "application/wasm");
+});
+
+test("no path leads out of the web build", async (t) => {
+  const server = await serverWith(t, { ...BUILD, "../outside.js": "secret" });
+  const { port } = new URL(server.url);
+  for (const spelling of ["/../outside.js", "/_expo/%2e%2e/../outside.js"]) {
+    // fetch would tidy the path before sending it.
+    const headers = { "accept-encoding": "gzip" };
+    const request = http.get({
+      host: "127.0.0.1",
+      port,
+      path: spelling,
+      headers,
+    });
+    const [response] = await once(request, "response");
+    assert.equal(response.resume().statusCode, 404);
+  }
 });
 
 test("a missing file or API path is a 404, never the page", async (t) => {

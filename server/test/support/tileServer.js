@@ -80,7 +80,7 @@ function drawTile(tileX, tileY) {
 
 /**
  * `requests` lists `{ z, x, y, userAgent }` for each tile asked for.
- * `answer(tile)` may give `{ status, body }` to send in place of the town.
+ * `answer(tile)` may give `{ status, headers, body }` to send in place of the town.
  */
 export async function startTileServer({ answer } = {}) {
   const requests = [];
@@ -89,9 +89,14 @@ export async function startTileServer({ answer } = {}) {
     if (!match) return response.writeHead(404).end();
     const [z, x, y] = match.slice(1).map(Number);
     requests.push({ z, x, y, userAgent: request.headers["user-agent"] });
-    const { status = 200, body = await drawTile(x, y) } =
-      (await answer?.({ z, x, y })) ?? {};
-    response.writeHead(status, { "Content-Type": "image/png" }).end(body);
+    const {
+      status = 200,
+      headers,
+      body = await drawTile(x, y),
+    } = (await answer?.({ z, x, y })) ?? {};
+    response
+      .writeHead(status, { "Content-Type": "image/png", ...headers })
+      .end(body);
   });
   return { tileUrl: `${url}/{z}/{x}/{y}.png`, requests, close };
 }
