@@ -1,4 +1,5 @@
-import { readAudio, SAMPLE_RATE } from "../server/speech/audio.js";
+import { SAMPLE_RATE } from "../server/speech/audio.js";
+import { readAudio } from "../server/test/support/speech.js";
 import { deviceWith, signIn } from "../server/test/support/api.js";
 import { create, fixture } from "../server/test/support/samples.js";
 import { saveScratch } from "../server/test/support/speech.js";

@@ -29,18 +29,40 @@ async function updateWhere(db, where, fields) {
   return count === 1;
 }
 
-/** Takes the job that has been due longest, or gives null. Of several servers, one gets it. */
-export async function claimJob(db, kinds, now) {
+// No lease ends this far ahead, even by the clock of another server.
+const BEYOND_ANY_LEASE = 3 * LEASE;
+
+const IS_DUE = "kind IN $kinds AND (dueAt <= $now OR dueAt > $horizon)";
+
+const dueValues = ({ kinds, now, neverScheduledAhead }) => ({
+  kinds,
+  now,
+  horizon: neverScheduledAhead
+    ? now + BEYOND_ANY_LEASE
+    : Number.MAX_SAFE_INTEGER,
+});
+
+/** The accounts that have a due job, the one that has waited longest first. */
+export async function dueAccounts(db, due) {
+  const rows = await db.select(
+    `SELECT userId FROM jobs WHERE ${IS_DUE} GROUP BY userId ORDER BY MIN(dueAt)`,
+    dueValues(due),
+  );
+  return rows.map(({ userId }) => userId);
+}
+
+/** Takes the account's job that has been due longest, or gives null. Of several servers, one gets it. */
+export async function claimJob(db, userId, due) {
   for (;;) {
     const [job] = await db.select(
-      `SELECT ${COLUMNS} FROM jobs WHERE kind IN $kinds AND dueAt <= $now
+      `SELECT ${COLUMNS} FROM jobs WHERE userId = $userId AND ${IS_DUE}
        ORDER BY dueAt LIMIT 1`,
-      { kinds, now },
+      { userId, ...dueValues(due) },
     );
     if (!job) return null;
     const claim = {
       holder: randomUUID(),
-      dueAt: now + LEASE,
+      dueAt: due.now + LEASE,
       claims: job.claims + 1,
     };
     if (await updateWhere(db, { ...asHeld(job), dueAt: job.dueAt }, claim))
@@ -52,10 +74,10 @@ export const renewLease = (db, job, now) =>
   updateWhere(db, asHeld(job), { dueAt: now + LEASE });
 
 /** Hands a job back untried. */
-export const releaseJob = (db, job, now) =>
+export const releaseJob = (db, job, dueAt) =>
   updateWhere(db, asHeld(job), {
     holder: null,
-    dueAt: now,
+    dueAt,
     claims: job.claims - 1,
   });
 

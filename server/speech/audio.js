@@ -23,6 +23,9 @@ export const SAMPLE_RATE = 16_000;
 const MAX_SECONDS = LIMITS.voiceMs / 1000 + 5;
 // Decoders skip what they cannot read. A file that yields less than this share of its length is damaged.
 const MIN_READABLE_SHARE = 0.25;
+// Silence packs so tightly that a small file could unpack to gigabytes.
+const MAX_CHANNELS = 8;
+const MAX_VALUES = MAX_SECONDS * 48_000 * 2;
 const CHUNK_BYTES = 16 * 1024;
 
 const DECODER_NAMES = new Map([
@@ -40,8 +43,8 @@ class TooLongError extends Error {
   message = `The voice note is longer than ${LIMITS.voiceMs / 60_000} minutes.`;
 }
 
-/** A voice note as Whisper takes it: mono at 16 kHz. The format is told from the bytes. */
-export async function readAudio(filePath) {
+/** A voice note in pieces, as Whisper takes it: mono at 16 kHz. The format is told from the bytes. */
+export async function* soundOf(filePath) {
   const input = new Input({
     source: new FilePathSource(filePath),
     formats: [...DECODER_NAMES.keys()],
@@ -52,11 +55,20 @@ export async function readAudio(filePath) {
     const seconds =
       (await track.computeDuration()) - (await track.getFirstTimestamp());
     if (seconds > MAX_SECONDS) throw new TooLongError();
+    const channels = await track.getNumberOfChannels();
+    const values = seconds * channels * (await track.getSampleRate());
+    if (channels > MAX_CHANNELS || values > MAX_VALUES)
+      throw new Error("It has too many channels or samples.");
 
-    const samples = await resample(await decodeTrack(track, filePath));
-    if (samples.length < (seconds - 1) * SAMPLE_RATE * MIN_READABLE_SHARE)
+    let length = 0;
+    for await (const piece of resample(await decodeTrack(track, filePath))) {
+      length += piece.length;
+      // The length that the file declares may be wrong.
+      if (length > MAX_SECONDS * SAMPLE_RATE) throw new TooLongError();
+      yield piece;
+    }
+    if (length < (seconds - 1) * SAMPLE_RATE * MIN_READABLE_SHARE)
       throw new Error("Most of its sound is damaged.");
-    return samples;
   } catch (cause) {
     if (cause instanceof TooLongError) throw cause;
     throw new Error(`The voice note cannot be read. ${cause.message}`, {
@@ -93,24 +105,16 @@ async function* decodeAac(track) {
   }
 }
 
-async function resample(pieces) {
-  // Pages that stay unwritten take no memory.
-  const samples = new Float32Array(MAX_SECONDS * SAMPLE_RATE);
-  let length = 0;
+async function* resample(pieces) {
   let converter;
   try {
     for await (const { channelData, sampleRate } of pieces) {
       converter ??= await libsamplerate.create(1, sampleRate, SAMPLE_RATE);
-      const piece = converter.full(mixDown(channelData));
-      // The length that the file declares may be wrong.
-      if (length + piece.length > samples.length) throw new TooLongError();
-      samples.set(piece, length);
-      length += piece.length;
+      yield converter.full(mixDown(channelData));
     }
   } finally {
     converter?.destroy();
   }
-  return samples.subarray(0, length);
 }
 
 function mixDown(channels) {

@@ -4,7 +4,9 @@ import os from "node:os";
 const SCRIPT = new URL("./child.js", import.meta.url);
 const { PRIORITY_BELOW_NORMAL, PRIORITY_LOW } = os.constants.priority;
 
-/** The server's handle on one run of child.js, which takes one note at a time. */
+export class ProcessEnded extends Error {}
+
+/** The server's handle on one run of child.js, which takes one stretch of a note at a time. */
 export function startChild({ directory, log, stallMs }) {
   const child = fork(SCRIPT, [directory], {
     execArgv: [],
@@ -13,7 +15,7 @@ export function startChild({ directory, log, stallMs }) {
   });
   const childLog = log.child({ speechPid: child.pid });
   let running = true;
-  let note;
+  let asked;
 
   const ended = new Promise((resolve) => {
     child.on("error", (error) => {
@@ -24,7 +26,7 @@ export function startChild({ directory, log, stallMs }) {
   }).then((cause) => {
     running = false;
     childLog.debug({ cause }, "Speech process ended");
-    note?.reject(new Error(`The speech process ended (${cause}).`));
+    asked?.reject(new ProcessEnded(`The speech process ended (${cause}).`));
   });
 
   function kill() {
@@ -38,10 +40,10 @@ export function startChild({ directory, log, stallMs }) {
       handle?.[wanted ? "ref" : "unref"]();
   }
 
-  child.on("message", ({ text, error }) => {
-    if (error !== undefined) note?.reject(new Error(error));
-    else if (text !== undefined) note?.resolve(text);
-    else note?.stallTimer.refresh();
+  child.on("message", ({ heard, error }) => {
+    if (error !== undefined) asked?.reject(new Error(error));
+    else if (heard) asked?.resolve(heard);
+    else asked?.stallTimer.refresh();
   });
 
   if (child.pid) {
@@ -55,7 +57,7 @@ export function startChild({ directory, log, stallMs }) {
 
   return {
     isRunning: () => running,
-    async transcribe(filePath) {
+    async hear(request) {
       keepAlive(true);
       try {
         return await new Promise((resolve, reject) => {
@@ -63,14 +65,17 @@ export function startChild({ directory, log, stallMs }) {
             kill();
             reject(new Error("The speech process stopped answering."));
           }, stallMs);
-          note = { resolve, reject, stallTimer };
-          if (child.pid) child.send({ filePath });
+          asked = { resolve, reject, stallTimer };
+          if (child.pid) child.send(request);
         });
       } finally {
-        clearTimeout(note.stallTimer);
-        note = undefined;
+        clearTimeout(asked.stallTimer);
+        asked = undefined;
         keepAlive(!running);
       }
+    },
+    forget(noteId) {
+      if (running && child.pid) child.send({ noteId, forget: true });
     },
     stop() {
       keepAlive(true);

@@ -6,6 +6,7 @@ import {
   env,
   softmax,
 } from "@huggingface/transformers";
+import { LANGUAGES } from "#core";
 import { SAMPLE_RATE } from "./audio.js";
 import { loadNetwork } from "./network.js";
 
@@ -13,8 +14,15 @@ env.allowRemoteModels = false;
 env.useFSCache = false;
 
 const NO_SPEECH = 0.6;
-// Enough to settle a close call. Told a wrong language, the model translates.
-const PREVIOUS_LANGUAGE_WEIGHT = 3;
+// The voice detector finds this much in the shortest word, and hardly ever in noise.
+const WORD_SECONDS = 0.19;
+const SENTENCE_SECONDS = 2;
+// Told a wrong language, the model translates, so in a sentence only a close call is settled. A
+// word or two sound like many languages, and are most likely in the speaker's or one of the app's.
+const LANGUAGE_WEIGHTS = {
+  sentence: { previous: 3, ofApp: 1 },
+  word: { previous: 100, ofApp: 20 },
+};
 const PROMPT_TOKENS = 4;
 const TOKENS_PER_SECOND = 15;
 
@@ -30,6 +38,9 @@ export async function loadWhisper(directory) {
   if (!tokens.is_multilingual)
     throw new Error(`${directory} is not a multilingual Whisper model.`);
   const languages = Object.values(tokens.lang_to_id);
+  const appLanguages = Object.keys(LANGUAGES).map(
+    (code) => tokens.lang_to_id[`<|${code}|>`],
+  );
   const noSpeechToken = tokens.no_timestamps_token_id - 1;
 
   const encode = await loadNetwork(directory, config);
@@ -37,14 +48,19 @@ export async function loadWhisper(directory) {
   const spectrogram = await AutoFeatureExtractor.from_pretrained(directory);
 
   /** The language that the first step's scores point to, or null if nobody speaks. */
-  function languageOf(scores, previous) {
+  function languageOf(scores, previous, speechSeconds) {
     const shares = softmax(languages.map((token) => scores[token]));
     // Footsteps and wind pass the plain threshold, but sound like no language in particular.
-    const threshold = NO_SPEECH * Math.max(...shares);
-    if (softmax(scores)[noSpeechToken] > threshold) return null;
-    const weighted = shares.map((share, i) =>
-      languages[i] === previous ? share * PREVIOUS_LANGUAGE_WEIGHT : share,
-    );
+    const doubt = speechSeconds < WORD_SECONDS ? Math.max(...shares) : 1;
+    if (softmax(scores)[noSpeechToken] > NO_SPEECH * doubt) return null;
+
+    const weights =
+      LANGUAGE_WEIGHTS[speechSeconds < SENTENCE_SECONDS ? "word" : "sentence"];
+    const weightOf = (language) => {
+      if (language === previous) return weights.previous;
+      return appLanguages.includes(language) ? weights.ofApp : 1;
+    };
+    const weighted = shares.map((share, i) => share * weightOf(languages[i]));
     return languages[indexOfMax(weighted)];
   }
 
@@ -73,12 +89,12 @@ export async function loadWhisper(directory) {
      * The text of at most 30 s of sound, and its `language`. Passed back with the next stretch,
      * that settles cases of doubt. `finished` is false when the text had to be cut off.
      */
-    async listen(samples, { language: previous }) {
+    async listen(samples, { language: previous, speechSeconds }) {
       const { input_features } = await spectrogram(samples);
       const scoresAfter = await encode(input_features);
 
       const opening = await scoresAfter(tokens.decoder_start_token_id);
-      const language = languageOf(opening, previous);
+      const language = languageOf(opening, previous, speechSeconds);
       if (!language) return { text: "", finished: true, language: previous };
       await scoresAfter(language);
       await scoresAfter(tokens.task_to_id.transcribe);

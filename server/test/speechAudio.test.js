@@ -3,8 +3,14 @@ import { readFile } from "node:fs/promises";
 import { test } from "node:test";
 import { gunzipSync } from "node:zlib";
 import { adtsDurationMs } from "#core";
-import { readAudio, SAMPLE_RATE } from "../speech/audio.js";
-import { audioFixture, saveScratch, sound, wav } from "./support/speech.js";
+import { SAMPLE_RATE } from "../speech/audio.js";
+import {
+  audioFixture,
+  readAudio,
+  saveScratch,
+  sound,
+  wav,
+} from "./support/speech.js";
 
 const bytesOf = (name) => readFile(audioFixture(name));
 const read = async (bytes) => readAudio(await saveScratch(bytes));

@@ -4,11 +4,11 @@ import { readFile } from "node:fs/promises";
 import { createRequire } from "node:module";
 import path from "node:path";
 import { after, describe, test } from "node:test";
-import { readAudio } from "../speech/audio.js";
 import { createTranscriber } from "../speech/index.js";
 import { DECODER, ENCODER, locateModel } from "../speech/modelFiles.js";
 import {
   audioFixture,
+  readAudio,
   joined,
   processLog,
   saveScratch,

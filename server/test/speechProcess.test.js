@@ -16,6 +16,7 @@ import {
 
 // Silence is recognised without the model, so these tests run the real process and stay quick.
 const silence = await saveScratch(wav(sound(1)));
+const longSilence = await saveScratch(wav(sound(130)));
 const moduleUrl = (path) => JSON.stringify(new URL(path, import.meta.url));
 
 function start(t, options) {
@@ -82,13 +83,45 @@ describe(
       assert.equal(await transcribe(silence), "");
     });
 
-    test("is replaced after a crash", async (t) => {
+    test("is replaced after a kill, and its note gets another try", async (t) => {
       const { transcribe, pids } = start(t);
-      const [crashed, next] = [silence, silence].map(transcribe);
+      const notes = Promise.all([longSilence, silence].map(transcribe));
       await sleep(0);
       process.kill(pids[0], "SIGKILL");
-      await assert.rejects(crashed, /ended \(SIGKILL\)/);
-      assert.equal(await next, "");
+      assert.deepEqual(await notes, ["", ""]);
+      assert.equal(pids.length, 2);
+    });
+
+    test("fails a note that it dies on twice, and no other", async (t) => {
+      const { transcribe, pids } = start(t);
+      const doomed = assert.rejects(transcribe(silence), /ended \(SIGKILL\)/);
+      for (const count of [1, 2]) {
+        while (pids.length < count) await new Promise(setImmediate);
+        process.kill(pids.at(-1), "SIGKILL");
+      }
+      await doomed;
+      assert.equal(await transcribe(silence), "");
+    });
+
+    test("fits a short note in between the stretches of a long one", async (t) => {
+      const { transcribe } = start(t);
+      const finished = [];
+      await Promise.all(
+        [longSilence, silence].map((note) =>
+          transcribe(note).then(() => finished.push(note)),
+        ),
+      );
+      assert.deepEqual(finished, [silence, longSilence]);
+    });
+
+    test("drops a note between two stretches when told to", async (t) => {
+      const { transcribe } = start(t);
+      const stop = new AbortController();
+      const long = transcribe(longSilence, { signal: stop.signal });
+      await transcribe(silence);
+      stop.abort();
+      await assert.rejects(long, { name: "AbortError" });
+      assert.equal(await transcribe(silence), "");
     });
 
     test("is replaced when it hangs", async (t) => {

@@ -1,7 +1,7 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { SAMPLE_RATE } from "../speech/audio.js";
-import { transcribeAudio } from "../speech/transcript.js";
+import { hearStretch, joinTexts, stretchesOf } from "../speech/transcript.js";
 import { sound } from "./support/speech.js";
 
 /** Sound throughout, but for half a second from each of `pauses`. */
@@ -12,20 +12,28 @@ const talk = (seconds, pauses = []) =>
 
 /** Runs `samples` past a model that gives `answers` in turn, and notes what it was asked. */
 async function transcribe(samples, answers = []) {
-  const asked = [];
-  const text = await transcribeAudio(samples, async (stretch, { language }) => {
-    const from = stretch.byteOffset / stretch.BYTES_PER_ELEMENT;
-    const [start, end] = [from, from + stretch.length].map(
-      (at) => at / SAMPLE_RATE,
-    );
-    asked.push({ start, end, language });
+  const [asked, texts] = [[], []];
+  let [position, heard] = [0, {}];
+  async function listen(stretch, { language }) {
+    const from = position + stretch.byteOffset / stretch.BYTES_PER_ELEMENT;
+    const to = from + stretch.length;
+    assert.ok(stretch.every((sample, at) => sample === samples[from + at]));
+    asked.push({ start: from / SAMPLE_RATE, end: to / SAMPLE_RATE, language });
     return {
       text: `Part ${asked.length}.`,
       finished: true,
       ...answers[asked.length - 1],
     };
-  });
-  return { text, asked };
+  }
+
+  const pieces = [samples.subarray(0, 777), samples.subarray(777)];
+  for await (const stretch of stretchesOf(pieces)) {
+    heard = await hearStretch(stretch.samples, listen, heard.language);
+    texts.push(heard.text);
+    position += stretch.samples.length;
+    assert.equal(stretch.last, position === samples.length);
+  }
+  return { text: joinTexts(texts), asked };
 }
 
 test("a note of 30 s is heard in one piece", async () => {

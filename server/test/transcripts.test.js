@@ -1,10 +1,22 @@
 import assert from "node:assert/strict";
 import { randomUUID } from "node:crypto";
+import { existsSync } from "node:fs";
+import { mkdir, symlink } from "node:fs/promises";
+import path from "node:path";
 import { test } from "node:test";
 import { LEASE } from "../jobs/queue.js";
+import { DAY } from "../time.js";
 import { assertRefused, eventually, signUp } from "./support/api.js";
 import { logRecorder, movableClock, ownServer } from "./support/backend.js";
-import { at, edit, picture, textInWav, wavHolding } from "./support/samples.js";
+import { newFolder } from "./support/folders.js";
+import {
+  at,
+  edit,
+  picture,
+  remove,
+  textInWav,
+  wavHolding,
+} from "./support/samples.js";
 import { scratchFiles, withDatabase } from "./support/stores.js";
 
 /** Hears the text that a test put in its file. `answer` may delay, change or refuse it. */
@@ -13,9 +25,9 @@ function standIn(answer = (text) => text) {
   return {
     heard,
     unavailableReason: null,
-    async transcribe(file) {
+    async transcribe(file, options) {
       heard.push(textInWav(file));
-      return answer(heard.at(-1));
+      return answer(heard.at(-1), options);
     },
     close() {},
   };
@@ -39,9 +51,27 @@ const settled = (device, id) =>
 
 const retry = (device, id) => device.call(`POST /media/${id}/transcribe`);
 
-/** A second server on the same data. */
-const beside = (t, server, options) =>
-  ownServer(t, { ...server.env, PORT: "0" }, options);
+/** Never ends a note that begins with "long", and keeps the signal that would stop it. */
+function slowStandIn() {
+  const signals = [];
+  const transcriber = standIn((text, { signal }) => {
+    if (!text.startsWith("long")) return text;
+    signals.push(signal);
+    return new Promise(() => {});
+  });
+  return { ...transcriber, signals };
+}
+
+/** A second server on the same data. One machine's SQLite is shared through links. */
+async function beside(t, server, options, env) {
+  const DATA_DIR = await newFolder(t);
+  await mkdir(DATA_DIR);
+  for (const name of ["crm.sqlite", "media"]) {
+    const shared = path.join(server.dataDir, name);
+    if (existsSync(shared)) await symlink(shared, path.join(DATA_DIR, name));
+  }
+  return ownServer(t, { ...server.env, ...env, DATA_DIR, PORT: "0" }, options);
+}
 
 test("an uploaded note is transcribed unasked, and its text syncs", async (t) => {
   const transcriber = stalledStandIn();
@@ -142,11 +172,7 @@ test("a server set to leave speech to others keeps its notes pending for them", 
   const front = await ownServer(t, { SPEECH_MODEL: "elsewhere" });
   const device = await signUp(front);
   const { id } = await speak(device, "note");
-  await ownServer(
-    t,
-    { ...front.env, PORT: "0", SPEECH_MODEL: "" },
-    { transcriber: standIn() },
-  );
+  await beside(t, front, { transcriber: standIn() }, { SPEECH_MODEL: "" });
   assert.deepEqual(await settled(device, id), { state: "done", text: "note" });
 });
 
@@ -179,10 +205,50 @@ test("a note that three servers died on is failed, not tried for ever", async (t
   await withDatabase(front, (db) =>
     db.Job.update({ claims: 3 }, { where: { subjectId: id } }),
   );
-  await ownServer(
-    t,
-    { ...front.env, PORT: "0", SPEECH_MODEL: "" },
-    { transcriber: standIn() },
-  );
+  await beside(t, front, { transcriber: standIn() }, { SPEECH_MODEL: "" });
   assert.equal((await settled(device, id)).state, "failed");
+});
+
+test("one account's backlog does not hold up another's note", async (t) => {
+  const transcriber = slowStandIn();
+  const server = await ownServer(t, {}, { transcriber });
+  const [busy, other] = [await signUp(server), await signUp(server)];
+  for (let count = 0; count < 50; count++) await speak(busy, `long ${count}`);
+  const { id } = await speak(other, "short");
+  assert.equal((await settled(other, id)).text, "short");
+  assert.deepEqual(transcriber.heard, ["long 0", "short"]);
+});
+
+test("deleting notes stops the one in hand and skips those that wait", async (t) => {
+  const transcriber = slowStandIn();
+  const device = await signUp(await ownServer(t, {}, { transcriber }));
+  const notes = [await speak(device, "long 1"), await speak(device, "long 2")];
+  const { id } = await speak(device, "short");
+  await eventually(() => transcriber.signals[0]);
+
+  await device.save(
+    ...notes.map((note) => remove({ entity: "Media", recordId: note.id })),
+  );
+  assert.equal((await settled(device, id)).text, "short");
+  assert.equal(transcriber.signals[0].aborted, true);
+  assert.deepEqual(transcriber.heard, ["long 1", "short"]);
+});
+
+test("deleting the account stops its note", async (t) => {
+  const transcriber = slowStandIn();
+  const device = await signUp(await ownServer(t, {}, { transcriber }));
+  await speak(device, "long");
+  const signal = await eventually(() => transcriber.signals[0]);
+  await device.call("DELETE /account");
+  await eventually(() => signal.aborted);
+});
+
+test("a note that arrived while the server's clock was years ahead is transcribed", async (t) => {
+  const clock = movableClock();
+  const front = await ownServer(t, { SPEECH_MODEL: "elsewhere" }, clock);
+  clock.advance(1500 * DAY);
+  const device = await signUp(front);
+  const { id } = await speak(device, "note");
+  await beside(t, front, { transcriber: standIn() }, { SPEECH_MODEL: "" });
+  assert.equal((await settled(device, id)).text, "note");
 });

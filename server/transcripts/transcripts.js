@@ -39,8 +39,10 @@ export const saveTranscript = (services, job, transcript) =>
   changeRecords(services, job.userId, async (changes) => {
     if (!(await finishJob(services.db, job, changes.transaction))) return;
     await changes.load("Media", [job.subjectId]);
+    const media = changes.get("Media", job.subjectId);
+    if (media.deleted) return;
     changes.set("Media", {
-      ...changes.get("Media", job.subjectId),
+      ...media,
       transcript,
       transcriptState: transcript === null ? "failed" : "done",
     });

@@ -3,7 +3,7 @@ import { writeFile } from "node:fs/promises";
 import { tmpdir } from "node:os";
 import path from "node:path";
 import { fileURLToPath } from "node:url";
-import { SAMPLE_RATE } from "../../speech/audio.js";
+import { SAMPLE_RATE, soundOf } from "../../speech/audio.js";
 
 export const audioFixture = (name) =>
   fileURLToPath(new URL(`../fixtures/${name}`, import.meta.url));
@@ -23,8 +23,24 @@ export async function saveScratch(bytes, extension = "") {
 export const sound = (seconds, valueAt = () => 0, rate = SAMPLE_RATE) =>
   new Float32Array(seconds * rate).map((_, i) => valueAt(i / rate));
 
-export const joined = (...parts) =>
-  Float32Array.from(parts.flatMap((part) => [...part]));
+export function joined(...parts) {
+  const whole = new Float32Array(
+    parts.reduce((sum, part) => sum + part.length, 0),
+  );
+  let at = 0;
+  for (const part of parts) {
+    whole.set(part, at);
+    at += part.length;
+  }
+  return whole;
+}
+
+/** A whole recording, as the model would get it. */
+export async function readAudio(file) {
+  const pieces = [];
+  for await (const piece of soundOf(file)) pieces.push(piece);
+  return joined(...pieces);
+}
 
 /** A WAV file of 32-bit floats. The samples of several channels take turns. */
 export function wav(samples, { rate = SAMPLE_RATE, channels = 1 } = {}) {
