@@ -1,14 +1,16 @@
-// Starts MariaDB, SeaweedFS and two servers on loopback, and runs the server's HTTP tests and the
-// tests in test/cluster against them. Arguments name other test files to run.
-// Needs mariadbd, mariadb-install-db and weed on PATH.
+// Starts a database, SeaweedFS and two servers on loopback, and runs the server's HTTP tests and the
+// tests in test/cluster against them: on MariaDB, then on MySQL. --mariadb or --mysql runs one only,
+// and other arguments name the test files. docs/server.md lists what must be on PATH.
 import { spawn } from "node:child_process";
 import { once } from "node:events";
 import { readdirSync, readFileSync } from "node:fs";
 import path from "node:path";
+import { parseArgs } from "node:util";
+import { withClosing } from "../server/closing.js";
 import { startServerProcess } from "../server/test/support/serverProcess.js";
 import { freshStores } from "../server/test/support/stores.js";
 import { makeTempDir, removeDir } from "../server/test/support/testServer.js";
-import { startMariadb } from "../test/cluster/support/mariadb.js";
+import { startMariadb, startMysql } from "../test/cluster/support/databases.js";
 import { startSeaweedfs } from "../test/cluster/support/seaweedfs.js";
 
 process.env.AWS_SDK_JS_NODE_VERSION_SUPPORT_WARNING_DISABLED = "true";
@@ -22,7 +24,13 @@ const testsIn = (folder) =>
 const callsTheApi = (file) =>
   readFileSync(file, "utf8").includes("./support/api.js");
 
-const named = process.argv.slice(2);
+const DATABASES = { mariadb: startMariadb, mysql: startMysql };
+
+const { values: flags, positionals: named } = parseArgs({
+  options: { mariadb: { type: "boolean" }, mysql: { type: "boolean" } },
+  allowPositionals: true,
+});
+const chosen = Object.keys(flags.mariadb || flags.mysql ? flags : DATABASES);
 const files =
   named.length > 0
     ? named
@@ -31,24 +39,20 @@ const files =
         ...testsIn("test/cluster"),
       ];
 
-const dir = await makeTempDir();
-const stops = [() => removeDir(dir)];
-try {
+async function runTests(startDatabase, keep) {
+  const dir = await makeTempDir();
+  keep({ close: () => removeDir(dir) });
   const stores = {};
-  for (const start of [startMariadb, startSeaweedfs]) {
+  for (const start of [startDatabase, startSeaweedfs]) {
     const { env, stop } = await start(dir);
-    stops.unshift(stop);
+    keep({ close: stop });
     Object.assign(stores, env);
   }
 
   // Together, so that both find the database empty.
   const shared = { ...(await freshStores(stores)), LOG_LEVEL: "error" };
   const nodes = await Promise.all(
-    [1, 2].map(async () => {
-      const node = await startServerProcess(shared);
-      stops.unshift(node.close);
-      return node;
-    }),
+    [1, 2].map(async () => keep(await startServerProcess(shared))),
   );
 
   const runner = spawn(
@@ -65,13 +69,21 @@ try {
   );
   for (const signal of ["SIGINT", "SIGTERM"])
     process.on(signal, () => runner.kill(signal));
-  process.exitCode = (await once(runner, "exit"))[0] ?? 1;
+  return (await once(runner, "exit"))[0] ?? 1;
+}
+
+try {
+  for (const name of chosen) {
+    console.log(`On ${name}:`);
+    process.exitCode = await withClosing((keep) =>
+      runTests(DATABASES[name], keep),
+    );
+    if (process.exitCode) break;
+  }
 } catch (error) {
   if (error.code !== "ENOENT") throw error;
   console.error(
-    `${error.path} was not found. docs/server.md says how to install MariaDB and SeaweedFS.`,
+    `${error.path} was not found. docs/server.md says how to install it.`,
   );
   process.exitCode = 1;
-} finally {
-  for (const stop of stops) await stop();
 }

@@ -11,7 +11,7 @@ import {
   removeDir,
 } from "../../server/test/support/testServer.js";
 
-test("one machine's data moves to MariaDB and S3, and its devices notice nothing", async (t) => {
+test("one machine's data moves to a database server and S3, and its devices notice nothing", async (t) => {
   const dir = await makeTempDir();
   const [DATA_DIR, folder] = ["data", "backup"].map((name) =>
     path.join(dir, name),
