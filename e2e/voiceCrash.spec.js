@@ -1,8 +1,7 @@
 import { SAMPLE_RATE } from "../server/speech/audio.js";
-import { readAudio } from "../server/test/support/speech.js";
 import { deviceWith, signIn } from "../server/test/support/api.js";
 import { create, fixture } from "../server/test/support/samples.js";
-import { saveScratch } from "../server/test/support/speech.js";
+import { readAudio, saveScratch } from "../server/test/support/speech.js";
 import { storedIn } from "./support/browserStores.js";
 import { addProperty, press, register, shown } from "./support/steps.js";
 import { expect, test } from "./support/test.js";
