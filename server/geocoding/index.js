@@ -1,6 +1,7 @@
 import { LIMITS } from "#core";
 import { createAddressIndex } from "./addressIndex.js";
 import { locateInIndex } from "./locateInIndex.js";
+import { postcodeArea } from "./postcodeAreas.js";
 import { findTown } from "./towns.js";
 import { readAddress } from "./typedAddress.js";
 
@@ -31,16 +32,18 @@ export function createGeocoder({ dataDir, geocoderUrl, log }) {
     async locate(typed) {
       const address = readAddress(typed);
       if (!address.city && !address.postcode) return null;
-      const listed = await findTown(address.city, address.country);
+      const listed = await findTown(address);
       const place =
         (await locateInDetail(address, listed)) ?? listed.town?.place;
       if (!place) return null;
+      const state = postcodeArea(address)?.state ?? listed.town?.state;
       return {
         lat: rounded(place.lat),
         lng: rounded(place.lng),
         placeId: place.placeId.slice(0, LIMITS.shortText),
         placeName: place.placeName.slice(0, LIMITS.shortText),
         precision: place.precision,
+        ...(state && { state }),
       };
     },
     close: index.close,

@@ -11,6 +11,16 @@ const LONGEST_LINE = 16 * 1024;
 // Quarters of a town, and places that are historical, abandoned or destroyed.
 const LESSER_KINDS = new Set(["PPLX", "PPLH", "PPLQ", "PPLW"]);
 
+// By GeoNames' number for each.
+const GERMAN_STATES = "BW BY HB HH HE NI NW RP SL SH BB MV SN ST TH BE".split(
+  " ",
+);
+
+function germanState(region) {
+  const code = GERMAN_STATES[Number(region) - 1];
+  return code ? `DE-${code}` : null;
+}
+
 // The package's own loader throws, so its data file is read directly.
 const listFile = () =>
   path.join(
@@ -22,7 +32,7 @@ const listFile = () =>
 
 function parseTown(line) {
   const columns = line.split("\t");
-  const [id, name, , otherNames, lat, lng, , kind, country] = columns;
+  const [id, name, , otherNames, lat, lng, , kind, country, , region] = columns;
   return {
     id,
     name,
@@ -30,6 +40,7 @@ function parseTown(line) {
     lat: Number(lat),
     lng: Number(lng),
     country,
+    state: country === "DE" ? germanState(region) : null,
     people: Number(columns[14]),
     lesser: LESSER_KINDS.has(kind),
   };

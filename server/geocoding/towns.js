@@ -1,7 +1,11 @@
+import { postcodeArea } from "./postcodeAreas.js";
 import { isSpellingOf, nameKey, townNames } from "./spelling.js";
 import { namesOf, townsFiledUnder } from "./townList.js";
 
 const CLEARLY_LARGER = 5;
+// Without a postcode to check it, only a city is taken for "its" district.
+const CITY_PEOPLE = 100_000;
+const MOST_WORDS = 6;
 
 const isMainName = (town, key) =>
   townNames(town.name).some((name) => isSpellingOf(key, name));
@@ -62,6 +66,7 @@ function described(town, key) {
   return {
     lat: town.lat,
     lng: town.lng,
+    state: town.state,
     keys: [...new Set(namesOf(town).map(nameKey))],
     // How far from its centre a town's addresses may lie: 16 km for 5,000 people, 46 km for Berlin.
     reach: 15_000 + 17 * Math.sqrt(town.people),
@@ -75,18 +80,42 @@ function described(town, key) {
   };
 }
 
-/**
- * What the town list says of a name: `{ town }`, `{ ambiguous: true }` where
- * no town of that name is clearly the largest, or `{}` where it has none.
- */
-export async function findTown(city, country) {
-  const isAbbreviated = / \p{L}\./u.test(city);
-  const key = nameKey(isAbbreviated ? await inFull(city, country) : city);
-  if (!key) return {};
-  const [largest, next] = namesakes(await townsFiledUnder(key, country), key);
-  if (!largest) return {};
+/** "Leipzig-Plagwitz" may lie in Leipzig, and "Schipkau OT Meuro" in Schipkau or be Meuro. */
+function partsOf(city) {
+  const gaps = [...city.matchAll(/[\s,/–-]+/g)].slice(0, MOST_WORDS);
+  return {
+    starts: gaps.map(({ index }) => city.slice(0, index)).reverse(),
+    ends: gaps.map((gap) => city.slice(gap.index + gap[0].length)),
+  };
+}
+
+async function townNamed(name, country, fits) {
+  const key = nameKey(name);
+  const filed = key ? await townsFiledUnder(key, country) : [];
+  const [largest, next] = namesakes(filed.filter(fits), key);
+  if (!largest) return { isElsewhere: namesakes(filed, key).length > 0 };
   // The list has 0 where it does not know the number of people.
   if (next && largest.people < CLEARLY_LARGER * Math.max(next.people, 1))
     return { ambiguous: true };
   return { town: described(largest, key) };
+}
+
+/**
+ * What the town list says of an address: `{ town }`, `{ ambiguous: true }` where no town of that
+ * name is clearly the one, or `{}` where it has none. A German postcode rules out namesakes.
+ */
+export async function findTown(address) {
+  const { city, country } = address;
+  const area = postcodeArea(address);
+  const name = / \p{L}\./u.test(city) ? await inFull(city, country) : city;
+  const whole = await townNamed(name, country, area?.holds ?? (() => true));
+  if (whole.town || whole.ambiguous) return whole;
+
+  const { starts, ends } = partsOf(city);
+  const fits = area?.holds ?? ((town) => town.people >= CITY_PEOPLE);
+  for (const part of area ? [...starts, ...ends] : starts) {
+    const { town } = await townNamed(part, country, fits);
+    if (town) return { town };
+  }
+  return whole.isElsewhere ? { ambiguous: true } : {};
 }

@@ -127,6 +127,7 @@ test("a house comes with its name as mapped and its id in OpenStreetMap", async 
     ...mill,
     placeName: "Mühlenstraße 12, 10243 Berlin",
     precision: "house",
+    state: "DE-BE",
   });
 });
 
@@ -400,7 +401,7 @@ describe("another building is never passed off as the house", () => {
   });
   answers(
     "a namesake's postcode does not lead to the imported town's houses",
-    "town: Berlin, DE",
+    null,
     "Mühlenstraße|12|23823|Berlin",
   );
   findsHouse(

@@ -50,6 +50,7 @@ test("a running server answers throughout an import, finds houses after it, and 
     lng,
     placeName: "Lindenstraße 12, 10969 Berlin",
     precision: "house",
+    state: "DE-BE",
   });
 
   await writeFile(file, "<html>Not found</html>");

@@ -49,6 +49,7 @@ test("a house is asked for with a structured search", async () => {
     placeId: "osm:way/42",
     placeName: "Lindenstraße 12, 10969 Berlin",
     precision: "house",
+    state: "DE-BE",
   });
   assert.equal(requests[0].pathname, "/nominatim/search");
   assert.deepEqual(Object.fromEntries(requests[0].searchParams), {

@@ -60,3 +60,25 @@ test("an unknown town or an empty address is not found", async () => {
   for (const city of ["Xyzzyhausen", "...", " ", null])
     assert.equal(await town(city), null);
 });
+
+for (const [line, name, state] of [
+  ["||15230|Frankfurt", "Frankfurt (Oder)", "DE-BB"],
+  ["||60311|Frankfurt", "Frankfurt am Main", "DE-HE"],
+  ["||64658|Fürth", "Fürth", "DE-HE"],
+  ["||90762|Fürth", "Fürth", "DE-BY"],
+  ["||04229|Leipzig-Plagwitz", "Leipzig", "DE-SN"],
+  ["|||Leipzig OT Plagwitz", "Leipzig", "DE-SN"],
+  ["||15859|Storkow (Mark) Kummersdorf", "Storkow", "DE-BB"],
+  ["||89231|Neu-Ulm", "Neu-Ulm", "DE-BY"],
+]) {
+  test(`${line} is ${name} in ${state}`, async () => {
+    const place = await geocoder.find(line);
+    assert.ok(place.placeName.includes(name), place.placeName);
+    assert.equal(place.state, state);
+  });
+}
+
+test("a town that its postcode rules out is not found", async () => {
+  assert.equal(await geocoder.find("||10115|München"), null);
+  assert.equal(await geocoder.find("||80331|Leipzig-Plagwitz"), null);
+});
