@@ -92,7 +92,7 @@ test("a map picture that does not load leaves the placeholder tile", async () =>
   await launchSignedIn();
   await addProperty({ City: "Essen" });
   fireEvent(await findMap(), "error", { nativeEvent: { error: "offline" } });
-  expect(screen.getByText(/No map picture/)).toBeOnTheScreen();
+  expect(screen.getByText(/The map has not loaded yet/)).toBeOnTheScreen();
 });
 
 test("the demo asks to sign in, and makes no request", async () => {

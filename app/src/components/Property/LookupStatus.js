@@ -1,6 +1,7 @@
 import {
   addressKey,
   awaitsLookup,
+  countryName,
   hasAddress,
   i18n,
 } from "@acquisition-crm/core";
@@ -36,7 +37,12 @@ export function LookupStatus({ property }) {
 
   const cause = [
     lookup?.cause,
-    awaitsLookup(property) && i18n.t("It is looked up after the next sync."),
+    awaitsLookup(property)
+      ? i18n.t("It is looked up after the next sync.")
+      : property.country &&
+        i18n.t("Country searched: {country}.", {
+          country: countryName(property.country),
+        }),
   ];
   return (
     <Callout

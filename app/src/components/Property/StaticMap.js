@@ -1,21 +1,41 @@
 import { i18n } from "@acquisition-crm/core";
 import { Image } from "expo-image";
-import { useState } from "react";
+import { useEffect, useState } from "react";
 import { StyleSheet, Text, View } from "react-native";
 import { useSelector } from "react-redux";
+import { selectInDemo } from "../../reducers/session";
 import { selectIsOnline } from "../../reducers/sync";
 import { Icon } from "../Common/Controls/Icon";
 import { IconButton } from "../Common/Controls/IconButton";
 import { RADIUS, colors, space, text } from "../Common/Theme/theme";
 import { approximateNote } from "./approximateNote";
 
-/** The map picture, over a placeholder tile that shows while there is none. */
+const RETRY_MS = 30_000;
+
+function whyNoPicture({ url, online, inDemo }) {
+  if (inDemo) return i18n.t("Sign in to see the map");
+  if (!online) return i18n.t("The map needs a connection");
+  return url === null
+    ? i18n.t("Maps are switched off on your server")
+    : i18n.t("The map has not loaded yet");
+}
+
+/**
+ * The map picture, over a placeholder tile that shows while there is none. `url` is null when the
+ * server has no maps.
+ */
 export function StaticMap({ position, url, onLocateAgain }) {
   const online = useSelector(selectIsOnline);
-  // A picture that failed gets another try when the connection changes.
+  const inDemo = useSelector(selectInDemo);
+  // A picture that failed gets another try when the connection changes, and after a while.
   const attempt = `${url} ${online}`;
   const [failedAttempt, setFailedAttempt] = useState(null);
   const shown = Boolean(url) && failedAttempt !== attempt;
+  useEffect(() => {
+    if (!failedAttempt) return;
+    const timer = setTimeout(() => setFailedAttempt(null), RETRY_MS);
+    return () => clearTimeout(timer);
+  }, [failedAttempt]);
 
   return (
     <View style={[styles.tile, position ? styles.full : styles.slim]}>
@@ -28,11 +48,10 @@ export function StaticMap({ position, url, onLocateAgain }) {
         <Text style={text.muted}>{i18n.t("Not on the map yet")}</Text>
       )}
       {position && !shown && (
-        <Text style={text.muted}>
-          {online
-            ? i18n.t("No map picture")
-            : i18n.t("The map needs a connection")}{" "}
-          · {position.lat.toFixed(5)}, {position.lng.toFixed(5)}
+        <Text style={styles.reason}>
+          {whyNoPicture({ url, online, inDemo })}
+          {"\n"}
+          {position.lat.toFixed(5)}, {position.lng.toFixed(5)}
         </Text>
       )}
       {shown && (
@@ -71,6 +90,7 @@ const styles = StyleSheet.create({
   },
   full: { aspectRatio: 2 },
   slim: { padding: space.m },
+  reason: { ...text.muted, textAlign: "center", paddingHorizontal: space.s },
   banner: {
     position: "absolute",
     top: 0,

@@ -1,9 +1,11 @@
-const EXTENTS = {
-  street: "street",
-  postcode: "postcode area",
-  town: "town centre",
-};
+import { labels } from "@acquisition-crm/core";
+
+const APPROXIMATE = labels({
+  street: /* i18n */ "Approximate position (street)",
+  postcode: /* i18n */ "Approximate position (postcode area)",
+  town: /* i18n */ "Approximate position (town centre)",
+});
 
 /** Says that a position is not the house itself, and which place matched. */
 export const approximateNote = ({ precision, placeName }) =>
-  `Approximate position (${EXTENTS[precision]})${placeName ? `: ${placeName}` : ""}`;
+  [APPROXIMATE[precision], placeName].filter(Boolean).join(": ");
