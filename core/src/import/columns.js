@@ -1,6 +1,13 @@
 // The first guess at each column's meaning, from its heading and a sample of its cells.
 import { isAmount, isFilled, numberIn } from "./cells.js";
-import { TOTAL, VACANT, namesUnit, plain, typeNamedIn } from "./words.js";
+import {
+  SAYS_WARM,
+  TOTAL,
+  VACANT,
+  namesUnit,
+  plain,
+  typeNamedIn,
+} from "./words.js";
 
 const SAMPLE_ROWS = 60;
 
@@ -146,7 +153,13 @@ function chooseArea(columns, doubt) {
     (area) => area.isNumeric && area.feet === best.feet,
   );
   const apart = neverTogether([best, ...rivals]);
-  take(apart ? [best, ...rivals] : [best], best.feet ? "areaInFeet" : "area");
+  // A shop's area may stand only under "Nutzfläche", behind the flats' column.
+  const fillsGaps = ({ at, numbers }) =>
+    at > best.at && numbers.some((area, row) => area > 0 && !best.numbers[row]);
+  take(
+    [best, ...rivals.filter((area) => apart || fillsGaps(area))],
+    best.feet ? "areaInFeet" : "area",
+  );
   const rival = rivals.find(({ numbers }) =>
     numbers.some((area, row) => area > 0 && area !== best.numbers[row]),
   );
@@ -196,8 +209,15 @@ function chooseRents(columns, { notesSayWarm }, doubt) {
   const rents = columns.filter(
     ({ kind, meaning }) => kind === "rent" && meaning === "unused",
   );
+  const chargesAreIncluded =
+    notesSayWarm ||
+    columns.some(
+      (column) =>
+        (column.kind === "charges" && column.isShare) ||
+        share(column.cells, (cell) => SAYS_WARM.test(plain(cell))) > 0.5,
+    );
   const isWarm = (rent) =>
-    rent.warm || (notesSayWarm && !rent.cold && !rent.target);
+    rent.warm || (chargesAreIncluded && !rent.cold && !rent.target);
   const cold = rents.filter((rent) => !isWarm(rent));
   const isParking = ({ type }) => type === "parking" || type === "garage";
   let current = cold.filter(({ target }) => !target);

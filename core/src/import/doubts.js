@@ -22,6 +22,11 @@ const SENTENCES = {
       "“{taken}” seems to include service charges. If it does, the deal looks better than it is.",
       { taken },
     ),
+  warmRow: ({ count, rows }) =>
+    i18n.t(
+      "The rent in {count, plural, one {row {rows}} other {rows {rows}}} seems to include service charges. Ask for the cold rent.",
+      { count, rows },
+    ),
   noRent: () =>
     i18n.t(
       "No column with the current rent was found. Choose it under Columns.",
@@ -138,10 +143,10 @@ const SENTENCES = {
       "A stray quotation mark in {count, plural, one {row {rows}} other {rows {rows}}} may hide units.",
       { count, rows },
     ),
-  looksLikeTotal: ({ rows }) =>
+  looksLikeTotal: ({ count, rows }) =>
     i18n.t(
-      "Row {rows} was taken as a unit, but it equals the sum of the rows above.",
-      { rows },
+      "{count, plural, one {Row {rows} was taken as a unit, but equals} other {Rows {rows} were taken as units, but each equals}} the sum of the rows above.",
+      { count, rows },
     ),
   noLabel: ({ count, rows }) =>
     i18n.t(

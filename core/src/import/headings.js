@@ -6,6 +6,7 @@ import {
   TARGET,
   WARM,
   YEARLY,
+  anyPattern,
   plain,
   typeNamedIn,
 } from "./words.js";
@@ -39,18 +40,14 @@ const NOUNS = Object.entries({
 
 // These mean little alone, so a heading above them comes first.
 const HINTS = Object.entries({
-  rent: new RegExp(
-    [
-      COLD,
-      WARM,
-      TARGET,
-      CURRENT,
-      PER_AREA,
-      /€|\$|£|\b(eur|euro|amount|betrag|preis|price)\b/,
-      /^(monat|mtl|jae?hrl|month|annual|p\. ?[am]\b)/,
-    ]
-      .map(({ source }) => source)
-      .join("|"),
+  rent: anyPattern(
+    COLD,
+    WARM,
+    TARGET,
+    CURRENT,
+    PER_AREA,
+    /€|\$|£|\b(eur|euro|amount|betrag|preis|price)\b/,
+    /^(monat|mtl|jae?hrl|month|annual|p\. ?[am]\b)/,
   ),
   area: new RegExp(
     `\\b(m2|qm|sqm|sq\\.? m|quadratmeter)\\b|${SQUARE_FEET.source}`,
@@ -85,7 +82,20 @@ export function kindOfHeading(text) {
 export function readHeading(lines) {
   const each = lines.map(wordsOf);
   const words = each.join(" ");
-  const noun = each.map(nounIn).filter(Boolean).pop();
+  const nouns = each.map(nounIn);
+  // A title or another column's group may reach over "m²", but does not rename it.
+  const isFigure = ["rent", "area"].includes(
+    kindIn(HINTS, each[each.length - 1] ?? ""),
+  );
+  const noun = nouns
+    .filter(
+      (one, at) =>
+        one &&
+        (!isFigure ||
+          at === each.length - 1 ||
+          /rent|area|charges|other/.test(one)),
+    )
+    .pop();
   const kind = noun ?? kindIn(HINTS, words);
   const nearest = (pattern, rival) => {
     const line = each
@@ -113,6 +123,7 @@ export function readHeading(lines) {
         words,
       ),
     feet: SQUARE_FEET.test(words),
+    isShare: /davon|darin|enthalten|of which|thereof|included/.test(words),
     saysVacant: /leer|vacan/.test(words),
     type: typeNamedIn(words),
   };

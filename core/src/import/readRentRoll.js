@@ -9,10 +9,8 @@ import { readUnits } from "./rows.js";
 import { readSheets } from "./sheets.js";
 import { tablesIn } from "./tables.js";
 import { completeLabels } from "./unitLabels.js";
-import { plain, typeNamedIn } from "./words.js";
+import { SAYS_WARM, plain, typeNamedIn } from "./words.js";
 
-const SAYS_WARM =
-  /warmmiete|brutto(kalt|warm)?miete|inklusivmiete|\b(inkl|incl)\w*\.? (der |aller )?(nk|bk|neben|betriebs|heiz|service|util|bills|charges)|\bgross rents?\b/;
 const SAYS_YEARLY =
   /jahres\w*mieten|(alle|angaben|betrae?ge|mieten)\b.*(p\. ?a\.|pro jahr|jae?hrlich)|annual rents|(rents|amounts|figures).*per (year|annum)/;
 

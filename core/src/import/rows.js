@@ -1,444 +1,224 @@
-// Turns a table's rows into units, and tells them from sections, totals and footnotes.
-import { fromCents, toCents } from "../finance/cents.js";
-import { LIMITS } from "../limits.js";
-import { UNIT_TYPES } from "../entities/vocabulary.js";
-import { decimalMarkOf, isAmount, isDash, isFilled } from "./cells.js";
-import { figureReader } from "./figures.js";
-import { MEANINGS } from "./meanings.js";
+// Walks down a table, and tells its units from sections, totals and footnotes.
+import { isAmount, isDash, isFilled } from "./cells.js";
+import { figuresOf } from "./figures.js";
 import { IMPORT_LIMITS } from "./refusals.js";
+import { isText, rowNotes } from "./rowNotes.js";
+import { unitMaker } from "./rowUnits.js";
 import { createTally } from "./totals.js";
 import {
   AVERAGE,
-  NO,
+  GROUP_OF_UNITS,
   OTHER_FIGURE,
   SIDE,
   TOTAL,
   VACANT,
-  YES,
+  anyPattern,
   namesUnit,
   plain,
   typeNamedIn,
 } from "./words.js";
 
-const FIGURE_FIELDS = [
-  "area",
-  "currentRent",
-  "targetRent",
-  "parkingRent",
-  "charges",
-  "standsFor",
-];
-const TYPE_LETTERS = new Map([
-  ["w", "residential"],
-  ["g", "commercial"],
-  ["s", "parking"],
-  ["p", "parking"],
-]);
-const NAMES_MONEY = /\d ?(€|eur)|[€$£] ?\d/i;
-const WHOLE_FLOOR = /\b(eg|\d?og|dg|ug) gesamt$/;
 const SMALLEST_M2 = 10;
-const NO_UNIT = new RegExp(
-  [TOTAL, AVERAGE, OTHER_FIGURE].map(({ source }) => source).join("|"),
-);
+const NO_UNIT = anyPattern(TOTAL, AVERAGE, OTHER_FIGURE);
+const WHOLE_FLOOR = /\b(eg|\d?og|dg|ug) gesamt$/;
+const NAMES_MONEY = /\d ?(€|eur)|[€$£] ?\d/i;
+const FOOTNOTE = /^(\*|\d\))|^.{41}/;
 
-const inCents = (value) => fromCents(toCents(value));
 const shapeOf = (words) => words.replace(/\d+/g, "0");
-const isText = (cell) =>
-  typeof cell === "string" && cell !== "" && !isAmount(cell);
+const filledCount = (cells) => cells.filter(isFilled).length;
 
-/** Remembers a function's results, as a column repeats few words. */
-function remembered(read) {
-  const known = new Map();
-  return (cell) => {
-    if (!known.has(cell))
-      known.set(cell, isFilled(cell) ? read(plain(cell)) : undefined);
-    return known.get(cell);
+/** A function that gives each row's label in turn. A floor is often named only on its first flat. */
+function labelReader(columns) {
+  const [first, ...rest] = columns.map(({ at }) => at);
+  if (rest.length === 0) return (cells) => String(cells[first] ?? "");
+  let floor = "";
+  return (cells) => {
+    const parts = rest.map((at) => cells[at]).filter(isFilled);
+    if (isFilled(cells[first]) || parts.length === 0)
+      floor = cells[first] ?? "";
+    return [floor, ...parts].join(" ").trim();
   };
 }
 
-/** A test of whether a row's status, tenant or remark says that nobody lives there. */
-function vacancyTest(columns) {
-  const tests = columns
-    .filter(
-      ({ meaning, kind }) =>
-        meaning === "status" || kind === "tenant" || kind === "remark",
-    )
-    .map(({ at, meaning, saysVacant, text }) => {
-      const says = remembered((words) =>
-        meaning === "status" &&
-        (saysVacant || /vermietet|occupied|\blet\b/.test(plain(text))) &&
-        (saysVacant ? YES : NO).test(words)
-          ? true
-          : VACANT.test(words),
-      );
-      return (cells) => says(cells[at]);
-    });
-  return (cells) => tests.some((test) => test(cells));
-}
-
 /**
- * The table's units, each as `{ unit, row, section }`. `doubt(kind, facts)` hears of every row
- * that is left out or may be misread. It stops one unit past the limit.
+ * The table's units, each as `{ unit, row, cells, section, typeIsKnown }`. `doubt(kind, facts)`
+ * hears of every row that is left out or may be misread. It stops one unit past the limit.
  */
 export function readUnits(table, columns, { deviceMark, doubt }) {
   const { rows } = table;
-  const withField = (field) =>
-    columns.filter(({ meaning }) => MEANINGS[meaning].field === field);
-  const labelColumns = withField("label");
-  const [typeColumn] = withField("type");
-  const tenantColumns = columns.filter(({ kind }) => kind === "tenant");
-  const warmColumns = columns.filter(
-    ({ kind, warm, meaning }) =>
-      kind === "rent" && warm && meaning === "unused",
-  );
-  const figureColumns = FIGURE_FIELDS.flatMap(withField);
-  const fileMark = () =>
-    decimalMarkOf(
-      rows
-        .slice(0, 200)
-        .flatMap(({ cells }) =>
-          columns
-            .filter((column) => column.isNumeric && column.meaning !== "label")
-            .map(({ at }) => cells[at]),
-        ),
-    );
-  const figures = figureColumns.map((column) => ({
-    ...MEANINGS[column.meaning],
-    column,
-    tally: createTally(),
-    read: figureReader(column, {
-      rows,
-      fileMark,
-      deviceMark,
-      onGuess: (row, cell, number) =>
-        doubt("guessedNumber", { row: row.number, cell, number }),
-    }),
-  }));
-  const placesOf = (field) =>
-    figures.flatMap((figure, at) => (figure.field === field ? [at] : []));
-  const places = Object.fromEntries(
-    FIGURE_FIELDS.map((field) => [field, placesOf(field)]),
-  );
-  const isVacant = vacancyTest(columns);
-  const typeOfCell = remembered(
-    (words) => TYPE_LETTERS.get(words) ?? typeNamedIn(words),
-  );
-  const width = table.headings.length;
+  const labelColumns = columns.filter(({ meaning }) => meaning === "label");
+  const hasLabels = labelColumns.length > 0;
+  const labelOf = labelReader(labelColumns);
+  const figures = figuresOf({ rows, columns, deviceMark, doubt });
+  const area = figures.find(({ field }) => field === "area");
+  const notes = rowNotes(columns);
+  const makeUnit = unitMaker({ table, figures, notes, doubt });
+  const tally = createTally(figures, doubt);
 
   const found = [];
-  let shapes;
+  const totalsOnTop = [];
   let section = { type: table.type };
   let behindTotal = false;
+  let shapes;
 
-  const labelIn = (cells) =>
-    labelColumns.length === 1
-      ? String(cells[labelColumns[0].at] ?? "")
-      : labelColumns
-          .map(({ at }) => cells[at])
-          .filter(isFilled)
-          .join(" ");
+  const hasArea = ({ amounts }) =>
+    amounts[area?.place] * area?.toM2 >= SMALLEST_M2;
+
+  function takeUnit(row) {
+    const { unit, parking, typeIsKnown, isVacant } = makeUnit(
+      row,
+      section.type,
+    );
+    tally.add(row.amounts, unit.type, isVacant);
+    const entry = {
+      unit,
+      row: row.number,
+      cells: row.cells,
+      section: section.name,
+      typeIsKnown,
+    };
+    found.push(entry);
+    for (const space of parking)
+      found.push({ ...entry, unit: space, typeIsKnown: true });
+  }
+
+  function takeSection(name) {
+    const words = plain(name);
+    if (FOOTNOTE.test(words)) return;
+    // "Wohn- und Geschäftshaus" names no one type.
+    const isMixed = /haus|\bund\b(?! (stell|garag))/.test(words);
+    section = { name, type: isMixed ? undefined : typeNamedIn(words) };
+    behindTotal = false;
+    tally.startStretch();
+  }
+
+  function takeTotal(row) {
+    if (found.length === 0) return totalsOnTop.push(row);
+    tally.check(row, row.amounts);
+    tally.startStretch();
+    behindTotal = true;
+    if (section.type === "garage" || section.type === "parking") section = {};
+  }
+
+  function skip(row) {
+    if (row.amounts.some((amount) => amount > 0))
+      doubt("skippedRow", { row: row.number });
+    tally.add(row.amounts);
+  }
 
   /** A row without figures is a vacant unit if it looks like the other units. */
-  function isUnitWithoutFigures(cells, words) {
-    if (
-      !words ||
-      isDash(words) ||
-      words.length > 40 ||
-      /^(\*|\d\))/.test(words)
-    )
+  function looksLikeUnit({ cells, words }) {
+    if (!words || isDash(words) || FOOTNOTE.test(words) || NO_UNIT.test(words))
       return false;
-    if (cells.filter(isFilled).length > 1)
+    if (filledCount(cells) > 1)
       return (
         namesUnit(words) ||
         cells.some(
-          (cell) => isDash(cell) || isAmount(cell) || VACANT.test(plain(cell)),
+          (cell) =>
+            isFilled(cell) && (!isText(cell) || VACANT.test(plain(cell))),
         )
       );
     shapes ??= new Set(
       rows
-        .filter(
-          (row) =>
-            row.cells.some(isAmount) && row.cells.filter(isFilled).length > 1,
-        )
-        .map((row) => shapeOf(plain(labelIn(row.cells)))),
+        .filter((row) => row.cells.some(isAmount) && filledCount(row.cells) > 1)
+        .map((row) => shapeOf(plain(row.cells[labelColumns[0].at] ?? ""))),
     );
+    const isNumbered = /^\D{0,14}\d+$/.test(words) && typeNamedIn(words);
     return (
-      (/\d/.test(words) && shapes.has(shapeOf(words))) ||
-      (typeNamedIn(words) && /^\D{0,14}\d+$/.test(words)) ||
-      SIDE.test(words)
+      isNumbered ||
+      SIDE.test(words) ||
+      (/\d/.test(words) && shapes.has(shapeOf(words)))
     );
   }
 
-  function startSection(name) {
-    const words = plain(name);
-    if (words.length > 40 || /^(\*|\d\))/.test(words)) return;
-    // "Wohn- und Geschäftshaus" names no one type.
-    section = {
-      name,
-      type: /haus|\bund\b(?! (stell|garag))/.test(words)
-        ? undefined
-        : typeNamedIn(words),
-    };
-    behindTotal = false;
-    figures.forEach(({ tally }) => tally.startStretch());
-  }
-
-  function checkTotal(row, amounts) {
-    figures.forEach(({ tally, perArea, months, column }, at) => {
-      if (perArea || !(amounts[at] > 0)) return;
-      const stated = amounts[at];
-      const sum = tally.differsFrom(stated, { periods: Boolean(months) });
-      // A total above its rows is checked when they have been read.
-      if (found.length === 0) early.push({ row, amounts });
-      else if (sum !== null)
-        doubt("wrongTotal", { row: row.number, taken: column, sum, stated });
-    });
-    figures.forEach(({ tally }) => tally.startStretch());
-  }
-  const early = [];
-
-  const isSumOfRows = (amounts) =>
-    found.length > 1 &&
-    figures.some(({ perArea }, at) => !perArea && amounts[at] > 0) &&
-    figures.every(
-      ({ tally, perArea }, at) =>
-        perArea ||
-        !(amounts[at] > 0) ||
-        tally.differsFrom(amounts[at], {}) === null,
-    );
-
-  function skip(row, amounts) {
-    if (amounts.some((amount) => amount > 0))
+  function takeWithoutFigures(row) {
+    const { cells, amounts, words } = row;
+    const hidesAmount = ({ place, column }) =>
+      Number.isNaN(amounts[place]) && /\d/.test(cells[column.at]);
+    if (looksLikeUnit(row)) takeUnit(row);
+    else if (
+      cells.some((cell) => NAMES_MONEY.test(cell)) ||
+      (words && !NO_UNIT.test(words) && figures.some(hidesAmount))
+    )
       doubt("skippedRow", { row: row.number });
-    figures.forEach(({ tally }, at) => tally.add(amounts[at], 0));
+    else if (
+      filledCount(cells) === 1 &&
+      cells.some(isText) &&
+      !NO_UNIT.test(words)
+    )
+      takeSection(cells.find(isFilled));
   }
 
-  function addUnit(row, amounts, label, words) {
-    const { cells, number } = row;
-    const placeOf = (field) => {
-      const own = places[field];
-      return own.length < 2
-        ? own[0]
-        : (own.find((at) => amounts[at] > 0) ?? own[0]);
-    };
-    const [areaAt, rentAt] = [placeOf("area"), placeOf("currentRent")];
-    const size = amounts[areaAt] || null;
-    function monthly(at) {
-      const amount = amounts[at];
-      if (!(amount >= 0) || amount === null) return null;
-      const { perArea, months } = figures[at];
-      if (perArea && amount > 0 && !size)
-        doubt("rateWithoutArea", { row: number });
-      return Math.min(
-        inCents((perArea ? amount * size : amount) / months),
-        LIMITS.money,
-      );
-    }
-    amounts.forEach((amount, at) => {
-      if (Number.isNaN(amount))
-        doubt("unreadable", {
-          row: number,
-          cell: cells[figures[at].column.at],
-        });
-    });
-
-    const columnType = (field, at) =>
-      places[field].length > 1 && amounts[at] > 0
-        ? figures[at].column.type
-        : undefined;
-    const namedType = typeColumn && typeOfCell(cells[typeColumn.at]);
-    const areaType = size && figures[areaAt].column.type;
-    const labelType = typeNamedIn(words);
-    // "WE 7" is also how some lists number a shop.
-    const type =
-      namedType ??
-      columnType("currentRent", rentAt) ??
-      columnType("area", areaAt) ??
-      (labelType === "residential" && section.type && !/wohn/.test(words)
-        ? section.type
-        : labelType) ??
-      section.type ??
-      (areaType === "commercial" ? areaType : undefined);
+  function takeLabelled(row) {
+    const { amounts, words } = row;
     if (
-      typeColumn?.kind === "type" &&
-      !type &&
-      /^[^\d-]{3,}$/.test(cells[typeColumn.at] ?? "")
+      GROUP_OF_UNITS.test(words) &&
+      tally.isSum(amounts, hasArea(row) ? 1 : 2)
     )
-      doubt("unknownType", { row: number, cell: cells[typeColumn.at] });
-
-    const unit = {
-      label: label.slice(0, LIMITS.title),
-      type: type ?? "residential",
-      area: size && inCents(size * figures[areaAt].toM2),
-      currentRent:
-        !figures[rentAt]?.column.filled.length || Number.isNaN(amounts[rentAt])
-          ? null
-          : (monthly(rentAt) ?? 0),
-      targetRent: monthly(placeOf("targetRent")),
-    };
-    if (unit.currentRent > 0 && places.charges.length > 0) {
-      const charges = places.charges.reduce(
-        (sum, at) => sum + (amounts[at] || 0),
-        0,
-      );
-      unit.currentRent = Math.max(
-        0,
-        inCents(unit.currentRent - charges / figures[rentAt].months),
-      );
-    }
-    const vacant = isVacant(cells) || VACANT.test(words);
-    if (vacant && unit.currentRent > 0) {
-      doubt("vacantWithRent", { row: number });
-      unit.targetRent ??= unit.currentRent;
-      unit.currentRent = 0;
-    } else if (
-      !vacant &&
-      unit.currentRent === 0 &&
-      !isFilled(cells[figures[rentAt].column.at]) &&
-      (tenantColumns.some(
-        ({ at }) => isText(cells[at]) && !isDash(cells[at]),
-      ) ||
-        warmColumns.some(({ at }) => /[1-9]/.test(cells[at] ?? "")))
-    )
-      doubt("letWithoutRent", { row: number });
-    const count = amounts[placeOf("standsFor")];
-    if (count > 1 && count <= IMPORT_LIMITS.units && Number.isInteger(count)) {
-      unit.standsFor = count;
-      doubt("severalInRow", { row: number });
-    }
-    if (
-      width > 0 &&
-      (table.spaced
-        ? cells.length !== width
-        : cells.length > width && cells.slice(width).some(isAmount))
-    )
-      doubt("shiftedCells", { row: number });
-
-    figures.forEach(({ tally, field }, at) =>
-      tally.add(
-        amounts[at],
-        vacant && field === "currentRent" ? 0 : amounts[at],
-        unit.type,
-      ),
-    );
-    found.push({
-      unit,
-      row: number,
-      cells,
-      section: section.name,
-      typeIsKnown: type !== undefined,
-    });
-    for (const at of places.parkingRent.filter((place) => amounts[place] > 0)) {
-      const kind = figures[at].column.type === "garage" ? "garage" : "parking";
-      found.push({
-        unit: {
-          label: `${UNIT_TYPES[kind]} ${unit.label || found.length}`,
-          type: kind,
-          area: null,
-          currentRent: monthly(at),
-          targetRent: null,
-        },
-        row: number,
-        cells,
-        typeIsKnown: true,
-      });
-    }
+      return takeTotal(row);
+    if (behindTotal && !namesUnit(words) && !hasArea(row)) return skip(row);
+    const isOddOne = () =>
+      shapeOf(plain(found[found.length - 1].unit.label)) !== shapeOf(words);
+    if (found.length > 1 && tally.isSum(amounts, 2) && isOddOne())
+      doubt("looksLikeTotal", { row: row.number });
+    takeUnit(row);
   }
 
-  for (const row of rows) {
-    if (found.length > IMPORT_LIMITS.units) break;
-    const { cells, header } = row;
-    if (header !== undefined) {
-      // "Gewerbe | Fläche | Miete" opens a section; "Wohnung" is just a heading.
-      const type = typeNamedIn(plain(header));
-      if (type && type !== "residential") startSection(header);
-      continue;
-    }
+  function takeUnlabelled(row, isLast) {
+    if (
+      (hasLabels || isLast) &&
+      !row.cells.some(isText) &&
+      tally.isSum(row.amounts, 2)
+    )
+      return takeTotal(row);
+    if (hasLabels && !hasArea(row) && !notes.typeOf(row.cells))
+      return skip(row);
+    if (hasLabels) doubt("noLabel", { row: row.number });
+    takeUnit(row);
+  }
 
-    const amounts = figures.map(({ read }) => read(row));
-    const hasFigures = amounts.some(
-      (amount) => amount !== null && !Number.isNaN(amount),
-    );
-    const label = labelIn(cells);
-    const words = plain(label);
+  /** The words that say what a row is. A unit's tenant or remark may well say "Total". */
+  function captionOf({ cells, label, words }) {
     const first = cells.find(isFilled);
-    // A tenant or a remark may well say "Total" or "gesamt".
-    const caption = words
-      ? first === label || !isText(first) || namesUnit(words)
-        ? words
-        : `${plain(first)} ${words}`
-      : plain(
-          (labelColumns.length > 0 ? cells.filter(isText) : [first]).join(" "),
-        );
+    if (!words)
+      return plain(hasLabels ? cells.filter(isText).join(" ") : first);
+    return first === label || namesUnit(words)
+      ? words
+      : `${plain(first)} ${words}`;
+  }
 
+  function takeWithFigures(row, isLast) {
+    const caption = captionOf(row);
     // "1. OG gesamt" is a whole floor, unless it sums up the rows above.
     if (
-      NO_UNIT.test(caption) &&
-      !(WHOLE_FLOOR.test(caption) && !isSumOfRows(amounts))
-    ) {
-      if (AVERAGE.test(caption)) continue;
-      if (!TOTAL.test(caption) || OTHER_FIGURE.test(caption))
-        skip(row, amounts);
-      else checkTotal(row, amounts);
-      if (!hasFigures && cells.some((cell) => NAMES_MONEY.test(cell)))
-        doubt("skippedRow", { row: row.number });
-      behindTotal ||= hasFigures && found.length > 0;
-    } else if (!hasFigures) {
-      if (
-        isUnitWithoutFigures(cells, words) ||
-        (namesUnit(words) &&
-          amounts.some(Number.isNaN) &&
-          cells.filter(isFilled).length > 1)
-      )
-        addUnit(row, amounts, label, words);
-      else if (cells.some((cell) => NAMES_MONEY.test(cell)))
-        doubt("skippedRow", { row: row.number });
-      else if (cells.filter(isFilled).length === 1 && isText(first))
-        startSection(first);
-      else if (
-        words &&
-        amounts.some(
-          (amount, at) =>
-            Number.isNaN(amount) && /\d/.test(cells[figures[at].column.at]),
-        )
-      )
-        doubt("skippedRow", { row: row.number });
-    } else if (label) {
-      if (
-        behindTotal &&
-        !/\d/.test(words) &&
-        (isSumOfRows(amounts) ||
-          !(namesUnit(words) || amounts[places.area[0]] > 0))
-      )
-        skip(row, amounts);
-      else {
-        if (
-          row === rows[rows.length - 1] &&
-          found.length > 2 &&
-          isSumOfRows(amounts)
-        )
-          doubt("looksLikeTotal", { row: row.number });
-        addUnit(row, amounts, label, words);
-      }
-    } else if (
-      !cells.some(isText) &&
-      (labelColumns.length > 0 || row === rows[rows.length - 1]) &&
-      isSumOfRows(amounts)
+      !NO_UNIT.test(caption) ||
+      (WHOLE_FLOOR.test(caption) && !tally.isSum(row.amounts, 2))
     )
-      checkTotal(row, amounts);
-    else if (
-      labelColumns.length === 0 ||
-      amounts[places.area[0]] * figures[places.area[0]]?.toM2 >= SMALLEST_M2 ||
-      (typeColumn && typeOfCell(cells[typeColumn.at]))
-    ) {
-      if (labelColumns.length > 0) doubt("noLabel", { row: row.number });
-      addUnit(row, amounts, "", "");
-    } else skip(row, amounts);
+      return row.label ? takeLabelled(row) : takeUnlabelled(row, isLast);
+    if (AVERAGE.test(caption)) return;
+    if (OTHER_FIGURE.test(caption)) skip(row);
+    else takeTotal(row);
   }
-  if (found.length > 0)
-    for (const { row, amounts } of new Map(
-      early.map((total) => [total.row, total]),
-    ).values())
-      checkTotal(row, amounts);
+
+  for (
+    let at = 0;
+    at < rows.length && found.length <= IMPORT_LIMITS.units;
+    at += 1
+  ) {
+    const { number, cells, header } = rows[at];
+    if (header !== undefined) {
+      // "Gewerbe | Fläche | Miete" opens a section; "Wohnung" is just a heading.
+      if ((typeNamedIn(plain(header)) ?? "residential") !== "residential")
+        takeSection(header);
+      continue;
+    }
+    const amounts = figures.map(({ read }) => read(rows[at]));
+    const label = labelOf(cells);
+    const row = { number, cells, amounts, label, words: plain(label) };
+    if (amounts.some(Number.isFinite))
+      takeWithFigures(row, at === rows.length - 1);
+    else takeWithoutFigures(row);
+  }
+  for (const row of totalsOnTop) tally.check(row, row.amounts);
   return found;
 }

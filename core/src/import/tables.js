@@ -1,5 +1,5 @@
 // Finds the header in a sheet, and the rows that belong under it.
-import { isAmount, isFilled } from "./cells.js";
+import { isAmount, isDash, isFilled } from "./cells.js";
 import { kindOfHeading, readHeading } from "./headings.js";
 
 const isWordsOnly = (cells) => !cells.some(isAmount);
@@ -9,7 +9,7 @@ const FIGURES = ["rent", "area"];
 function headerWeight(cells) {
   if (!isWordsOnly(cells)) return 0;
   const texts = cells.filter(isFilled);
-  if (texts.length < 2) return 0;
+  if (texts.length < 2 || texts.some(isDash)) return 0;
   // "Stand: 01.12.2026" is a title, and "WE 3" a unit.
   const kinds = texts
     .filter((text) => !/: .|^\D{0,12} \d{1,3}$/.test(text))

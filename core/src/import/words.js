@@ -12,6 +12,9 @@ export function plain(cell) {
     : foldLetters(text).replace(/_/g, " ");
 }
 
+export const anyPattern = (...patterns) =>
+  new RegExp(patterns.map(({ source }) => source).join("|"));
+
 const TYPE_WORDS = [
   [
     "garage",
@@ -30,9 +33,7 @@ const TYPE_WORDS = [
     /gewerb|\b(ge|gew|gwe|te)(?![a-z])|laden|\bbue?ros?\b|bue?rofl|praxis|praxen|lager|gastro|gaststa|restaurant|cafe|imbiss|kiosk|werkstatt|halle\b|handel|geschae?ft|kanzlei|atelier|friseur|bae?ckerei|apotheke|antenne|mobilfunk|werbe|commercial|retail|office|\bshops?\b|\bstores?\b|storage|warehouse|industrial|production|produktion|logisti|\b(gla|nla)\b/,
   ],
 ];
-const ANY_TYPE = new RegExp(
-  TYPE_WORDS.map(([, word]) => word.source).join("|"),
-);
+const ANY_TYPE = anyPattern(...TYPE_WORDS.map(([, word]) => word));
 
 // "Lagerstraße 5" is no storeroom.
 const STREET = /[a-z-]+ ?(strasse|str\b|weg\b|allee|gasse)/g;
@@ -64,7 +65,12 @@ export const TOTAL =
   /summe\b|\bsummen\b|\bsum\b|gesamt|\b(sub-?)?totals?\b|ergebnis|\bue?bertrag|^[σ∑]|jahres\w*(miete|einnahme|ertrag)|^(p\. ?a\.|pro jahr|per year|jae?hrlich|annual(ly| rent)?)$/;
 export const AVERAGE = /durchschnitt|mittelwert|average|\bavg\b|^[ø⌀]/;
 export const OTHER_FIGURE =
-  /kaufpreis|faktor|rendite|baujahr|grundstu|quote|provision|hausgeld|kosten|potenzial|potential|^(davon|abzgl|zzgl|of which|less)\b|\b(price|factor|yield|occupancy|vacancy)\b/;
+  /kaufpreis|faktor|rendite|baujahr|grundstu|quote|provision|hausgeld|kosten\b|potenzial|potential|^(davon|abzgl|zzgl|of which|less)\b|\b(price|factor|yield|occupancy|vacancy)\b/;
+
+export const GROUP_OF_UNITS =
+  /^(\d+ )?(wohnen|wohnungen|wohneinheiten|gewerbe(einheiten)?|garagen|stellplae?tze|einheiten|units?|flats|apartments|residential|commercial|parking)$/;
+export const SAYS_WARM =
+  /^(warm|brutto|gross|pauschal)$|warmmiete|brutto(kalt|warm)?miete|inklusivmiete|pauschalmiete|\b(inkl|incl)\w*\.? (der |aller )?(nk|bk|neben|betriebs|heiz|service|util|bills|charges)|\bgross rents?\b/;
 
 export const VACANT =
   /(^|\(|- )(leer|leerstand|leerstehend|steht leer|unvermietet|nicht vermietet|vakant|vacant|vacancy|empty|unlet|void|unoccupied)\b(?! (ab|from|zum|as of)\b)|^(bezugs)?frei\W*$/;
