@@ -1,5 +1,6 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
+import { explain } from "#core";
 import { networkError } from "../app/src/services/api/ApiError.js";
 import { HOUR, MINUTE, SECOND } from "../server/time.js";
 import { never, refusing, startPhone, until } from "./support/uploadPhone.js";
@@ -36,7 +37,7 @@ test("attempts wait 30 s, 2 min, 10 min and then an hour, and the tenth failure 
     attempts: 10,
     nextAttemptAt: null,
   });
-  assert.equal(phone.item(id).error, "The server failed.");
+  assert.equal(phone.item(id).error, "The server answered with error 500.");
   assert.ok(phone.files.stored.has(phone.item(id).localUri));
 });
 
@@ -89,7 +90,7 @@ test("uploads on a lost network give up their places, at no cost", async () => {
   const phone = await startPhone();
   phone.meddle = never;
   await phone.takeMany(3);
-  await until(() => phone.posts.length === 3);
+  await until(() => phone.posts.length === 1);
 
   phone.setOnline(false);
   await phone.uploads.run();
@@ -136,7 +137,7 @@ test('"Retry" starts the count again', async () => {
   });
 });
 
-test("the oldest go first, three at a time, however many runs are asked for", async () => {
+test("the oldest go first, three at a time on a fast link, however many runs are asked for", async () => {
   const phone = await startPhone();
   phone.setOnline(false);
   const ids = await phone.takeMany(8);
@@ -173,7 +174,7 @@ test("a request that hangs ends after 60 s, and backs off", async () => {
   assert.equal(phone.item(id).uploadState, "uploading");
   await phone.wait(1);
   assert.ok(signal.aborted);
-  assert.equal(phone.item(id).error, "The connection stalled.");
+  assert.equal(phone.item(id).error, "The server could not be reached.");
   assert.equal(phone.item(id).nextAttemptAt, phone.clock.now() + 30 * SECOND);
 });
 
@@ -241,13 +242,12 @@ test("a checksum refusal counts as an attempt", async () => {
   assert.equal(phone.item(id).attempts, 2);
 });
 
+const TOO_LARGE = "The server does not take a file this large.";
+
 for (const [reply, reason] of [
-  [refusing(413, "too_large", "At most 100 MiB."), "At most 100 MiB."],
-  [refusing(415, "unsupported_media", "No picture."), "No picture."],
-  [
-    { status: 413, headers: {}, body: "<h1>nginx</h1>" },
-    "The server does not take a file this large.",
-  ],
+  [refusing(413, "too_large"), TOO_LARGE],
+  [refusing(415, "unsupported_media"), explain({ code: "unsupported_media" })],
+  [{ status: 413, headers: {}, body: "<h1>nginx</h1>" }, TOO_LARGE],
 ]) {
   test(`a ${reply.status} fails at once with "${reason}", and only "Retry" tries again`, async () => {
     const { phone, id } = await phoneWithFailingPhoto(() => reply);

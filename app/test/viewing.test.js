@@ -67,7 +67,8 @@ test("Finish leaves a card in another stage alone, and the viewing still takes p
   await press("Summary");
   await press("Finish");
   await press(/Finished viewing/);
-  await screen.findByRole("heading", { name: "Summary" });
+  await screen.findByRole("heading", { name: "Viewing report" });
+  await press(/^Notes/);
   await takePhotos(1);
 
   expect(await stored("Property")).toMatchObject([{ stage: "offer" }]);
@@ -84,7 +85,7 @@ test("a Finish that cannot be saved says so and can be repeated", async () => {
     .spyOn(databaseFiles.get("demo.db"), "runAsync")
     .mockRejectedValueOnce(new Error("The disk is full."));
   await press("Finish");
-  await screen.findByText("Not saved. The disk is full.");
+  await screen.findByText(/^Not saved. This device is full/);
 
   await press("Finish");
   expect(await stored("Viewing")).toMatchObject([{ status: "done" }]);

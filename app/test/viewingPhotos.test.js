@@ -65,7 +65,7 @@ test("a shot that fails says so, and the next one works", async () => {
   camera.expose = jest.fn(somePhoto).mockRejectedValueOnce(new Error("Busy."));
   await press("Take photo");
   await pressOn(await shutter());
-  await screen.findByText("The photo was not taken. Busy.");
+  await screen.findByText("The photo was not taken. Try again.");
   await pressOn(await shutter());
   await screen.findByText("1 photo");
 });
@@ -108,7 +108,7 @@ test("a refused gallery keeps the switch off, and the viewing keeps its photo", 
   await screen.findByText("1 photo");
 });
 
-test("a photo is deleted from the full-screen view, after a confirmation", async () => {
+test("a photo is deleted after a confirmation, and the viewer stays open until none is left", async () => {
   await takePhotos(2);
   const [first] = (await stored("Media")).sort((a, b) =>
     a.capturedAt.localeCompare(b.capturedAt),
@@ -122,6 +122,10 @@ test("a photo is deleted from the full-screen view, after a confirmation", async
 
   await pressOn(remove);
   await agree("Delete");
-  await screen.findByText("1 photo");
+  await screen.findByTestId("Roof photo 1 of 1");
   expect(await stored("Media")).toMatchObject([{ id: first.id }]);
+
+  await press("Delete photo");
+  await agree("Delete");
+  await screen.findByText("Step 1 of 8");
 });

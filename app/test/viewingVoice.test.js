@@ -6,6 +6,7 @@ import {
   boardIsOpen,
   goBack,
   launchSignedIn,
+  navigation,
   press,
   stored,
   submitLogin,
@@ -29,6 +30,7 @@ import {
 jest.mock("expo-linking", () => ({ openSettings: jest.fn() }));
 
 const INTERRUPTED = "The recording was interrupted. What you said is saved.";
+const ENDED = "The recording has ended, and is saved.";
 
 beforeEach(async () => {
   await launchSignedIn();
@@ -112,13 +114,44 @@ test("a recording goes on through other steps and the camera, and stays with its
   await expectSavedNote(9000);
 });
 
-test.each([
-  ["going back", goBack],
-  ["opening the upload queue", () => press("No uploads pending")],
-])("%s saves the recording", async (_, leave) => {
+test("going back saves the recording, and says so", async () => {
   await recordFor(2000);
-  await leave();
+  await goBack();
   await expectSavedNote(2000);
+  await screen.findByText(ENDED);
+});
+
+test.each([
+  ["a photo", /^Roof photo 1/],
+  ["the upload queue", /uploads? pending$/],
+])(
+  "a recording goes on in %s, in sight and with a way to stop it",
+  async (_, opener) => {
+    await takePhotos(1);
+    await recordFor(2000);
+    await press(opener);
+    await screen.findByRole("button", { name: "Stop recording" });
+    await act(async () => audio.recording.reach(9000));
+    expect(screen.getByRole("timer")).toHaveTextContent("0:09");
+
+    await press("Stop recording");
+    await expectSavedNote(9000);
+  },
+);
+
+test("a screen that cannot show the recording ends it, and says so", async () => {
+  await recordFor(2000);
+  await act(async () => navigation.navigate("Privacy"));
+  await screen.findByText(ENDED);
+  await expectSavedNote(2000);
+});
+
+test("playback stops when its step is left", async () => {
+  await recordNote(5000);
+  await press("Play voice note 1");
+  await screen.findByRole("button", { name: "Stop voice note 1" });
+  await goToStep("Cellar");
+  await waitFor(() => expect(audio.sound).toBeNull());
 });
 
 test("Finish saves the recording and counts it", async () => {

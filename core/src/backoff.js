@@ -14,6 +14,10 @@ export function afterFailedAttempt({ attempts: earlier }, now) {
   return { attempts, uploadState: "queued", nextAttemptAt: now + wait };
 }
 
+const NO_ROOM = ["server_full", "account_full", "server_read_only"];
+
+export const waitsForRoom = ({ errorCode }) => NO_ROOM.includes(errorCode);
+
 /** 0 when it is due. A wait longer than any in the schedule means that the clock was set back. */
 export function msUntilAttempt({ nextAttemptAt }, now) {
   const wait = (nextAttemptAt ?? now) - now;

@@ -10,6 +10,7 @@ export const LIMITS = {
   longText: 20_000,
   money: 1e10,
   fileBytes: 100 * MiB,
+  copyBytes: 1e9,
   voiceMs: 30 * 60_000,
   passwordMin: 8,
   passwordMax: 256,

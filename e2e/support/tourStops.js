@@ -94,6 +94,7 @@ const stops = (byName) =>
 
 const ofProperty = `/properties/${propertyId}`;
 const ofViewing = `/viewings/${propertyId}/${viewingId}`;
+const ofPhoto = `viewingId/${viewingId}/${photo.id}`;
 
 export const STOPS_OUTSIDE = stops({
   Welcome: ["/welcome", "Try demo"],
@@ -119,11 +120,10 @@ export const STOPS_SIGNED_IN = stops({
   UnitEdit: [`/units/${propertyId}/${unit.id}`, "Delete unit"],
   StreetView: [`/properties/street-view/${propertyId}`, /street view/i],
   Viewing: [ofViewing, "Step 1 of 8"],
-  ViewingCamera: [`${ofViewing}/camera/roof`, "Done"],
-  ViewingPhoto: [
-    `/viewings/${viewingId}/photos/${photo.id}`,
-    "Roof photo 1 of 1",
-  ],
+  Camera: [`/camera/viewingId/${viewingId}?questionKey=roof`, "Done"],
+  Photo: [`/photos/${ofPhoto}?questionKey=roof`, "Roof photo 1 of 1"],
+  Caption: [`/captions/${ofPhoto}`, "Done"],
+  Storage: ["/more/storage", "Free up space"],
   Uploads: ["/uploads", /uploaded/i],
   Contact: [`/contacts/${contactId}`, "office@example.com"],
   ContactEdit: [`/contacts/edit/${contactId}`, "Company"],

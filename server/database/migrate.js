@@ -1,9 +1,13 @@
 import { DataTypes } from "sequelize";
 import { Umzug } from "umzug";
 import * as firstTables from "./migrations/001-first-tables.js";
+import * as uploadParts from "./migrations/002-upload-parts.js";
 
 // A released migration never changes. Add a new one at the end.
-const MIGRATIONS = [{ name: "001-first-tables", up: firstTables.up }];
+const MIGRATIONS = [
+  { name: "001-first-tables", up: firstTables.up },
+  { name: "002-upload-parts", up: uploadParts.up },
+];
 
 async function executedIn(db, transaction) {
   const rows = await db.select(

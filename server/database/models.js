@@ -9,6 +9,7 @@ export const accountModelsOf = (db) => [
   db.Mark,
   db.Record,
   db.File,
+  db.Part,
   db.Job,
 ];
 
@@ -51,6 +52,13 @@ export function defineModels(sequelize) {
       contentType: STRING,
       size: INTEGER,
       sha256: STRING,
+    }),
+    Part: define("parts", {
+      userId: key(),
+      id: key(),
+      sha256: key(),
+      start: key(),
+      size: key(),
     }),
     Job: define("jobs", {
       userId: key(),

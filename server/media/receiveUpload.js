@@ -1,24 +1,36 @@
 import { createHash } from "node:crypto";
 import { createWriteStream } from "node:fs";
-import { pipeline } from "node:stream/promises";
+import { finished } from "node:stream/promises";
 import { promisify } from "node:util";
 import multer from "multer";
 import { LIMITS } from "#core";
 import { ApiError, inMiB, invalid, tooLarge } from "../http/errors.js";
+import { SECOND } from "../time.js";
 
 const ROOM_FOR_FIELDS = 64 * 1024;
+// What waits here is still written when the connection breaks. What waits in the request is not.
+const WRITE_BUFFER_BYTES = 512 * 1024;
+// A phone that lost its signal never says so, and may be back on another connection at once.
+const KEEP_EVERY_MS = 2 * SECOND;
 
 const fileTooLarge = () =>
   tooLarge(`A file may be at most ${inMiB(LIMITS.fileBytes)}.`);
 
-async function saveAndHash(stream, path) {
+const cutShort = () =>
+  new ApiError(
+    400,
+    "bad_request",
+    "The upload was cut short or is not a multipart form.",
+  );
+
+async function saveAndHash(stream, target) {
   const hash = createHash("sha256");
-  const target = createWriteStream(path, { mode: 0o600 });
   const closed = new Promise((resolve) => target.on("close", resolve));
-  stream.on("data", (chunk) => hash.update(chunk));
+  stream.on("data", (chunk) => hash.update(chunk)).pipe(target);
   try {
-    await pipeline(stream, target);
+    await Promise.all([finished(stream), finished(target)]);
   } finally {
+    target.end();
     // Or a file that is still being opened could appear after it was cleared away.
     await closed;
   }
@@ -31,17 +43,21 @@ function refusalFor(error) {
   if (error.code === "LIMIT_FILE_SIZE") return fileTooLarge();
   if (error instanceof multer.MulterError)
     return invalid({ [error.field ?? "file"]: error.message });
-  const message = "The upload was cut short or is not a multipart form.";
-  return new ApiError(400, "bad_request", message);
+  return cutShort();
 }
 
-/** Streams a form's file to `path`, and gives `{ fields, file: { path, size, sha256 } }`. */
-export async function receiveUpload(request, response, path) {
+/**
+ * Streams a form's file to `path`, and gives `{ fields, file: { path, size, sha256 } }`. While that
+ * takes long, and when the connection breaks, `keep(fields, bytesWritten)` gets what has arrived.
+ */
+export async function receiveUpload(request, response, path, keep) {
   if (request.get("Content-Length") > LIMITS.fileBytes + ROOM_FOR_FIELDS)
     throw fileTooLarge();
+  if (request.destroyed) throw cutShort();
 
   let saving;
   let source;
+  let target;
   const readForm = multer({
     limits: {
       fileSize: LIMITS.fileBytes,
@@ -53,19 +69,28 @@ export async function receiveUpload(request, response, path) {
     storage: {
       _handleFile(_request, { stream }, done) {
         source = stream;
-        saving = saveAndHash(stream, path);
+        target = createWriteStream(path, {
+          mode: 0o600,
+          highWaterMark: WRITE_BUFFER_BYTES,
+        });
+        saving = saveAndHash(stream, target);
         saving.then((saved) => done(null, saved), done);
       },
       _removeFile: (_request, _file, done) => done(null),
     },
   }).single("file");
 
+  const keepSoFar = () => target && keep(request.body, target.bytesWritten);
+  const timer = setInterval(keepSoFar, KEEP_EVERY_MS);
   try {
     await promisify(readForm)(request, response);
   } catch (error) {
     source?.destroy();
     await saving?.catch(() => {});
+    if (!request.complete) await keepSoFar();
     throw refusalFor(error);
+  } finally {
+    clearInterval(timer);
   }
   if (!saving) throw invalid({ file: "Required, in a multipart form" });
   return { fields: request.body, file: { path, ...(await saving) } };

@@ -1,22 +1,18 @@
 import { pipeline } from "node:stream/promises";
-import { z } from "zod";
-import { idSchema } from "#core";
-import { ApiError, notFound, parse } from "../http/errors.js";
-import { MEDIA_KINDS } from "./fileTypes.js";
-import { requireMedia, storeUpload } from "./library.js";
-import { receiveUpload } from "./receiveUpload.js";
+import { LIMITS } from "#core";
+import { ApiError, parse } from "../http/errors.js";
+import { requireMedia } from "./library.js";
+import { readSound } from "./soundBytes.js";
+import { createThumbnails } from "./thumbnails.js";
+import { bytesReceived, takeUpload } from "./upload.js";
+import { progressSchema } from "./uploadFields.js";
 
-const uploadSchema = z.object({
-  id: idSchema.optional(),
-  viewingId: idSchema,
-  kind: z.enum(MEDIA_KINDS, `Must be one of ${MEDIA_KINDS.join(", ")}`),
-  size: z
-    .string()
-    .regex(/^\d+$/, "Must be a number of bytes")
-    .transform(Number)
-    .optional(),
-  sha256: z.hash("sha256", "Must be 64 hex digits").toLowerCase().optional(),
-});
+// A user's file is never a page of ours, whatever it holds.
+const AS_A_FILE = {
+  "Content-Disposition": "attachment",
+  "Content-Security-Policy": "default-src 'none'; sandbox",
+  "Cache-Control": "no-store, no-transform",
+};
 
 const HUNG_UP = ["ERR_STREAM_PREMATURE_CLOSE", "ERR_STREAM_UNABLE_TO_PIPE"];
 
@@ -33,20 +29,24 @@ function rangeOf(request, response, size) {
 }
 
 export function mediaRoutes(router, services) {
-  const { db, storage, scratch, sessions, limits, log } = services;
+  const { db, room, sessions, limits } = services;
+  const thumbnailOf = createThumbnails(services);
+  const fileIn = async ({ user, params }) =>
+    (await requireMedia(db, user.id, params.id)).file;
 
   router.post(
     "/media",
     sessions.signedIn,
     limits.uploads,
     async (request, response) => {
-      const { created, stored, transcriptState } = await scratch.withFile(
-        async (path) => {
-          const { fields, file } = await receiveUpload(request, response, path);
-          const checked = parse(uploadSchema, fields);
-          return storeUpload(services, request.user.id, checked, file);
-        },
-      );
+      const announced = Number(request.get("Content-Length") ?? Infinity);
+      const { received, created, stored, transcriptState } =
+        await room.forUpload(
+          request.user.id,
+          Math.min(announced, LIMITS.fileBytes),
+          () => takeUpload(services, request, response),
+        );
+      if (!stored) return response.status(202).json({ received });
       const { id, remoteKey, size, sha256 } = stored;
       response
         .status(created ? 201 : 200)
@@ -55,29 +55,50 @@ export function mediaRoutes(router, services) {
   );
 
   router.get(
+    "/media/:id/upload",
+    sessions.signedIn,
+    limits.downloads,
+    async (request, response) => {
+      const userId = request.user.id;
+      const upload = {
+        ...parse(progressSchema, { ...request.query, ...request.params }),
+        userId,
+      };
+      const isAwaited = () => !response.destroyed;
+      const received = await bytesReceived(services, upload, isAwaited);
+      // A full server says so here, before the device sends the rest in vain.
+      if (received < upload.size)
+        await room.forUpload(userId, upload.size - received, () => {});
+      response.json({ received });
+    },
+  );
+
+  router.get(
+    "/media/:id/thumbnail",
+    sessions.signedIn,
+    limits.downloads,
+    async (request, response) => {
+      const jpeg = await thumbnailOf(await fileIn(request));
+      response.set(AS_A_FILE).type("image/jpeg").send(jpeg);
+    },
+  );
+
+  router.get(
     "/media/:id/file",
     sessions.signedIn,
     limits.downloads,
     async (request, response) => {
-      const { file } = await requireMedia(
-        db,
-        request.user.id,
-        request.params.id,
-      );
-      const { remoteKey, contentType, size } = file;
+      const file = await fileIn(request);
+      const { contentType, size } = file;
       const range = rangeOf(request, response, size);
-      const bytes = await storage.read(remoteKey, range);
-      if (!bytes) {
-        log.error({ remoteKey }, "A stored file is missing");
-        throw notFound("The server has lost this file.");
-      }
+      const bytes = await readSound(services, file, range);
 
       const { start, end } = range ?? { start: 0, end: size - 1 };
       response.status(range ? 206 : 200).set({
+        ...AS_A_FILE,
         "Content-Type": contentType,
         "Content-Length": end - start + 1,
         "Accept-Ranges": "bytes",
-        "Cache-Control": "no-store, no-transform",
       });
       if (range) response.set("Content-Range", `bytes ${start}-${end}/${size}`);
       await pipeline(bytes, response).catch((error) => {

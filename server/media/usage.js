@@ -1,8 +1,10 @@
-/** What counts towards an account's quota. A deleted item's file does until it is removed. */
+/** What counts towards an account's quota: unfinished uploads, and files until they are removed. */
 export async function bytesStoredBy(db, userId) {
-  const [{ total }] = await db.select(
-    "SELECT SUM(size) AS total FROM files WHERE userId = $userId",
+  const sumOf = (table) =>
+    `(SELECT SUM(size) FROM ${table} WHERE userId = $userId) AS ${table}`;
+  const [{ files, parts }] = await db.select(
+    `SELECT ${sumOf("files")}, ${sumOf("parts")}`,
     { userId },
   );
-  return Number(total);
+  return Number(files) + Number(parts);
 }

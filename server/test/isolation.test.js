@@ -8,6 +8,7 @@ import {
   PASSWORD,
   refresh,
   signIn,
+  sha256Of,
   signUp,
 } from "./support/api.js";
 import { logRecorder, ownServer, sharedBackend } from "./support/backend.js";
@@ -92,6 +93,12 @@ test("on no route does another account's token read or change anything", async (
   // In this order: the stranger's own records and account come and go last.
   const attempts = {
     "GET /media/:id/file": isNotFound,
+    "GET /media/:id/thumbnail": isNotFound,
+    async "GET /media/:id/upload"() {
+      const query = `size=${note.length}&sha256=${sha256Of(note)}`;
+      const { body } = await stranger.call(`GET /media/${id}/upload?${query}`);
+      assert.deepEqual(body, { received: 0 });
+    },
     "GET /media/:id/transcript": isNotFound,
     "POST /media/:id/transcribe": isNotFound,
     "GET /sync/pull": async () =>

@@ -31,6 +31,12 @@ export function createMemoryFiles({
       stored.set(name, bytesIn(cache, uri));
       cache.delete(uri);
     },
+    async source(uri) {
+      const bytes = bytesIn(cache, uri);
+      const read = async (at, length) => bytes.subarray(at, at + length);
+      return { size: bytes.length, read };
+    },
+    discard: async (uri) => void cache.delete(uri),
     list: async () => [...stored.keys()],
     size: async (name) => stored.get(name)?.length ?? null,
     read: async (name) => bytesIn(stored, name),
@@ -51,5 +57,10 @@ export function createMemoryFiles({
 export const fakeFileTransport = (transport, files) => async (request) =>
   transport({
     ...request,
-    bytes: request.file && (await files.read(request.file)),
+    bytes:
+      request.file &&
+      (await files.read(request.file)).subarray(
+        request.range?.start,
+        request.range?.end,
+      ),
   });

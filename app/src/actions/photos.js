@@ -1,6 +1,5 @@
-// `place` is `{ viewingId, questionKey }`: where a photo belongs.
-import { QUESTIONS, counted, i18n } from "@acquisition-crm/core";
-import { noticeShown } from "../reducers/notice";
+// A `place` says where a photo belongs, such as `{ viewingId, questionKey }` or `{ unitId }`.
+import { i18n, ownerOf } from "@acquisition-crm/core";
 import {
   galleryCopiesChanged,
   selectCopiesToGallery,
@@ -9,23 +8,18 @@ import {
   mayAddToGallery,
   setAsideForGallery,
 } from "../services/device/phoneGallery";
-import {
-  photosPickedMeanwhile,
-  pickPhotos,
-} from "../services/device/photoPicker";
+import { pickPhotos } from "../services/device/photoPicker";
 import {
   OPEN_PICKER,
   forget,
   recall,
   remember,
 } from "../services/device/reminders";
-import { currentWorkspace } from "../services/session";
-import { attempt } from "./records";
+import { keepPicked } from "./pickedFiles";
+import { attempt, saveWhileTyping } from "./records";
 import { addCapture } from "./uploads";
 
 const COPIES_TO_GALLERY = "copiesToGallery";
-
-const addPhoto = (place, uri) => addCapture({ ...place, kind: "photo", uri });
 
 /** Keeps a shot from the camera. The gallery gets its copy once the viewing's own is safe. */
 export const keepShot = (place, uri) => async (dispatch, getState) => {
@@ -34,7 +28,7 @@ export const keepShot = (place, uri) => async (dispatch, getState) => {
     (await setAsideForGallery(uri).catch(
       (error) => () => Promise.reject(error),
     ));
-  const isSafe = await dispatch(addPhoto(place, uri));
+  const isSafe = await dispatch(addCapture({ ...place, kind: "photo", uri }));
   if (!addToGallery) return;
   // When the viewing could not keep it, the gallery has the only copy, and that message stays.
   if (isSafe)
@@ -56,38 +50,21 @@ export const chooseGalleryCopies = (wanted) => async (dispatch) => {
   return true;
 };
 
-const addPicked = (place, uris) => async (dispatch) => {
-  let added = 0;
-  for (const uri of uris) if (await dispatch(addPhoto(place, uri))) added += 1;
-  await forget(OPEN_PICKER);
-  return added;
-};
-
-export const addFromGallery = (place) => (dispatch) =>
+/** `label` names the place to the person. */
+export const addFromGallery = (place, label) => (dispatch) =>
   dispatch(
-    attempt(i18n.t("No photo was added."), async ({ name }) => {
-      await remember(OPEN_PICKER, { workspace: name, place });
-      await dispatch(addPicked(place, await pickPhotos()));
+    attempt(i18n.t("No photo was added."), async (workspace) => {
+      const picker = { facts: { ...place, kind: "photo" }, label };
+      await remember(OPEN_PICKER, { ...picker, workspace: workspace.name });
+      const picks = await pickPhotos();
+      if (picks.length === 0) await forget(OPEN_PICKER);
+      else await dispatch(keepPicked(workspace, picker, picks));
     }),
   );
 
-/** Android may end the app behind the picker, and hands the picked photos to its next start. */
-export const recoverPickedPhotos = () => (dispatch) =>
-  dispatch(
-    attempt(
-      i18n.t("The photos you picked were not added."),
-      async (workspace) => {
-        const picker = await recall(OPEN_PICKER);
-        if (picker?.workspace !== workspace.name) return;
-        const uris = await photosPickedMeanwhile();
-        if (uris.length === 0 || currentWorkspace() !== workspace) return;
-
-        const added = await dispatch(addPicked(picker.place, uris));
-        if (added < uris.length) return;
-        const question = QUESTIONS[picker.place.questionKey];
-        dispatch(
-          noticeShown(`${counted(added, "photo")} added to ${question}`),
-        );
-      },
-    ),
-  );
+export const captionPhoto = (media, caption) =>
+  saveWhileTyping({
+    entity: "Media",
+    id: media.id,
+    fields: { ...ownerOf(media), caption },
+  });

@@ -1,4 +1,11 @@
 import {
+  declarationOf,
+  i18n,
+  ownerFieldOf,
+  ownerIdOf,
+} from "@acquisition-crm/core";
+import {
+  keptDealChanged,
   selectUploads,
   uploadDropped,
   uploadProgressed,
@@ -7,7 +14,7 @@ import {
   uploadsPaused,
 } from "../reducers/uploads";
 import { currentWorkspace } from "../services/session";
-import { attempt, deleteRecord } from "./records";
+import { attempt } from "./records";
 
 /** Shows a workspace's queue in the store, and keeps it up to date. */
 export const showUploads =
@@ -18,7 +25,10 @@ export const showUploads =
       .on("uploaded", (id) => dispatch(uploadsConfirmed([id])))
       .on("dropped", (id) => dispatch(uploadDropped(id)))
       .on("progress", (progress) => dispatch(uploadProgressed(progress)))
-      .on("paused", (paused) => dispatch(uploadsPaused(paused)));
+      .on("paused", (paused) => dispatch(uploadsPaused(paused)))
+      .on("kept", (change) => dispatch(keptDealChanged(change)));
+    for (const [propertyId, status] of Object.entries(uploads.keptDeals()))
+      dispatch(keptDealChanged({ propertyId, status }));
     dispatch(uploadsConfirmed(await uploads.justUploaded()));
     dispatch(uploadsChanged(uploads.list()));
     dispatch(uploadsPaused(uploads.isPaused()));
@@ -30,11 +40,18 @@ export const showUploads =
  */
 export const addCapture = (capture) =>
   attempt(
-    `The ${capture.kind === "photo" ? "photo" : "voice note"} was not saved. Check that the phone has free storage.`,
+    capture.kind === "photo"
+      ? i18n.t("The photo was not saved.")
+      : i18n.t("The voice note was not saved."),
     ({ uploads }) => uploads.add(capture),
   );
 
-export const deleteMedia = (mediaId) => deleteRecord("Media", mediaId);
+/** Resolves to whether the record that a place names is on this device and not deleted. */
+export const hasOwner = (place) => async () => {
+  const entity = declarationOf("Media").owners[ownerFieldOf(place)];
+  const owner = await currentWorkspace().records.get(entity, ownerIdOf(place));
+  return Boolean(owner) && !owner.deleted;
+};
 
 const retry = (ids) => () => void currentWorkspace().uploads.retry(ids);
 

@@ -1,8 +1,9 @@
 // The phone has one microphone and one speaker, so their state lives here and not in a screen.
-import { LIMITS, QUESTIONS, i18n } from "@acquisition-crm/core";
+import { LIMITS, QUESTIONS, i18n, ownerIdOf } from "@acquisition-crm/core";
 import pLimit from "p-limit";
 import { noticeShown } from "../reducers/notice";
 import { playbackChanged, recordingChanged } from "../reducers/viewings";
+import { systemClock } from "../services/clock";
 import { watchForeground } from "../services/device/foreground";
 import { openPlayer } from "../services/device/player";
 import { openRecorder } from "../services/device/recorder";
@@ -18,13 +19,25 @@ import { addCapture } from "./uploads";
 
 // Stopping takes a moment, and the server transcribes nothing that is over the limit.
 const LONGEST_MS = LIMITS.voiceMs - 2000;
-const INTERRUPTED = "The recording was interrupted. What you said is saved.";
-const AT_LIMIT = `Saved. A voice note ends after ${LIMITS.voiceMs / 60_000} minutes.`;
+// Between one screen and the next, none shows the recording for a moment.
+const OUT_OF_SIGHT_MS = 1500;
+
+const interrupted = () =>
+  i18n.t("The recording was interrupted. What you said is saved.");
+const atLimit = () =>
+  i18n.t("Saved. A voice note ends after {minutes} minutes.", {
+    minutes: LIMITS.voiceMs / 60_000,
+  });
 
 // In turn, so that a stop which comes during a start finds something to stop.
 const inTurn = pLimit(1);
 let endRecording = null;
 let endPlayback = null;
+// Not in the store, which a sign-out empties.
+let recordingFor = null;
+let playing = null;
+let screensShowingIt = 0;
+let cancelLookout = null;
 
 async function silence(dispatch) {
   const end = endPlayback;
@@ -42,30 +55,59 @@ export const stopRecording = () => () =>
     return end?.() ?? false;
   });
 
+const stopSaying = (notice) => async (dispatch) =>
+  (await dispatch(stopRecording())) && dispatch(noticeShown(notice()));
+
+const ended = () => i18n.t("The recording has ended, and is saved.");
+
+export const stopRecordingFor = (ownerId) => async (dispatch) => {
+  // Behind a start that is still under way.
+  await inTurn(() => {});
+  if (recordingFor === ownerId) await dispatch(stopSaying(ended));
+};
+
+function stopIfOutOfSight(dispatch) {
+  cancelLookout?.();
+  if (!endRecording || screensShowingIt > 0) return;
+  cancelLookout = systemClock.after(OUT_OF_SIGHT_MS, () =>
+    dispatch(stopSaying(ended)),
+  );
+}
+
+/** For as long as a screen shows the recording, since the microphone is never on unseen. Returns the way to end that. */
+export const keepRecordingInSight = () => (dispatch) => {
+  screensShowingIt += 1;
+  cancelLookout?.();
+  return () => {
+    screensShowingIt -= 1;
+    stopIfOutOfSight(dispatch);
+  };
+};
+
 function keep(dispatch, workspace, note) {
   if (currentWorkspace() === workspace) return dispatch(addCapture(note));
   // The sign-in expired meanwhile. The file still reaches its folder, and the next start adopts it.
   return workspace.uploads.add(note).catch(() => false);
 }
 
-async function record(dispatch, workspace, place) {
-  const stopWith = async (notice) =>
-    (await dispatch(stopRecording())) && dispatch(noticeShown(notice));
-  const show = (elapsedMs) =>
-    dispatch(recordingChanged({ ...place, elapsedMs }));
+async function record(dispatch, workspace, place, label) {
+  const stopWith = (notice) => dispatch(stopSaying(notice));
+  const show = (elapsedMs) => dispatch(recordingChanged({ label, elapsedMs }));
 
   const recorder = await openRecorder({
-    onProgress: (ms) => (ms < LONGEST_MS ? show(ms) : stopWith(AT_LIMIT)),
-    onInterrupted: () => stopWith(INTERRUPTED),
+    onProgress: (ms) => (ms < LONGEST_MS ? show(ms) : stopWith(atLimit)),
+    onInterrupted: () => stopWith(interrupted),
   });
   if (!recorder) return false;
 
   // In the background the phones record silence or nothing, and may end the app.
-  const unwatch = watchForeground((shown) => shown || stopWith(INTERRUPTED));
+  const unwatch = watchForeground((shown) => shown || stopWith(interrupted));
   const recording = await openRecording(workspace, place, recorder.spool);
   show(0);
+  recordingFor = ownerIdOf(place);
   endRecording = async () => {
     unwatch();
+    cancelLookout?.();
     let saved = false;
     await dispatch(
       attempt(i18n.t("The voice note was not saved."), async () => {
@@ -77,18 +119,19 @@ async function record(dispatch, workspace, place) {
     if (saved) await closeRecording(workspace, recording);
     return saved;
   };
+  stopIfOutOfSight(dispatch);
   return true;
 }
 
-/** Records for `{ viewingId, questionKey }`. Resolves to false when the microphone is refused. */
-export const startRecording = (place) => (dispatch) =>
+/** Records for a place, which `label` names. Resolves to false when the microphone is refused. */
+export const startRecording = (place, label) => (dispatch) =>
   inTurn(async () => {
     if (endRecording) return true;
     await silence(dispatch);
     let allowed = true;
     await dispatch(
       attempt(i18n.t("The recording did not start."), async (workspace) => {
-        allowed = await record(dispatch, workspace, place);
+        allowed = await record(dispatch, workspace, place, label);
       }),
     );
     return allowed;
@@ -104,10 +147,12 @@ async function adopt(dispatch, workspace, recording) {
     const question = QUESTIONS[note.questionKey];
     dispatch(
       noticeShown(
-        i18n.t(
-          "A recording was cut short. What you said is saved under {question}.",
-          { question },
-        ),
+        question
+          ? i18n.t(
+              "A recording was cut short. What you said is saved under {question}.",
+              { question },
+            )
+          : i18n.t("A recording was cut short. What you said is saved."),
       ),
     );
   }
@@ -131,9 +176,13 @@ export const recoverRecordings = () => (dispatch) =>
 
 export const stopPlayback = () => (dispatch) => inTurn(() => silence(dispatch));
 
+export const stopPlaybackOf = (mediaId) => (dispatch) =>
+  inTurn(() => playing === mediaId && silence(dispatch));
+
 export const playVoiceNote = (mediaId, uri) => (dispatch) =>
   inTurn(async () => {
     await silence(dispatch);
+    playing = mediaId;
     const show = (elapsedMs) =>
       dispatch(playbackChanged({ mediaId, elapsedMs }));
     await dispatch(

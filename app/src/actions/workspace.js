@@ -2,7 +2,7 @@ import { ENTITIES, declarationOf } from "@acquisition-crm/core";
 import { recordsStored } from "../reducers/records";
 import { syncStatusChanged } from "../reducers/sync";
 import { currentWorkspace } from "../services/session";
-import { recoverPickedPhotos } from "./photos";
+import { recoverPickedFiles } from "./pickedFiles";
 import { locateWaitingAddresses } from "./places";
 import { showUploads } from "./uploads";
 import { recoverRecordings } from "./voiceNotes";
@@ -28,6 +28,6 @@ export const showWorkspace = (workspace) => async (dispatch) => {
 export const resumeWork = (workspace) => (dispatch) => {
   if (workspace !== currentWorkspace()) return;
   workspace.catchUp();
-  dispatch(recoverPickedPhotos());
+  dispatch(recoverPickedFiles());
   dispatch(recoverRecordings());
 };

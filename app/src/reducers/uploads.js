@@ -1,5 +1,11 @@
+import {
+  declarationOf,
+  ownerFieldOf,
+  ownerIdOf,
+  parentFieldOf,
+} from "@acquisition-crm/core";
 import { createSelector, createSlice } from "@reduxjs/toolkit";
-import { selectByParent, selectRecord } from "./records";
+import { selectById, selectByParent, selectRecord } from "./records";
 import { selectInDemo } from "./session";
 
 const slice = createSlice({
@@ -12,11 +18,16 @@ const slice = createSlice({
     /** Confirmed items, whose records get their `remoteKey` only with the next pull. */
     confirmed: {},
     paused: false,
+    /** `{ ownerId, done, total }` while picked files are copied. */
+    picking: null,
+    /** By property, for "Keep on this device": `{ total, here, fetching }`. */
+    kept: {},
   },
   reducers: {
     uploadsChanged(state, { payload: items }) {
       for (const item of items) {
         state.byId[item.id] = item;
+        delete state.confirmed[item.id];
         delete state.progress[item.id];
       }
     },
@@ -31,6 +42,11 @@ const slice = createSlice({
     uploadProgressed: (state, { payload: { id, share } }) =>
       void (state.progress[id] = share),
     uploadsPaused: (state, { payload }) => void (state.paused = payload),
+    pickingChanged: (state, { payload }) => void (state.picking = payload),
+    keptDealChanged(state, { payload: { propertyId, status } }) {
+      if (status) state.kept[propertyId] = status;
+      else delete state.kept[propertyId];
+    },
   },
 });
 
@@ -41,6 +57,8 @@ export const {
   uploadDropped,
   uploadProgressed,
   uploadsPaused,
+  pickingChanged,
+  keptDealChanged,
 } = slice.actions;
 
 export const selectUploads = createSelector(
@@ -63,25 +81,39 @@ export const selectPendingUploadCount = (state) =>
 export const selectHasFailedUploads = (state) =>
   selectUploads(state).some(({ uploadState }) => uploadState === "failed");
 
-export const selectUploadProgress = (state, mediaId) =>
-  state.uploads.progress[mediaId] ?? 0;
+export const selectUploadProgress = (state, { id, received, size }) =>
+  state.uploads.progress[id] ?? (received ? received / size : 0);
 
-const selectPropertyIdByViewing = createSelector(
-  (state) => selectByParent(state, "Viewing"),
-  (byProperty) =>
+const selectParentIds = createSelector(
+  [selectByParent],
+  (byParent) =>
     new Map(
-      Object.values(byProperty)
-        .flatMap(Object.values)
-        .map(({ id, propertyId }) => [id, propertyId]),
+      Object.entries(byParent).flatMap(([parentId, byId]) =>
+        Object.keys(byId).map((id) => [id, parentId]),
+      ),
     ),
 );
 
-export const selectUploadProperty = (state, { viewingId }) =>
-  selectRecord(
-    state,
-    "Property",
-    selectPropertyIdByViewing(state).get(viewingId),
-  );
+/** The property that a file belongs to, through whatever owns it. */
+export function selectUploadProperty(state, item) {
+  let entity = declarationOf("Media").owners[ownerFieldOf(item)];
+  let id = ownerIdOf(item);
+  while (entity && entity !== "Property") {
+    id = selectParentIds(state, entity).get(id);
+    entity = declarationOf(entity).owners[parentFieldOf(entity)];
+  }
+  return selectRecord(state, "Property", id);
+}
+
+export const selectPicking = (state) => state.uploads.picking;
+
+export const selectKeptDeal = (state, propertyId) =>
+  state.uploads.kept[propertyId];
+
+export const selectKeptProperties = createSelector(
+  [(state) => state.uploads.kept, (state) => selectById(state, "Property")],
+  (kept, byId) => Object.keys(kept).flatMap((id) => byId[id] ?? []),
+);
 
 export const selectUploadsPaused = (state) => state.uploads.paused;
 

@@ -1,4 +1,3 @@
-import { QUESTION_KEYS } from "@acquisition-crm/core";
 import { createSelector, createSlice } from "@reduxjs/toolkit";
 import { newestFirst } from "./newestFirst";
 import { selectById, selectRecord } from "./records";
@@ -11,7 +10,7 @@ const slice = createSlice({
      * or the outcome of the request for the position.
      */
     progress: {},
-    /** `{ viewingId, questionKey, elapsedMs }` while the microphone is on. */
+    /** `{ label, elapsedMs }` while the microphone is on. */
     recording: null,
     /** `{ mediaId, elapsedMs }` while a voice note plays. */
     playback: null,
@@ -60,20 +59,4 @@ export const selectAnswers = createSelector(
     Object.fromEntries(
       Object.values(byId).map((answer) => [answer.questionKey, answer]),
     ),
-);
-
-/** Media that name no question belong here. */
-export const GENERAL_QUESTION = "notes";
-
-/** Each question's `{ photo, voice }` lists, newest first. */
-export const selectMediaByQuestion = createSelector(
-  [(state, viewingId) => selectById(state, "Media", viewingId)],
-  (byId) => {
-    const lists = Object.fromEntries(
-      QUESTION_KEYS.map((key) => [key, { photo: [], voice: [] }]),
-    );
-    for (const media of Object.values(byId).sort(newestFirst("capturedAt")))
-      lists[media.questionKey ?? GENERAL_QUESTION][media.kind].push(media);
-    return lists;
-  },
 );

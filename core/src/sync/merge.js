@@ -67,8 +67,10 @@ function positionWins(device, merged) {
   );
   if (deviceIsStale !== keptIsStale) return keptIsStale;
 
+  // A position taken on site beats a looked-up one, unless a person has undone it since.
+  const undone = merged.changedAt.positionUndoneAt ?? "";
   const [deviceOnSite, keptOnSite] = [device, merged].map(
-    (side) => side.precision === "onSite",
+    (side) => side.precision === "onSite" && side.changedAt.position > undone,
   );
   const neitherCleared = [device, merged].every(
     (side) => (side.lat ?? side.locatedAddress) != null,

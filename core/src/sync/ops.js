@@ -98,8 +98,11 @@ export function applyOp(stored, { entity, record, deletes }, latestYear) {
 }
 
 /** The Media record for a file that arrives before its own op. Stamped 1970, so that op wins. */
-export function placeholderMedia({ id, viewingId, kind }) {
+export function placeholderMedia({ id, ...known }) {
   const epoch = new Date(0).toISOString();
-  const changedAt = { viewingId: epoch, kind: epoch, deleted: epoch };
-  return { id, viewingId, kind, deleted: false, updatedAt: epoch, changedAt };
+  const fields = { ...known, deleted: false };
+  const changedAt = Object.fromEntries(
+    Object.keys(fields).map((field) => [field, epoch]),
+  );
+  return { id, ...fields, updatedAt: epoch, changedAt };
 }

@@ -7,8 +7,10 @@ export class Problem extends Error {}
 // The server's codes, and the client's own.
 const BY_CODE = labels({
   account_full: /* i18n */ "This account has used all its space on the server.",
+  checksum_mismatch: /* i18n */ "The file arrived damaged.",
   demo: /* i18n */ "The demo has no server.",
   email_taken: /* i18n */ "An account with this e-mail address already exists.",
+  erased: /* i18n */ "The server has erased this. Sync brings it back first.",
   invalid: /* i18n */ "The server did not accept this.",
   invalid_credentials: /* i18n */ "Wrong e-mail address or password.",
   network: /* i18n */ "The server could not be reached.",
@@ -19,7 +21,8 @@ const BY_CODE = labels({
   server_read_only: /* i18n */ "The server cannot store anything now.",
   signed_out: /* i18n */ "Your sign-in has expired.",
   too_large: /* i18n */ "The server does not take a file this large.",
-  unsupported_media: /* i18n */ "The server does not take this kind of file.",
+  unsupported_media:
+    /* i18n */ "The server cannot read this file. It is cut short, or of a kind that it does not take.",
 });
 
 // As SQLite, the two phones and a browser put it.

@@ -1,4 +1,5 @@
 import { Camera, CameraView } from "expo-camera";
+import pLimit from "p-limit";
 import { useEffect, useImperativeHandle, useRef, useState } from "react";
 import { StyleSheet } from "react-native";
 
@@ -17,6 +18,8 @@ async function mayUseCamera() {
  */
 export function CameraPreview({ ref, light, onStatus }) {
   const camera = useRef(null);
+  // iOS refuses a shot while it takes another.
+  const [inTurn] = useState(() => pLimit(1));
   const [allowed, setAllowed] = useState(false);
 
   useEffect(() => {
@@ -27,7 +30,8 @@ export function CameraPreview({ ref, light, onStatus }) {
   }, [onStatus]);
 
   useImperativeHandle(ref, () => ({
-    capture: async () => (await camera.current.takePictureAsync(PICTURE)).uri,
+    capture: () =>
+      inTurn(async () => (await camera.current.takePictureAsync(PICTURE)).uri),
   }));
 
   if (!allowed) return null;

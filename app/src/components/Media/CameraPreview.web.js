@@ -11,6 +11,7 @@ const FILLED = {
 
 const release = (stream) => stream.getTracks().forEach((track) => track.stop());
 
+// The frame is drawn at the tap, so nothing that follows can lose it.
 async function frameOf(video) {
   const canvas = new OffscreenCanvas(video.videoWidth, video.videoHeight);
   canvas.getContext("2d").drawImage(video, 0, 0);

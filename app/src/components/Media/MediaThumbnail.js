@@ -1,4 +1,4 @@
-import { i18n } from "@acquisition-crm/core";
+import { extensionOf, labels } from "@acquisition-crm/core";
 import { Image } from "expo-image";
 import { memo } from "react";
 import { Pressable, StyleSheet, View } from "react-native";
@@ -6,33 +6,52 @@ import { useSelector } from "react-redux";
 import { selectUploadState } from "../../reducers/uploads";
 import { Icon } from "../Common/Controls/Icon";
 import { RADIUS, colors } from "../Common/Theme/theme";
+import { KIND_NAMES } from "./kinds";
 import { useThumbnailUri } from "./useMediaUri";
 
 const MARKS = {
-  queued: ["clock-outline", colors.caution, "waiting to upload"],
-  uploading: ["arrow-up-bold", colors.plum, "uploading"],
-  uploaded: ["check-bold", colors.positive, "uploaded"],
-  failed: ["exclamation-thick", colors.negative, "upload failed"],
-  local: ["cellphone", colors.muted, "on this device only"],
-  elsewhere: ["dots-horizontal", colors.muted, "still on another device"],
+  queued: ["clock-outline", colors.caution],
+  uploading: ["arrow-up-bold", colors.plum],
+  uploaded: ["check-bold", colors.positive],
+  failed: ["exclamation-thick", colors.negative],
+  local: ["cellphone", colors.muted],
+  elsewhere: ["dots-horizontal", colors.muted],
 };
 
-function placeholderIcon({ kind }, problem) {
+const STATES = labels({
+  queued: /* i18n */ "waiting to upload",
+  uploading: /* i18n */ "uploading",
+  uploaded: /* i18n */ "uploaded",
+  failed: /* i18n */ "upload failed",
+  local: /* i18n */ "on this device only",
+  elsewhere: /* i18n */ "still on another device",
+});
+
+const DOCUMENT_ICONS = [
+  [/^pdf$/, "file-pdf-box"],
+  [/^(xlsx?|csv|ods|numbers)$/, "file-table-outline"],
+  [/^(jpe?g|png|webp|heic|gif|tiff?)$/, "file-image-outline"],
+  [/^/, "file-document-outline"],
+];
+
+function placeholderIcon({ kind, name }, problem) {
   if (kind === "voice") return "microphone";
-  return problem ? "image-off-outline" : "image-outline";
+  if (kind === "photo") return problem ? "image-off-outline" : "image-outline";
+  return DOCUMENT_ICONS.find(([type]) => type.test(extensionOf(name)))[1];
 }
 
-/** A photo or voice note as a square with a mark of its state, which also ends its name. */
+/** A file as a square. Unless it is `plain`, it has a mark of its state, which also ends its name. */
 export const MediaThumbnail = memo(function MediaThumbnail({
   media,
   size = 72,
-  label = media.kind === "photo" ? i18n.t("Photo") : i18n.t("Voice note"),
+  label = KIND_NAMES[media.kind],
+  plain,
   onPress,
 }) {
   const { uri, problem } = useThumbnailUri(media);
-  const [icon, color, words] =
-    MARKS[useSelector((state) => selectUploadState(state, media))];
-  const name = `${label}, ${words}`;
+  const state = useSelector((state) => selectUploadState(state, media));
+  const [icon, color] = MARKS[state];
+  const name = plain ? label : `${label}, ${STATES[state]}`;
   const square = [styles.square, { width: size, height: size }];
 
   const content = (
@@ -54,9 +73,11 @@ export const MediaThumbnail = memo(function MediaThumbnail({
           color={colors.plum}
         />
       )}
-      <View style={[styles.mark, { backgroundColor: color }]}>
-        <Icon name={icon} size={12} color={colors.card} />
-      </View>
+      {!plain && (
+        <View style={[styles.mark, { backgroundColor: color }]}>
+          <Icon name={icon} size={12} color={colors.card} />
+        </View>
+      )}
     </>
   );
 

@@ -1,4 +1,4 @@
-import { counted, i18n } from "@acquisition-crm/core";
+import { i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { Pressable, StyleSheet, Text, View } from "react-native";
 import { useSelector } from "react-redux";
@@ -9,9 +9,8 @@ import {
   selectPendingUploadCount,
 } from "../../reducers/uploads";
 import { Icon } from "../Common/Controls/Icon";
+import { singleTap } from "../Common/Controls/singleTap";
 import { TOUCH_SIZE, colors, space } from "../Common/Theme/theme";
-
-const DEMO_LABEL = "On this device only";
 
 function iconFor({ count, hasFailed, online }) {
   if (count === 0) return "cloud-check-outline";
@@ -20,26 +19,29 @@ function iconFor({ count, hasFailed, online }) {
 }
 
 /** For the right side of a plum header. It opens the queue. */
-export function UploadBadge() {
+export function UploadBadge({ disabled }) {
   const navigation = useNavigation();
   const inDemo = useSelector(selectInDemo);
   const count = useSelector(selectPendingUploadCount);
   const hasFailed = useSelector(selectHasFailedUploads);
   const online = useSelector(selectIsOnline);
-  const pending = count > 0 ? counted(count, "upload") : i18n.t("No uploads");
+  const demoLabel = i18n.t("On this device only");
+  const pending = i18n.t(
+    "{count, plural, =0 {No uploads pending} one {# upload pending} other {# uploads pending}}",
+    { count },
+  );
 
   return (
     <Pressable
       role="button"
-      aria-label={
-        inDemo ? DEMO_LABEL : i18n.t("{pending} pending", { pending })
-      }
-      onPress={() => navigation.navigate("Uploads")}
+      aria-label={inDemo ? demoLabel : pending}
+      disabled={disabled}
+      onPress={singleTap(() => navigation.navigate("Uploads"))}
       style={({ pressed }) => [styles.button, pressed && styles.pressed]}
     >
       {inDemo ? (
         <Text maxFontSizeMultiplier={1.2} style={styles.demo}>
-          {DEMO_LABEL}
+          {demoLabel}
         </Text>
       ) : (
         <Icon

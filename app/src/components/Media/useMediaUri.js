@@ -1,4 +1,4 @@
-import { explain } from "@acquisition-crm/core";
+import { explain, ownerFieldOf, ownerIdOf } from "@acquisition-crm/core";
 import { useEffect, useState } from "react";
 import { useDispatch, useSelector } from "react-redux";
 import { findFile, findThumbnail } from "../../actions/uploads";
@@ -8,8 +8,13 @@ import { selectUpload } from "../../reducers/uploads";
 const NOTHING_YET = { uri: null, problem: null };
 const RETRY_MS = 15_000;
 
-function useFound(find, media) {
-  const { id, viewingId, kind, remoteKey } = media ?? {};
+function useFound(find, media, download = true) {
+  const { id, kind } = media ?? {};
+  const [ownerField, ownerId] = id
+    ? [ownerFieldOf(media), ownerIdOf(media)]
+    : [];
+  // Without its key, a file is looked for on this device only.
+  const remoteKey = download ? media?.remoteKey : null;
   const dispatch = useDispatch();
   const online = useSelector(selectIsOnline);
   // It changes when the photo has been prepared.
@@ -24,10 +29,10 @@ function useFound(find, media) {
 
     async function look() {
       const result = await dispatch(
-        find({ id, viewingId, kind, remoteKey }, signal),
+        find({ id, [ownerField]: ownerId, kind, remoteKey }, signal),
       ).then(
         (uri) => ({ uri, problem: null }),
-        (error) => ({ uri: null, problem: explain(error) }),
+        (error) => ({ uri: null, problem: download ? explain(error) : null }),
       );
       if (signal.aborted) return;
       setFound((shown) =>
@@ -43,12 +48,24 @@ function useFound(find, media) {
       controller.abort();
       clearTimeout(timer);
     };
-  }, [dispatch, find, id, viewingId, kind, remoteKey, localUri, online]);
+  }, [
+    dispatch,
+    find,
+    id,
+    ownerField,
+    ownerId,
+    kind,
+    remoteKey,
+    download,
+    localUri,
+    online,
+  ]);
 
   return id && found?.id === id ? found : NOTHING_YET;
 }
 
 /** `{ uri, problem }` of the whole file; both are null while it is looked for or downloaded. */
-export const useMediaUri = (media) => useFound(findFile, media);
+export const useMediaUri = (media, { download } = {}) =>
+  useFound(findFile, media, download);
 
 export const useThumbnailUri = (media) => useFound(findThumbnail, media);

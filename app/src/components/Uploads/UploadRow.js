@@ -2,30 +2,24 @@ import { QUESTIONS, i18n } from "@acquisition-crm/core";
 import { memo } from "react";
 import { StyleSheet, Text, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
-import { deleteMedia, retryUpload } from "../../actions/uploads";
+import { retryUpload } from "../../actions/uploads";
 import { selectUploadProperty } from "../../reducers/uploads";
 import { Button } from "../Common/Controls/Button";
-import { useConfirm } from "../Common/Messages/ConfirmProvider";
 import { format } from "../Common/Text/format";
+import { KIND_NAMES } from "../Media/kinds";
 import { MediaThumbnail } from "../Media/MediaThumbnail";
+import { useDeleteMedia } from "../Media/useDeleteMedia";
 import { colors, layout, space, text } from "../Common/Theme/theme";
 import { UploadStatus } from "./UploadStatus";
 
-const NOUNS = { photo: "Photo", voice: "Voice note" };
-
 function WaysOut({ item }) {
   const dispatch = useDispatch();
-  const confirm = useConfirm();
-
-  async function remove() {
-    const agreed = await confirm({
-      title: `Delete this ${NOUNS[item.kind].toLowerCase()}?`,
-      message: i18n.t("It has not been uploaded, so no other device has it."),
-      action: i18n.t("Delete"),
-      destructive: true,
-    });
-    if (agreed) dispatch(deleteMedia(item.id));
-  }
+  const askToDelete = useDeleteMedia();
+  const remove = () =>
+    askToDelete(
+      item,
+      i18n.t("It has not been uploaded, so no other device has it."),
+    );
 
   return (
     <View style={styles.buttons}>
@@ -44,19 +38,19 @@ function WaysOut({ item }) {
 }
 
 export const UploadRow = memo(function UploadRow({ item }) {
-  const { kind, questionKey, capturedAt, uploadState, error } = item;
+  const { name, questionKey, capturedAt, uploadState, error } = item;
   const title = useSelector(
     (state) => selectUploadProperty(state, item)?.title,
   );
   const hasFailed = uploadState === "failed";
-  const facts = [QUESTIONS[questionKey], format.dateTime(capturedAt)];
+  const facts = [name ?? QUESTIONS[questionKey], format.dateTime(capturedAt)];
 
   return (
     <View testID="upload" style={styles.row}>
-      <MediaThumbnail media={item} size={64} label={NOUNS[kind]} />
+      <MediaThumbnail media={item} size={64} />
       <View style={styles.lines}>
         <Text numberOfLines={2} style={text.strong}>
-          {title ?? i18n.t("Viewing")}
+          {title ?? KIND_NAMES[item.kind]}
         </Text>
         <Text style={text.muted}>{facts.filter(Boolean).join(" · ")}</Text>
         <UploadStatus item={item} />

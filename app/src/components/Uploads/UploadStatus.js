@@ -2,6 +2,7 @@ import {
   MAX_UPLOAD_ATTEMPTS,
   i18n,
   msUntilAttempt,
+  waitsForRoom,
 } from "@acquisition-crm/core";
 import { useEffect, useState } from "react";
 import { StyleSheet, Text, View } from "react-native";
@@ -10,13 +11,14 @@ import { selectInDemo } from "../../reducers/session";
 import { selectIsOnline } from "../../reducers/sync";
 import { selectUploadProgress } from "../../reducers/uploads";
 import { clockTime } from "../Common/Text/clockTime";
+import { format } from "../Common/Text/format";
 import { colors, layout, text } from "../Common/Theme/theme";
 
 const Line = ({ children }) => <Text style={styles.line}>{children}</Text>;
 
-function Progress({ id }) {
+function Progress({ item }) {
   const percent = Math.round(
-    useSelector((state) => selectUploadProgress(state, id)) * 100,
+    useSelector((state) => selectUploadProgress(state, item)) * 100,
   );
   return (
     <View
@@ -31,12 +33,14 @@ function Progress({ id }) {
       <View style={styles.track}>
         <View style={[styles.bar, { width: `${percent}%` }]} />
       </View>
-      <Text style={[styles.line, styles.percent]}>{percent} %</Text>
+      <Text style={[styles.line, styles.percent]}>
+        {format.rate(percent, 0)}
+      </Text>
     </View>
   );
 }
 
-function Countdown({ item, attempt }) {
+function Countdown({ item }) {
   const [, tick] = useState();
   useEffect(() => {
     const timer = setInterval(() => tick({}), 1000);
@@ -44,38 +48,55 @@ function Countdown({ item, attempt }) {
   }, []);
 
   const wait = Math.ceil(msUntilAttempt(item, Date.now()) / 1000) * 1000;
-  const next = wait > 0 ? `next in ${clockTime(wait)}` : "next in line";
-  return <Line>{`${attempt} · ${next}`}</Line>;
+  const values = {
+    attempts: item.attempts,
+    most: MAX_UPLOAD_ATTEMPTS,
+    time: clockTime(wait),
+  };
+  return (
+    <Line>
+      {wait > 0
+        ? i18n.t("Attempt {attempts} of {most} · next in {time}", values)
+        : i18n.t("Attempt {attempts} of {most} · next in line", values)}
+    </Line>
+  );
+}
+
+function describeWait(item, online) {
+  const { attempts, sha256, received, size } = item;
+  if (!online)
+    return attempts > 0
+      ? i18n.t("Attempt {attempts} of {most} · next when online", {
+          attempts,
+          most: MAX_UPLOAD_ATTEMPTS,
+        })
+      : i18n.t("Waiting for a connection");
+  if (waitsForRoom(item)) return i18n.t("Goes on by itself when there is room");
+  if (received > 0)
+    return i18n.t("Waiting, {share} sent", {
+      share: format.rate((100 * received) / size, 0),
+    });
+  return sha256 ? i18n.t("Waiting") : i18n.t("Preparing");
 }
 
 export function UploadStatus({ item }) {
-  const { id, uploadState, attempts, sha256, errorCode } = item;
+  const { uploadState, attempts } = item;
   const online = useSelector(selectIsOnline);
   const inDemo = useSelector(selectInDemo);
-  const attempt = i18n.t("Attempt {attempts} of {MAX_UPLOAD_ATTEMPTS}", {
-    attempts,
-    MAX_UPLOAD_ATTEMPTS,
-  });
 
-  if (uploadState === "uploading") return <Progress id={id} />;
+  if (uploadState === "uploading") return <Progress item={item} />;
   if (uploadState === "failed") {
-    const after =
-      errorCode === "refused"
-        ? ""
-        : i18n.t(" after {attempts} attempts", { attempts });
-    return <Line>{`Failed${after}`}</Line>;
-  }
-  if (inDemo) return null;
-  if (!online)
     return (
       <Line>
-        {attempts > 0
-          ? i18n.t("{attempt} · next when online", { attempt })
-          : i18n.t("Waiting for a connection")}
+        {attempts < MAX_UPLOAD_ATTEMPTS
+          ? i18n.t("Failed")
+          : i18n.t("Failed after {attempts} attempts", { attempts })}
       </Line>
     );
-  if (attempts > 0) return <Countdown item={item} attempt={attempt} />;
-  return <Line>{sha256 ? i18n.t("Waiting") : i18n.t("Preparing")}</Line>;
+  }
+  if (inDemo) return null;
+  if (online && attempts > 0) return <Countdown item={item} />;
+  return <Line>{describeWait(item, online)}</Line>;
 }
 
 const styles = StyleSheet.create({

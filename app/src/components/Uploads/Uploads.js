@@ -11,6 +11,7 @@ import { EmptyState } from "../Common/Lists/EmptyState";
 import { RowList } from "../Common/Lists/RowList";
 import { colors, layout, space, text } from "../Common/Theme/theme";
 import { useBottomInset } from "../Common/Layout/useBottomInset";
+import { RecordingTime } from "../Media/RecordingTime";
 import { describeQueue } from "./describeQueue";
 import { UploadRow } from "./UploadRow";
 
@@ -58,7 +59,7 @@ function Actions({ items, paused }) {
   );
 }
 
-export function Uploads() {
+function Queue() {
   const items = useSelector(selectUploads);
   const online = useSelector(selectIsOnline);
   const paused = useSelector(selectUploadsPaused);
@@ -75,11 +76,9 @@ export function Uploads() {
         }
         hint={
           inDemo
-            ? i18n.t(
-                "The demo keeps photos and voice notes here, and uploads nothing.",
-              )
+            ? i18n.t("The demo keeps your files here, and uploads nothing.")
             : i18n.t(
-                "Photos and voice notes wait here until your server has confirmed them.",
+                "Photos, voice notes and documents wait here until your server has confirmed them.",
               )
         }
       />
@@ -95,7 +94,17 @@ export function Uploads() {
   );
 }
 
+export function Uploads() {
+  return (
+    <View style={layout.fill}>
+      <RecordingTime stoppable style={styles.recording} />
+      <Queue />
+    </View>
+  );
+}
+
 const styles = StyleSheet.create({
+  recording: { borderRadius: 0, paddingHorizontal: space.l },
   top: {
     ...layout.hairlineBelow,
     backgroundColor: colors.card,

@@ -1,18 +1,29 @@
-import { counted, i18n } from "@acquisition-crm/core";
+import { explain, i18n, waitsForRoom } from "@acquisition-crm/core";
 
+const COUNTED = {
+  photo: (count) =>
+    i18n.t("{count, plural, one {# photo} other {# photos}}", { count }),
+  voice: (count) =>
+    i18n.t("{count, plural, one {# voice note} other {# voice notes}}", {
+      count,
+    }),
+  document: (count) =>
+    i18n.t("{count, plural, one {# document} other {# documents}}", { count }),
+};
+
+/** `{ files, count }`, where `files` is like "3 photos and 1 voice note". */
 function named(items) {
-  const photos = items.filter(({ kind }) => kind === "photo").length;
-  const notes = items.length - photos;
-  return [
-    photos > 0 && counted(photos, "photo"),
-    notes > 0 && counted(notes, "voice note"),
-  ]
-    .filter(Boolean)
-    .join(" and ");
+  const kinds = Object.entries(COUNTED).flatMap(([kind, counted]) => {
+    const { length } = items.filter((item) => item.kind === kind);
+    return length > 0 ? [counted(length)] : [];
+  });
+  const last = kinds.pop();
+  const files =
+    kinds.length > 0
+      ? i18n.t("{first} and {last}", { first: kinds.join(", "), last })
+      : last;
+  return { files, count: items.length };
 }
-
-const areSafe = (items) =>
-  `${named(items)} ${items.length === 1 ? "is" : "are"} safe on this phone.`;
 
 /** The queue's first line and its icon, and a second line when uploads have failed. */
 export function describeQueue(items, { online, paused, inDemo }) {
@@ -23,22 +34,35 @@ export function describeQueue(items, { online, paused, inDemo }) {
   // A refused file may be missing or damaged, so nothing is promised for it.
   const safe = items.filter(({ errorCode }) => errorCode !== "refused");
   const failure =
-    failed.length > 0 && `${named(failed)} could not be uploaded.`;
-  const saying = (icon, line) => ({ icon, line, failure });
+    failed.length > 0 &&
+    i18n.t(
+      "{count, plural, one {{files} could not be uploaded.} other {{files} could not be uploaded.}}",
+      named(failed),
+    );
+  function waiting(icon, reason) {
+    const promise = i18n.t(
+      "{count, plural, one {{files} is safe on this phone.} other {{files} are safe on this phone.}}",
+      named(safe),
+    );
+    return { icon, line: `${reason} ${promise}`, failure };
+  }
 
   if (inDemo) {
     const line = i18n.t("On this device only. The demo uploads nothing.");
     return { icon: "cellphone", line };
   }
   if (!online && inState("uploading").length === 0 && safe.length > 0)
-    return saying("cloud-off-outline", `Offline. ${areSafe(safe)}`);
+    return waiting("cloud-off-outline", i18n.t("Offline."));
   if (onTheirWay.length === 0) return { icon: "cloud-alert", line: failure };
-  if (paused)
-    return saying("timer-sand", `Waiting for the server. ${areSafe(safe)}`);
+
+  const refused = items.find(waitsForRoom);
+  if (refused)
+    return waiting("timer-sand", explain({ code: refused.errorCode }));
+  if (paused) return waiting("timer-sand", i18n.t("Waiting for the server."));
   const isMoving = onTheirWay.some(
     ({ uploadState, attempts }) => uploadState === "uploading" || !attempts,
   );
-  return isMoving
-    ? saying("cloud-upload-outline", `Uploading ${named(onTheirWay)}.`)
-    : saying("timer-sand", `Waiting to try again. ${areSafe(safe)}`);
+  if (!isMoving) return waiting("timer-sand", i18n.t("Waiting to try again."));
+  const line = i18n.t("Uploading {files}.", named(onTheirWay));
+  return { icon: "cloud-upload-outline", line, failure };
 }

@@ -1,4 +1,5 @@
 import { i18n } from "@acquisition-crm/core";
+import { Storage } from "./Storage";
 import { Uploads } from "./Uploads";
 
 export const screens = {
@@ -8,5 +9,12 @@ export const screens = {
     },
     linking: "uploads",
     options: () => ({ title: i18n.t("Uploads") }),
+  },
+  Storage: {
+    get screen() {
+      return Storage;
+    },
+    linking: "more/storage",
+    options: () => ({ title: i18n.t("Storage") }),
   },
 };

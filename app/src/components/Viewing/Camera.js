@@ -1,9 +1,9 @@
-import { QUESTION_KEYS, counted, i18n } from "@acquisition-crm/core";
+import { i18n } from "@acquisition-crm/core";
 import { useIsFocused, useNavigation } from "@react-navigation/native";
-import { useEffect, useRef, useState } from "react";
+import { useEffect, useMemo, useRef, useState } from "react";
 import { Platform, Pressable, StyleSheet, Text, View } from "react-native";
-import { useSelector } from "react-redux";
-import { selectMediaByQuestion, selectViewing } from "../../reducers/viewings";
+import { useDispatch } from "react-redux";
+import { hasOwner } from "../../actions/uploads";
 import { Button } from "../Common/Controls/Button";
 import { CameraPreview } from "../Media/CameraPreview";
 import { EmptyState } from "../Common/Lists/EmptyState";
@@ -11,29 +11,30 @@ import { Gone } from "../Common/Messages/Gone";
 import { MediaThumbnail } from "../Media/MediaThumbnail";
 import { colors, layout, space } from "../Common/Theme/theme";
 import { useBottomInset } from "../Common/Layout/useBottomInset";
-import { useLoadedRecords } from "../Common/Lists/useLoadedRecords";
+import { placeIn } from "../Media/place";
+import { RecordingTime } from "../Media/RecordingTime";
+import { SettingsButton } from "../Media/SettingsButton";
+import { UploadBadge } from "../Media/UploadBadge";
+import { useMediaOf } from "../Media/useMediaOf";
 import { CameraSwitches } from "./CameraSwitches";
 import { darkroom } from "./darkroom";
-import { RecordingTime } from "./RecordingTime";
-import { SettingsButton } from "./SettingsButton";
 import { useShutter } from "./useShutter";
 
 const PROBLEMS = {
-  denied: {
-    title: "Photos need the camera",
-    hint: "Allow it in the settings, or add photos with “Gallery”. The viewing goes on either way.",
-  },
-  unavailable: {
-    title: "The camera did not start",
-    hint: "Another app may be using it. You can also add photos with “Gallery”.",
-  },
+  denied: () => ({
+    title: i18n.t("Photos need the camera"),
+    hint: i18n.t("Allow it in the settings, or add photos with “Gallery”."),
+  }),
+  unavailable: () => ({
+    title: i18n.t("The camera did not start"),
+    hint: i18n.t(
+      "Another app may be using it. You can also add photos with “Gallery”.",
+    ),
+  }),
 };
 
-function LatestShot({ viewingId, questionKey }) {
-  useLoadedRecords("Media", "viewingId", viewingId);
-  const photos = useSelector(
-    (state) => selectMediaByQuestion(state, viewingId)[questionKey].photo,
-  );
+function LatestShot({ place }) {
+  const photos = useMediaOf(place).photo;
 
   return (
     <View style={styles.latest}>
@@ -45,7 +46,9 @@ function LatestShot({ viewingId, questionKey }) {
         />
       )}
       <Text aria-live="polite" style={[darkroom.words, styles.count]}>
-        {counted(photos.length, "photo")}
+        {i18n.t("{count, plural, one {# photo} other {# photos}}", {
+          count: photos.length,
+        })}
       </Text>
     </View>
   );
@@ -56,10 +59,21 @@ function Viewfinder({ place }) {
   const isFocused = useIsFocused();
   const inset = useBottomInset();
   const camera = useRef(null);
-  const shoot = useShutter(camera, place);
+  const { shoot, isExposing, isLeaving } = useShutter(camera, place);
   const [status, setStatus] = useState("starting");
   const [light, setLight] = useState(false);
   const done = { label: i18n.t("Done"), onPress: () => navigation.goBack() };
+
+  const isReady = status === "ready" && !isLeaving;
+
+  // Another screen would turn the camera off under a shot.
+  useEffect(
+    () =>
+      navigation.setOptions({
+        headerRight: () => <UploadBadge disabled={isExposing} />,
+      }),
+    [navigation, isExposing],
+  );
 
   // The camera is off under another screen, and starts afresh afterwards.
   useEffect(
@@ -69,7 +83,8 @@ function Viewfinder({ place }) {
 
   if (PROBLEMS[status]) {
     return (
-      <EmptyState icon="camera-off-outline" {...PROBLEMS[status]}>
+      <EmptyState icon="camera-off-outline" {...PROBLEMS[status]()}>
+        <RecordingTime stoppable />
         {status === "denied" && <SettingsButton mode="contained" />}
         <Button
           label={i18n.t("Try again")}
@@ -89,30 +104,27 @@ function Viewfinder({ place }) {
         </View>
       </View>
       <View style={styles.controls}>
-        <RecordingTime />
+        <RecordingTime stoppable />
         {Platform.OS !== "web" && (
           <CameraSwitches light={light} onLight={setLight} />
         )}
         <View style={layout.row}>
-          <LatestShot {...place} />
+          <LatestShot place={place} />
           <Pressable
             role="button"
             aria-label={i18n.t("Capture")}
-            disabled={status !== "ready"}
+            disabled={!isReady}
             onPress={shoot}
             style={styles.shutter}
           >
             {({ pressed }) => (
               <View
-                style={[
-                  styles.release,
-                  (pressed || status !== "ready") && styles.dimmed,
-                ]}
+                style={[styles.release, (pressed || !isReady) && styles.dimmed]}
               />
             )}
           </Pressable>
           <View style={styles.done}>
-            <Button mode="contained-tonal" {...done} />
+            <Button mode="contained-tonal" loading={isLeaving} {...done} />
           </View>
         </View>
       </View>
@@ -122,10 +134,16 @@ function Viewfinder({ place }) {
 
 /** Stays open between shots. */
 export function Camera({ route: { params } }) {
-  const { viewingId, questionKey } = params;
-  const viewing = useSelector((state) => selectViewing(state, params));
-  return viewing && QUESTION_KEYS.includes(questionKey) ? (
-    <Viewfinder place={{ viewingId, questionKey }} />
+  const dispatch = useDispatch();
+  const place = useMemo(() => placeIn(params), [params]);
+  const [isThere, setIsThere] = useState(true);
+
+  useEffect(() => {
+    if (place) dispatch(hasOwner(place)).then(setIsThere, () => {});
+  }, [dispatch, place]);
+
+  return place && isThere ? (
+    <Viewfinder place={place} />
   ) : (
     <Gone noun="viewing" />
   );

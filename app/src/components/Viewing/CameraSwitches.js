@@ -10,7 +10,7 @@ import { selectCopiesToGallery } from "../../reducers/viewings";
 import { Callout } from "../Common/Messages/Callout";
 import { Icon } from "../Common/Controls/Icon";
 import { colors, layout, space, text } from "../Common/Theme/theme";
-import { SettingsButton } from "./SettingsButton";
+import { SettingsButton } from "../Media/SettingsButton";
 
 function Chip({ label, icon, on, onChange }) {
   const color = on ? colors.text : colors.onPlum;

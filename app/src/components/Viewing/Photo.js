@@ -1,110 +1,77 @@
-import { QUESTIONS, i18n } from "@acquisition-crm/core";
+import { i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
-import { Image } from "expo-image";
-import { StyleSheet, Text, View } from "react-native";
-import { useSafeAreaInsets } from "react-native-safe-area-context";
-import { useSelector } from "react-redux";
-import { selectRecord } from "../../reducers/records";
-import {
-  GENERAL_QUESTION,
-  selectMediaByQuestion,
-} from "../../reducers/viewings";
+import { useEffect, useState } from "react";
+import { StyleSheet, View } from "react-native";
 import { Button } from "../Common/Controls/Button";
 import { Gone } from "../Common/Messages/Gone";
-import { IconButton } from "../Common/Controls/IconButton";
-import { colors, layout, space, text } from "../Common/Theme/theme";
-import { useLoadedRecords } from "../Common/Lists/useLoadedRecords";
-import { useMediaUri } from "../Media/useMediaUri";
-import { darkroom } from "./darkroom";
+import { layout, space } from "../Common/Theme/theme";
+import { labelIn, placeIn } from "../Media/place";
+import { useMediaOf } from "../Media/useMediaOf";
+import { PhotoPage } from "./PhotoPage";
 import { PhotoPager } from "./PhotoPager";
-import { useDeleteMedia } from "./useDeleteMedia";
 
-// Each page has its own buttons, so "Delete" can only ever mean the photo that is in view.
-function PhotoPage({ media, caption, onClose }) {
-  const { top, bottom } = useSafeAreaInsets();
-  const { uri, problem } = useMediaUri(media);
-  const askToDelete = useDeleteMedia();
-
+function NoPhoto() {
+  const navigation = useNavigation();
   return (
-    <View
-      testID={caption}
-      style={[layout.fill, { paddingTop: top, paddingBottom: bottom }]}
-    >
-      <View style={layout.row}>
-        <IconButton
-          label={i18n.t("Close")}
-          icon="close"
-          color={colors.onPlum}
-          onPress={onClose}
-        />
-        <Text style={[darkroom.words, text.centred, layout.fill]}>
-          {caption}
-        </Text>
-        <IconButton
-          label={i18n.t("Delete photo")}
-          icon="trash-can-outline"
-          color={colors.onPlum}
-          onPress={() => askToDelete(media, onClose)}
-        />
-      </View>
-      {uri ? (
-        <Image
-          source={uri}
-          contentFit="contain"
-          cachePolicy="none"
-          accessibilityLabel={caption}
-          style={layout.fill}
-        />
-      ) : (
-        <Text style={[darkroom.words, styles.absent]}>
-          {problem ?? i18n.t("Loading…")}
-        </Text>
-      )}
+    <View style={styles.gone}>
+      <Gone noun="photo" />
+      <Button label={i18n.t("Close")} onPress={() => navigation.goBack()} />
     </View>
   );
 }
 
-/** One question's photos at full size, in the order they were taken. */
-export function Photo({ route }) {
+/** It stays open until its last photo is deleted. */
+function OpenViewer({ photos, label, initialIndex }) {
   const navigation = useNavigation();
-  const { viewingId, mediaId } = route.params;
-  const loaded = useLoadedRecords("Media", "viewingId", viewingId);
-  const opened = useSelector((state) =>
-    selectRecord(state, "Media", mediaId, viewingId),
-  );
-  const questionKey = opened?.questionKey ?? GENERAL_QUESTION;
-  const photos = useSelector(
-    (state) => selectMediaByQuestion(state, viewingId)[questionKey].photo,
-  );
   const close = () => navigation.goBack();
+  const count = photos.length;
 
-  if (photos.includes(opened)) {
-    const oldestFirst = [...photos].reverse();
-    return (
-      <PhotoPager
-        photos={oldestFirst}
-        initialIndex={oldestFirst.indexOf(opened)}
-        renderPhoto={(media, index) => (
-          <PhotoPage
-            media={media}
-            caption={`${QUESTIONS[questionKey]} photo ${index + 1} of ${photos.length}`}
-            onClose={close}
-          />
-        )}
-        onClose={close}
-      />
-    );
-  }
-  if (!loaded) return null;
+  useEffect(() => {
+    if (count === 0 && navigation.isFocused()) navigation.goBack();
+  }, [navigation, count]);
+
   return (
-    <View style={styles.gone}>
-      <Gone noun="photo" />
-      <Button label={i18n.t("Close")} onPress={close} />
-    </View>
+    <PhotoPager
+      photos={photos}
+      initialIndex={initialIndex}
+      renderPhoto={(media, index, isInView) => (
+        <PhotoPage
+          media={media}
+          title={i18n.t("{label} photo {number} of {count}", {
+            label,
+            number: count - index,
+            count,
+          })}
+          isInView={isInView}
+          onClose={close}
+        />
+      )}
+      onClose={close}
+    />
+  );
+}
+
+function Viewer({ place, label, mediaId }) {
+  const { photo: photos, loaded } = useMediaOf(place);
+  const [initialIndex, setInitialIndex] = useState(null);
+  const index = photos.findIndex(({ id }) => id === mediaId);
+  if (initialIndex === null && index >= 0) setInitialIndex(index);
+
+  if (initialIndex === null) return loaded ? <NoPhoto /> : null;
+  return (
+    <OpenViewer photos={photos} label={label} initialIndex={initialIndex} />
+  );
+}
+
+/** A place's photos at full size, in the order of their strip. */
+export function Photo({ route: { params } }) {
+  const place = placeIn(params);
+  if (!place) return <NoPhoto />;
+  return (
+    <Viewer place={place} label={labelIn(params)} mediaId={params.mediaId} />
   );
 }
 
 const styles = StyleSheet.create({
-  absent: { ...text.centred, margin: "auto", padding: space.xl },
   gone: { ...layout.readable, flex: 1, padding: space.xxl },
 });

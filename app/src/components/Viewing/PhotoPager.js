@@ -1,6 +1,6 @@
 // The gallery's own pager measures the window once, at import, so only its gestures are used.
 import PinchOrPull from "@georstat/react-native-image-gallery/lib/module/PanContainer";
-import { useRef, useState } from "react";
+import { useState } from "react";
 import { FlatList, View, useWindowDimensions } from "react-native";
 import { darkroom } from "./darkroom";
 
@@ -11,7 +11,8 @@ const takesTouch = () => true;
 export function PhotoPager({ photos, initialIndex, renderPhoto, onClose }) {
   const { width, height } = useWindowDimensions();
   const [pinching, setPinching] = useState(false);
-  const inView = useRef(initialIndex);
+  const [scrolledTo, setScrolledTo] = useState(initialIndex);
+  const inView = Math.min(scrolledTo, photos.length - 1);
 
   return (
     <View style={darkroom.screen}>
@@ -22,16 +23,17 @@ export function PhotoPager({ photos, initialIndex, renderPhoto, onClose }) {
           horizontal
           pagingEnabled
           data={photos}
-          initialScrollIndex={Math.min(inView.current, photos.length - 1)}
+          extraData={inView}
+          initialScrollIndex={Math.max(0, inView)}
           initialNumToRender={1}
-          windowSize={5}
+          windowSize={3}
           getItemLayout={(_, index) => ({
             index,
             length: width,
             offset: width * index,
           })}
           onScroll={({ nativeEvent: { contentOffset } }) =>
-            (inView.current = Math.max(0, Math.round(contentOffset.x / width)))
+            setScrolledTo(Math.max(0, Math.round(contentOffset.x / width)))
           }
           scrollEnabled={!pinching}
           showsHorizontalScrollIndicator={false}
@@ -40,7 +42,7 @@ export function PhotoPager({ photos, initialIndex, renderPhoto, onClose }) {
               onStartShouldSetResponder={takesTouch}
               style={{ width, height }}
             >
-              {renderPhoto(item, index)}
+              {renderPhoto(item, index, index === inView)}
             </View>
           )}
         />

@@ -1,33 +1,48 @@
-import { i18n, judgePosition } from "@acquisition-crm/core";
+import { i18n, judgePosition, labels } from "@acquisition-crm/core";
 import { StyleSheet, Text, View } from "react-native";
 import { Callout } from "../Common/Messages/Callout";
 import { format } from "../Common/Text/format";
 import { Icon } from "../Common/Controls/Icon";
 import { colors, layout, space, text } from "../Common/Theme/theme";
-import { POSITION_REASON } from "./questions";
-import { SettingsButton } from "./SettingsButton";
+import { positionReason } from "./questions";
+import { SettingsButton } from "../Media/SettingsButton";
 
-const WITHOUT_POSITION = {
-  asking: POSITION_REASON,
-  denied: "No position: you did not allow it.",
-  blocked: "No position: location is blocked for this app.",
-  servicesOff: "No position: location services are off.",
-  noFix: "No position: none was found within 20 seconds.",
-  interrupted: "No position: the app was closed while asking.",
-};
+const WITHOUT_POSITION = labels({
+  denied: /* i18n */ "No position: you did not allow it.",
+  blocked: /* i18n */ "No position: location is blocked for this app.",
+  servicesOff: /* i18n */ "No position: location services are off.",
+  noFix: /* i18n */ "No position: none was found within 20 seconds.",
+  interrupted: /* i18n */ "No position: the app was closed while asking.",
+});
 
 export const lengthOf = (metres) =>
   metres < 1000
     ? `${format.number(metres, 0)} m`
-    : `${format.number(metres / 1000, 1)} km`;
+    : `${format.number(metres / 1000, metres < 20_000 ? 1 : 0)} km`;
 
-function describe(viewing, verdict, locating) {
+function describe({ accuracy }, verdict, locating) {
+  if (!verdict && locating === "asking") return positionReason();
   if (!verdict)
     return WITHOUT_POSITION[locating] ?? i18n.t("No position is stored.");
-  const within = viewing.accuracy
-    ? `, to within ${lengthOf(viewing.accuracy)}`
-    : "";
-  return `${verdict.approximate ? i18n.t("Approximate position only") : i18n.t("Position saved")}${within}.`;
+  // An unknown accuracy counts as approximate.
+  if (!accuracy) return i18n.t("Approximate position only.");
+  const length = lengthOf(accuracy);
+  return verdict.approximate
+    ? i18n.t("Approximate position only, to within {length}.", { length })
+    : i18n.t("Position saved, to within {length}.", { length });
+}
+
+function warning({ distance, propertyIsExact }, { placeName }) {
+  const length = lengthOf(distance);
+  return propertyIsExact || !placeName
+    ? i18n.t(
+        "This may be the wrong building: the viewing started {length} from the property.",
+        { length },
+      )
+    : i18n.t(
+        "This may be the wrong building: the viewing started {length} from {placeName}.",
+        { length, placeName },
+      );
 }
 
 /** One line on what became of the request for the position. */
@@ -39,7 +54,7 @@ export function PositionLine({ property, viewing, locating }) {
     return (
       <Callout
         icon="map-marker-alert-outline"
-        message={`This may be the wrong building: the viewing started ${lengthOf(verdict.distance)} from the property.`}
+        message={warning(verdict, property)}
       />
     );
   }

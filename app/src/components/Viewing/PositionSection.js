@@ -1,7 +1,10 @@
 import { i18n, judgePosition } from "@acquisition-crm/core";
 import { useDispatch } from "react-redux";
-import { adoptPosition, removePosition } from "../../actions/position";
-import { noticeShown } from "../../reducers/notice";
+import {
+  adoptPosition,
+  removePosition,
+  returnToAddress,
+} from "../../actions/position";
 import { Button } from "../Common/Controls/Button";
 import { useConfirm } from "../Common/Messages/ConfirmProvider";
 import { Section } from "../Common/Layout/Section";
@@ -13,18 +16,33 @@ function StoredPosition({ property, viewing, verdict }) {
   const confirm = useConfirm();
   const { lat, lng } = viewing;
 
+  const isAdopted = property.lat === lat && property.lng === lng;
+
   async function adopt() {
-    if (await dispatch(adoptPosition(property, viewing)))
-      dispatch(
-        noticeShown(i18n.t("The property’s map now shows this position.")),
-      );
+    const agreed =
+      !verdict.wrongBuilding ||
+      (await confirm({
+        title: i18n.t("Move the property by {length}?", {
+          length: lengthOf(verdict.distance),
+        }),
+        message: i18n.t(
+          "This viewing started far from the property’s address. Move it only if you were at the building.",
+        ),
+        action: i18n.t("Move"),
+      }));
+    if (agreed) dispatch(adoptPosition(property, viewing));
   }
 
   async function remove() {
-    const isAdopted = property.lat === lat && property.lng === lng;
     const agreed = await confirm({
       title: i18n.t("Remove the position?"),
-      message: `It leaves this viewing on all your devices, and cannot be taken again.${isAdopted ? " The property keeps it as its own." : ""}`,
+      message: isAdopted
+        ? i18n.t(
+            "It is removed on all your devices, and cannot be taken again. The property keeps it as its own.",
+          )
+        : i18n.t(
+            "It is removed on all your devices, and cannot be taken again.",
+          ),
       action: i18n.t("Remove"),
       destructive: true,
     });
@@ -51,6 +69,12 @@ function StoredPosition({ property, viewing, verdict }) {
         <Button
           label={i18n.t("Use as the property's position")}
           onPress={adopt}
+        />
+      )}
+      {isAdopted && (
+        <Button
+          label={i18n.t("Go by the address again")}
+          onPress={() => dispatch(returnToAddress(property))}
         />
       )}
       <Button

@@ -1,22 +1,23 @@
-import { QUESTION_KEYS, i18n } from "@acquisition-crm/core";
+import { QUESTIONS, QUESTION_KEYS, i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useLayoutEffect, useRef, useState } from "react";
 import { Keyboard, StyleSheet, View } from "react-native";
 import { useDispatch } from "react-redux";
 import { noteProgress } from "../../actions/viewingProgress";
 import { finishViewing } from "../../actions/viewings";
-import { GENERAL_QUESTION } from "../../reducers/viewings";
+import { GENERAL_QUESTION } from "../../reducers/media";
 import { Button } from "../Common/Controls/Button";
 import { format } from "../Common/Text/format";
 import { Page } from "../Common/Layout/Page";
 import { layout, space } from "../Common/Theme/theme";
-import { CaptureBar } from "./CaptureBar";
+import { CaptureBar } from "../Media/CaptureBar";
+import { RecordingTime } from "../Media/RecordingTime";
+import { useRecordingUntilLeft } from "../Media/useRecordingUntilLeft";
 import { PositionLine } from "./PositionLine";
 import { SUMMARY } from "./questions";
 import { Step } from "./Step";
-import { StepDots } from "./StepDots";
+import { StepStrip } from "./StepStrip";
 import { Summary } from "./Summary";
-import { useSoundWhileOpen } from "./useSoundWhileOpen";
 
 const PAGES = [...QUESTION_KEYS, SUMMARY];
 
@@ -29,7 +30,7 @@ export function Questionnaire({ property, viewing, progress }) {
   const step = chosenStep ?? (isDraft ? (progress.step ?? PAGES[0]) : SUMMARY);
   const index = PAGES.indexOf(step);
 
-  useSoundWhileOpen();
+  useRecordingUntilLeft(viewing.id);
   useLayoutEffect(
     () => navigation.setOptions({ title: property.title }),
     [navigation, property.title],
@@ -54,37 +55,48 @@ export function Questionnaire({ property, viewing, progress }) {
     else finishing.current = false;
   }
 
-  function mainAction() {
-    if (step !== SUMMARY)
-      return { label: i18n.t("Next"), onPress: () => goTo(PAGES[index + 1]) };
-    return isDraft
-      ? { label: i18n.t("Finish"), onPress: finish }
-      : { label: i18n.t("Close"), onPress: leave };
-  }
-
+  const isReport = !isDraft && step === SUMMARY;
+  const questionKey = step === SUMMARY ? GENERAL_QUESTION : step;
   const position = { property, viewing, locating: progress.locating };
+  const mainAction =
+    step === SUMMARY
+      ? { label: i18n.t("Finish"), onPress: finish }
+      : { label: i18n.t("Next"), onPress: () => goTo(PAGES[index + 1]) };
+
+  const footer = isReport ? (
+    <>
+      <RecordingTime stoppable />
+      <Button mode="contained" label={i18n.t("Close")} onPress={leave} />
+    </>
+  ) : (
+    <>
+      <CaptureBar
+        yieldToKeyboard
+        place={{ viewingId: viewing.id, questionKey }}
+        label={QUESTIONS[questionKey]}
+      />
+      <View style={styles.buttons}>
+        <Button
+          label={i18n.t("Back")}
+          disabled={index === 0}
+          onPress={() => goTo(PAGES[index - 1])}
+          style={layout.fill}
+        />
+        <Button mode="contained" style={styles.main} {...mainAction} />
+      </View>
+    </>
+  );
+
   return (
     <Page
       // Each page starts at its top.
       key={step}
-      header={<StepDots viewingId={viewing.id} step={step} onChoose={goTo} />}
-      footer={
-        <>
-          <CaptureBar
-            viewing={viewing}
-            questionKey={step === SUMMARY ? GENERAL_QUESTION : step}
-          />
-          <View style={styles.buttons}>
-            <Button
-              label={i18n.t("Back")}
-              disabled={index === 0}
-              onPress={() => goTo(PAGES[index - 1])}
-              style={layout.fill}
-            />
-            <Button mode="contained" style={styles.main} {...mainAction()} />
-          </View>
-        </>
+      header={
+        !isReport && (
+          <StepStrip viewingId={viewing.id} step={step} onChoose={goTo} />
+        )
       }
+      footer={footer}
     >
       {step === SUMMARY ? (
         <Summary {...position} onEdit={goTo} onDeleted={leave} />

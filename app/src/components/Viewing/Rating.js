@@ -7,7 +7,11 @@ const RATINGS = [1, 2, 3, 4, 5];
 
 /** Five large buttons. Tapping the chosen one again leaves the step unrated. */
 export function Rating({ value, low, high, onChange }) {
-  const words = { 1: `, ${low}`, 5: `, ${high}` };
+  const ends = { 1: low, 5: high };
+  const nameOf = (rating) =>
+    [i18n.t("{rating} of 5", { rating }), ends[rating]]
+      .filter(Boolean)
+      .join(", ");
 
   return (
     <View style={styles.scale}>
@@ -16,7 +20,7 @@ export function Rating({ value, low, high, onChange }) {
           <Pressable
             key={rating}
             role="radio"
-            aria-label={`${rating} of 5${words[rating] ?? ""}`}
+            aria-label={nameOf(rating)}
             aria-checked={rating === value}
             onPress={singleTap(() =>
               onChange(rating === value ? null : rating),

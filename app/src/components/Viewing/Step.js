@@ -1,43 +1,22 @@
 import { LIMITS, QUESTIONS, QUESTION_KEYS, i18n } from "@acquisition-crm/core";
-import { useState } from "react";
 import { StyleSheet, Text, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 import { answerQuestion } from "../../actions/viewings";
-import { selectAnswers, selectMediaByQuestion } from "../../reducers/viewings";
+import { selectMediaByQuestion } from "../../reducers/media";
+import { selectAnswers } from "../../reducers/viewings";
 import { Button } from "../Common/Controls/Button";
 import { Section } from "../Common/Layout/Section";
-import { TextField } from "../Common/Forms/TextField";
 import { layout, space, text } from "../Common/Theme/theme";
-import { Attachments, hasAttachments } from "./Attachments";
-import { GUIDE } from "./questions";
+import { MediaList } from "../Media/MediaList";
+import { STEP_HINTS, scaleOf } from "./questions";
 import { Rating } from "./Rating";
-
-const TOO_LONG = `Too long. Only the first ${LIMITS.longText} characters are saved.`;
-
-function Comment({ saved, onChange }) {
-  // Kept in view, so that a pasted text is not cut short unseen.
-  const [overlong, setOverlong] = useState(null);
-
-  return (
-    <TextField
-      multiline
-      label={i18n.t("Comment")}
-      value={overlong ?? saved ?? ""}
-      error={overlong && TOO_LONG}
-      onChangeText={(typed) => {
-        setOverlong(typed.length > LIMITS.longText ? typed : null);
-        onChange(typed.slice(0, LIMITS.longText) || null);
-      }}
-    />
-  );
-}
+import { TypedText } from "./TypedText";
 
 function Question({ viewingId, questionKey, onSummary }) {
   const dispatch = useDispatch();
   const answer = useSelector(
     (state) => selectAnswers(state, viewingId)[questionKey],
   );
-  const { hint, low, high } = GUIDE[questionKey];
   const number = QUESTION_KEYS.indexOf(questionKey) + 1;
   const save = (changes) =>
     dispatch(answerQuestion(viewingId, questionKey, changes));
@@ -64,15 +43,16 @@ function Question({ viewingId, questionKey, onSummary }) {
             style={styles.summary}
           />
         </View>
-        <Text style={text.muted}>{hint}</Text>
+        <Text style={text.muted}>{STEP_HINTS[questionKey]}</Text>
       </View>
       <Rating
         value={answer?.rating}
-        low={low}
-        high={high}
+        {...scaleOf(questionKey)}
         onChange={(rating) => save({ rating })}
       />
-      <Comment
+      <TypedText
+        label={i18n.t("Comment")}
+        limit={LIMITS.longText}
         saved={answer?.comment}
         onChange={(comment) => save({ comment })}
       />
@@ -92,15 +72,12 @@ export function Step({ viewing, questionKey, onSummary }) {
         questionKey={questionKey}
         onSummary={onSummary}
       />
-      {hasAttachments(media) && (
-        <Section>
-          <Attachments
-            viewing={viewing}
-            questionKey={questionKey}
-            media={media}
-          />
-        </Section>
-      )}
+      <MediaList
+        place={{ viewingId: viewing.id, questionKey }}
+        label={QUESTIONS[questionKey]}
+        media={media}
+        Frame={Section}
+      />
     </>
   );
 }

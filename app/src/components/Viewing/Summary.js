@@ -3,6 +3,7 @@ import {
   QUESTION_KEYS,
   describeViewing,
   i18n,
+  isPoorRating,
 } from "@acquisition-crm/core";
 import { StyleSheet, Text, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
@@ -10,17 +11,19 @@ import { forgetProgress } from "../../actions/viewingProgress";
 import { selectById } from "../../reducers/records";
 import { selectInDemo } from "../../reducers/session";
 import { selectUploadState } from "../../reducers/uploads";
-import { selectAnswers, selectMediaByQuestion } from "../../reducers/viewings";
+import { selectMediaByQuestion } from "../../reducers/media";
+import { selectAnswers } from "../../reducers/viewings";
 import { Avatar } from "../Common/Lists/Avatar";
 import { DeleteButton } from "../Common/Controls/DeleteButton";
 import { format } from "../Common/Text/format";
 import { ListRow } from "../Common/Lists/ListRow";
 import { Section } from "../Common/Layout/Section";
-import { layout, space, text } from "../Common/Theme/theme";
+import { colors, layout, space, text } from "../Common/Theme/theme";
 import { ValueRow } from "../Common/Lists/ValueRow";
-import { Attachments, hasAttachments } from "./Attachments";
+import { Callout } from "../Common/Messages/Callout";
+import { MediaList } from "../Media/MediaList";
 import { PositionSection } from "./PositionSection";
-import { GUIDE } from "./questions";
+import { STEP_ICONS } from "./questions";
 
 function UploadsRow({ media }) {
   const status = useSelector((state) => {
@@ -35,6 +38,34 @@ function UploadsRow({ media }) {
   return <ValueRow label={i18n.t("Uploads")} value={status} />;
 }
 
+const BelowRow = ({ children }) => (
+  <View style={styles.attachments}>{children}</View>
+);
+
+function RatingMark({ rating }) {
+  if (!rating) return <Text style={text.muted}>{i18n.t("Not rated")}</Text>;
+  return (
+    <Text
+      style={[text.figure, styles.mark, isPoorRating(rating) && styles.poor]}
+    >
+      {i18n.t("{rating} of 5", { rating })}
+    </Text>
+  );
+}
+
+function PoorRatings({ answers }) {
+  const poor = QUESTION_KEYS.filter((key) =>
+    isPoorRating(answers[key]?.rating),
+  ).sort((a, b) => answers[a].rating - answers[b].rating);
+  if (poor.length === 0) return null;
+  return (
+    <Callout
+      message={i18n.t("Rated poor")}
+      detail={poor.map((key) => QUESTIONS[key]).join(", ")}
+    />
+  );
+}
+
 function AnswerRows({ viewing, answers, onEdit }) {
   const media = useSelector((state) =>
     selectMediaByQuestion(state, viewing.id),
@@ -47,25 +78,16 @@ function AnswerRows({ viewing, answers, onEdit }) {
         <ListRow
           title={QUESTIONS[key]}
           detail={comment}
-          leading={<Avatar icon={GUIDE[key].icon} size={40} />}
-          trailing={
-            <Text style={rating ? text.figure : text.muted}>
-              {rating
-                ? i18n.t("{rating} of 5", { rating })
-                : i18n.t("Not rated")}
-            </Text>
-          }
+          leading={<Avatar icon={STEP_ICONS[key]} size={40} />}
+          trailing={<RatingMark rating={rating} />}
           onPress={() => onEdit(key)}
         />
-        {hasAttachments(media[key]) && (
-          <View style={styles.attachments}>
-            <Attachments
-              viewing={viewing}
-              questionKey={key}
-              media={media[key]}
-            />
-          </View>
-        )}
+        <MediaList
+          place={{ viewingId: viewing.id, questionKey: key }}
+          label={QUESTIONS[key]}
+          media={media[key]}
+          Frame={BelowRow}
+        />
       </View>
     );
   });
@@ -80,10 +102,17 @@ export function Summary({ property, viewing, locating, onEdit, onDeleted }) {
 
   return (
     <>
-      <Section title={i18n.t("Summary")}>
+      <Section
+        title={
+          viewing.status === "draft"
+            ? i18n.t("Summary")
+            : i18n.t("Viewing report")
+        }
+      >
         <Text style={text.body}>
           {describeViewing(Object.values(answers), media, format)}
         </Text>
+        <PoorRatings answers={answers} />
         <ValueRow
           label={i18n.t("Started")}
           value={format.dateTime(viewing.startedAt)}
@@ -121,4 +150,10 @@ export function Summary({ property, viewing, locating, onEdit, onDeleted }) {
 
 const styles = StyleSheet.create({
   attachments: { ...layout.hairlineBelow, padding: space.l, gap: space.m },
+  mark: {
+    paddingHorizontal: space.s,
+    paddingVertical: space.xs,
+    marginRight: -space.s,
+  },
+  poor: { borderRadius: 14, overflow: "hidden", backgroundColor: colors.gold },
 });

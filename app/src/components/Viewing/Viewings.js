@@ -15,19 +15,19 @@ import { ListRow } from "../Common/Lists/ListRow";
 import { RowList } from "../Common/Lists/RowList";
 import { colors, layout, space, text } from "../Common/Theme/theme";
 import { usePropertyId } from "../Deal/useDeal";
-import { POSITION_REASON } from "./questions";
+import { positionReason } from "./questions";
 
-const GROUPS = [
+const groups = () => [
   {
     status: "draft",
-    title: "Drafts",
-    action: "Resume viewing",
+    title: i18n.t("Drafts"),
+    action: i18n.t("Resume viewing"),
     icon: "clipboard-edit-outline",
   },
   {
     status: "done",
-    title: "Finished",
-    action: "Finished viewing",
+    title: i18n.t("Finished"),
+    action: i18n.t("Finished viewing"),
     icon: "clipboard-check-outline",
   },
 ];
@@ -51,11 +51,13 @@ export function Viewings() {
     starting.current = false;
   }
 
-  const sections = GROUPS.map((group) => ({
-    ...group,
-    key: group.status,
-    data: viewings.filter(({ status }) => status === group.status),
-  })).filter(({ data }) => data.length > 0);
+  const sections = groups()
+    .map((group) => ({
+      ...group,
+      key: group.status,
+      data: viewings.filter(({ status }) => status === group.status),
+    }))
+    .filter(({ data }) => data.length > 0);
 
   return (
     <View style={layout.fill}>
@@ -67,7 +69,7 @@ export function Viewings() {
             label={i18n.t("Start viewing")}
             onPress={start}
           />
-          <Text style={[text.muted, text.centred]}>{POSITION_REASON}</Text>
+          <Text style={[text.muted, text.centred]}>{positionReason()}</Text>
         </View>
       </View>
       <RowList

@@ -1,7 +1,9 @@
-import { QUESTIONS, i18n } from "@acquisition-crm/core";
 import { tabOptions } from "../Common/Controls/tabs";
+import { i18n } from "@acquisition-crm/core";
+import { labelIn } from "../Media/place";
 import { UploadBadge } from "../Media/UploadBadge";
 import { Camera } from "./Camera";
+import { Caption } from "./Caption";
 import { Photo } from "./Photo";
 import { Viewing } from "./Viewing";
 import { Viewings } from "./Viewings";
@@ -26,23 +28,30 @@ export const screens = {
     linking: "viewings/:propertyId/:viewingId",
     options: () => ({ title: i18n.t("Viewing"), headerRight }),
   },
-  ViewingCamera: {
+  Camera: {
     get screen() {
       return Camera;
     },
-    linking: "viewings/:propertyId/:viewingId/camera/:questionKey",
+    linking: "camera/:ownerField/:ownerId",
     options: ({ route }) => ({
-      title: QUESTIONS[route.params.questionKey] ?? i18n.t("Camera"),
+      title: labelIn(route.params) || i18n.t("Camera"),
       headerRight,
       // A swipe would close the camera before it can wait for a shot.
       gestureEnabled: false,
     }),
   },
-  ViewingPhoto: {
+  Caption: {
+    get screen() {
+      return Caption;
+    },
+    linking: "captions/:ownerField/:ownerId/:mediaId",
+    options: () => ({ title: i18n.t("Caption") }),
+  },
+  Photo: {
     get screen() {
       return Photo;
     },
-    linking: "viewings/:viewingId/photos/:mediaId",
+    linking: "photos/:ownerField/:ownerId/:mediaId",
     options: () => ({
       title: i18n.t("Photo"),
       headerShown: false,

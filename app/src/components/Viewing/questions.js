@@ -1,52 +1,38 @@
-const CONDITION = { low: "Poor", high: "Very good" };
+import { i18n, labels } from "@acquisition-crm/core";
 
-/** What each step asks, and the words at both ends of its scale. */
-export const GUIDE = {
-  roof: {
-    icon: "home-roof",
-    hint: "Covering, gutters, chimney, insulation, signs of leaks.",
-    ...CONDITION,
-  },
-  facade: {
-    icon: "wall",
-    hint: "Cracks, render, balconies, insulation, damp at the base.",
-    ...CONDITION,
-  },
-  windows: {
-    icon: "window-closed-variant",
-    hint: "Age, glazing, frames, seals, shutters.",
-    ...CONDITION,
-  },
-  heating: {
-    icon: "radiator",
-    hint: "Kind, year, last service, pipes, hot water.",
-    ...CONDITION,
-  },
-  stairwell: {
-    icon: "stairs",
-    hint: "Entrance, stairs, lighting, wiring, fire safety.",
-    ...CONDITION,
-  },
-  cellar: {
-    icon: "home-floor-b",
-    hint: "Damp, mould, ceiling, pipes, meters.",
-    ...CONDITION,
-  },
-  vacancies: {
-    icon: "door-open",
-    hint: "Which units are empty, since when, and why.",
-    low: "Poor: many empty",
-    high: "Very good: fully let",
-  },
-  notes: {
-    icon: "note-text-outline",
-    hint: "Your overall impression, and anything else.",
-    ...CONDITION,
-  },
+export const STEP_ICONS = {
+  roof: "home-roof",
+  facade: "wall",
+  windows: "window-closed-variant",
+  heating: "radiator",
+  stairwell: "stairs",
+  cellar: "home-floor-b",
+  vacancies: "door-open",
+  notes: "note-text-outline",
 };
+
+/** What each step asks. */
+export const STEP_HINTS = labels({
+  roof: /* i18n */ "Covering, gutters, chimney, insulation, signs of leaks.",
+  facade: /* i18n */ "Cracks, render, balconies, insulation, damp at the base.",
+  windows: /* i18n */ "Age, glazing, frames, seals, shutters.",
+  heating: /* i18n */ "Kind, year, last service, pipes, hot water.",
+  stairwell: /* i18n */ "Entrance, stairs, lighting, wiring, fire safety.",
+  cellar: /* i18n */ "Damp, mould, ceiling, pipes, meters.",
+  vacancies: /* i18n */ "Which units are empty, since when, and why.",
+  notes: /* i18n */ "Your overall impression, and anything else.",
+});
+
+/** The words at both ends of a step's scale. */
+export const scaleOf = (questionKey) =>
+  questionKey === "vacancies"
+    ? { low: i18n.t("Poor: many empty"), high: i18n.t("Very good: fully let") }
+    : { low: i18n.t("Poor"), high: i18n.t("Very good") };
 
 /** The page after the last question. */
 export const SUMMARY = "summary";
 
-export const POSITION_REASON =
-  "Your position is taken once, at the start, to record where the viewing took place.";
+export const positionReason = () =>
+  i18n.t(
+    "Your position is taken once, at the start, to record where the viewing took place.",
+  );

@@ -2,10 +2,15 @@ import axios from "axios";
 import { networkError } from "./ApiError.js";
 import { jsonOrText } from "./replies.js";
 
-function multipart(fields, blob) {
+// The fields go first, since the server needs them to keep a file that breaks off.
+function multipart(fields, blob, range) {
   const form = new FormData();
   for (const [name, value] of Object.entries(fields)) form.append(name, value);
-  form.append("file", blob, "file");
+  form.append(
+    "file",
+    range ? blob.slice(range.start, range.end) : blob,
+    "file",
+  );
   return form;
 }
 
@@ -13,7 +18,7 @@ function multipart(fields, blob) {
 export function createBlobTransport({ serverUrl, files }) {
   return async function send(request) {
     const { method, path, headers, form, file, signal, onProgress } = request;
-    const data = file && multipart(form, await files.blob(file));
+    const data = file && multipart(form, await files.blob(file), request.range);
     const response = await axios
       .request({
         method,

@@ -53,6 +53,7 @@ export const REPLIES = {
     size: z.number(),
     sha256: z.string(),
   }),
+  received: z.object({ received: z.number() }),
   bytes: z.custom(ArrayBuffer.isView),
   transcript: z.object({
     state: z.enum(["none", "pending", "done", "failed"]),

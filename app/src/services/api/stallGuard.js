@@ -1,3 +1,16 @@
+import { networkError } from "./ApiError.js";
+
+/** Waits for `work`, but no longer than until `signal` aborts. */
+export const unlessAborted = (work, signal) =>
+  new Promise((resolve, reject) => {
+    const abort = () => reject(networkError());
+    if (signal.aborted) abort();
+    signal.addEventListener("abort", abort);
+    work
+      .finally(() => signal.removeEventListener("abort", abort))
+      .then(resolve, reject);
+  });
+
 /**
  * An abort signal that fires after `ms` without a call of `progressed`, so that a dead
  * transfer ends and a slow one does not. It also fires with the caller's own `signal`.

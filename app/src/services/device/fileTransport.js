@@ -1,8 +1,14 @@
 // Native transfers, straight from and to the disk.
+import { File } from "expo-file-system";
 import * as FileSystem from "expo-file-system/legacy";
 import { networkError } from "../api/ApiError";
 import { jsonOrText } from "../api/replies";
-import { readFile, removeFile, withScratchFile } from "./mediaFiles";
+import {
+  readFile,
+  readStretch,
+  removeFile,
+  withScratchFile,
+} from "./mediaFiles";
 
 // The default on iOS is a background transfer, which waits for days instead of failing.
 const sessionType = FileSystem.FileSystemSessionType.FOREGROUND;
@@ -47,6 +53,14 @@ async function upload(url, uri, { headers, form, signal, onProgress }) {
   }
 }
 
+// The native upload takes only whole files.
+const uploadStretch = (url, uri, request) =>
+  withScratchFile((piece) => {
+    const { start, end } = request.range;
+    new File(piece).write(readStretch(uri, start, end - start));
+    return upload(url, piece, request);
+  });
+
 const download = (url, { headers, signal, onProgress }) =>
   withScratchFile(async (uri) => {
     const task = FileSystem.createDownloadResumable(
@@ -67,7 +81,7 @@ const download = (url, { headers, signal, onProgress }) =>
 export function createFileTransport({ serverUrl, files }) {
   return async (request) =>
     request.file
-      ? upload(
+      ? (request.range ? uploadStretch : upload)(
           serverUrl + request.path,
           await files.uriOf(request.file),
           request,

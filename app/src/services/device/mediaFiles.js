@@ -1,7 +1,7 @@
-// One account's photos and recordings, in the documents folder, which the system never empties.
+// One account's photos, recordings and documents, in the documents folder, which the system never empties.
 import { newId } from "@acquisition-crm/core";
 import { CryptoDigestAlgorithm, digest } from "expo-crypto";
-import { File } from "expo-file-system";
+import { File, FileMode } from "expo-file-system";
 import * as FileSystem from "expo-file-system/legacy";
 import { toHex } from "../uploads/toHex";
 import { encodeJpegs } from "./photoEncoder";
@@ -10,6 +10,21 @@ export const removeFile = (uri) =>
   FileSystem.deleteAsync(uri, { idempotent: true });
 
 export const readFile = (uri) => new File(uri).bytes();
+
+export function readStretch(uri, position, length) {
+  const handle = new File(uri).open(FileMode.ReadOnly);
+  try {
+    handle.offset = position;
+    return handle.readBytes(length);
+  } finally {
+    handle.close();
+  }
+}
+
+async function sizeOf(uri) {
+  const { exists, size } = await FileSystem.getInfoAsync(uri);
+  return exists ? size : null;
+}
 
 /** Lends `work` a place in the cache, and removes whatever is left there. */
 export async function withScratchFile(work) {
@@ -33,16 +48,16 @@ export function openMediaFiles(folder) {
 
   // A rename, so the file is either whole under its name or not there.
   async function keep(from, name) {
-    const [viewingId] = name.split("/");
-    await FileSystem.makeDirectoryAsync(uriOf(viewingId), {
+    const [ownerId] = name.split("/");
+    await FileSystem.makeDirectoryAsync(uriOf(ownerId), {
       intermediates: true,
     });
     await FileSystem.moveAsync({ from, to: uriOf(name) });
   }
 
-  async function namesIn(viewingId) {
-    const names = await FileSystem.readDirectoryAsync(uriOf(viewingId));
-    return names.map((name) => `${viewingId}/${name}`);
+  async function namesIn(ownerId) {
+    const names = await FileSystem.readDirectoryAsync(uriOf(ownerId));
+    return names.map((name) => `${ownerId}/${name}`);
   }
 
   return {
@@ -58,15 +73,19 @@ export function openMediaFiles(folder) {
         return keep(uri, name);
       }),
 
-    async size(name) {
-      const { exists, size } = await FileSystem.getInfoAsync(uriOf(name));
-      return exists ? size : null;
+    size: (name) => sizeOf(uriOf(name)),
+    discard: removeFile,
+
+    async source(uri) {
+      const size = await sizeOf(uri);
+      if (size === null) throw new Error(`No such file: ${uri}`);
+      return { size, read: async (...stretch) => readStretch(uri, ...stretch) };
     },
 
     async list() {
       await FileSystem.makeDirectoryAsync(uriOf(""), { intermediates: true });
-      const viewingIds = await FileSystem.readDirectoryAsync(uriOf(""));
-      return (await Promise.all(viewingIds.map(namesIn))).flat();
+      const ownerIds = await FileSystem.readDirectoryAsync(uriOf(""));
+      return (await Promise.all(ownerIds.map(namesIn))).flat();
     },
 
     sha256: async (bytes) =>

@@ -1,12 +1,26 @@
-// One account's photos and recordings, as Blobs in IndexedDB.
+// One account's photos, recordings and documents, as Blobs in IndexedDB.
 import { createStore, del, delMany, get, keys, set } from "idb-keyval";
 import { toHex } from "../uploads/toHex";
 import { encodeJpegs } from "./photoEncoder";
 
 const store = createStore("media", "files");
+// A blob's address has our origin. With this type, no file opens there as a page.
+const OPAQUE = { type: "application/octet-stream" };
 const objectUrls = new Map();
 
 const bytesOf = async (blob) => new Uint8Array(await blob.arrayBuffer());
+
+/** Picked files between their check and their keeping, so that each is fetched once. */
+const sources = new Map();
+
+const blobAt = async (uri) => sources.get(uri) ?? (await fetch(uri)).blob();
+
+async function discard(uri) {
+  sources.delete(uri);
+  URL.revokeObjectURL(uri);
+}
+
+export const readFile = async (uri) => bytesOf(await blobAt(uri));
 
 function forget(key) {
   URL.revokeObjectURL(objectUrls.get(key));
@@ -18,7 +32,7 @@ export function openMediaFiles(folder) {
   const blob = (name) => get(keyOf(name), store);
 
   async function put(name, content) {
-    await set(keyOf(name), content, store);
+    await set(keyOf(name), new Blob([content], OPAQUE), store);
     forget(keyOf(name));
   }
 
@@ -27,15 +41,24 @@ export function openMediaFiles(folder) {
 
   return {
     blob,
-    write: (name, bytes) => put(name, new Blob([bytes])),
+    write: put,
     read: async (name) => bytesOf(await blob(name)),
     size: async (name) => (await blob(name))?.size ?? null,
     list: async () =>
       (await allKeys()).map((key) => key.slice(keyOf("").length)),
 
+    discard,
+
+    async source(uri) {
+      const picked = await blobAt(uri);
+      sources.set(uri, picked);
+      const read = (at, length) => bytesOf(picked.slice(at, at + length));
+      return { size: picked.size, read };
+    },
+
     async keep(uri, name) {
-      await put(name, await (await fetch(uri)).blob());
-      URL.revokeObjectURL(uri);
+      await put(name, await blobAt(uri));
+      await discard(uri);
     },
 
     async uriOf(name) {

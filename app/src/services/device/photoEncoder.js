@@ -1,7 +1,8 @@
+import { sizeWithin } from "@acquisition-crm/core";
 import { ImageManipulator, SaveFormat } from "expo-image-manipulator";
 
 /**
- * Decodes a picture once and saves it upright at each `{ longEdge, quality }`, largest first. Gives
+ * Decodes a picture once and saves it upright at each `{ pixels, quality }`, largest first. Gives
  * the files' URIs in the cache, or null for a file that is no picture.
  */
 export async function encodeJpegs(uri, sizes) {
@@ -15,10 +16,10 @@ export async function encodeJpegs(uri, sizes) {
     if (!image) return null;
 
     const uris = [];
-    for (const { longEdge, quality } of sizes) {
-      const side = image.width >= image.height ? "width" : "height";
-      if (image[side] > longEdge)
-        image = hold(await context.resize({ [side]: longEdge }).renderAsync());
+    for (const { pixels, quality } of sizes) {
+      const size = sizeWithin(image, pixels);
+      if (size.width < image.width || size.height < image.height)
+        image = hold(await context.resize(size).renderAsync());
       const format = SaveFormat.JPEG;
       uris.push((await image.saveAsync({ format, compress: quality })).uri);
     }

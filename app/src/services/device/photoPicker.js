@@ -3,11 +3,15 @@ import {
   launchImageLibraryAsync,
 } from "expo-image-picker";
 
-const urisOf = (result) => result?.assets?.map(({ uri }) => uri) ?? [];
+const picksIn = (result) =>
+  result?.assets?.map(({ uri, fileName }) => ({
+    uri,
+    name: fileName ?? uri.split("/").pop(),
+  })) ?? [];
 
-/** The system's picker hands over only what the person picks, and so needs no permission. */
+/** Gives each `{ uri, name }`. The system's picker hands over only what the person picks, and so needs no permission. */
 export const pickPhotos = async () =>
-  urisOf(
+  picksIn(
     await launchImageLibraryAsync({
       mediaTypes: "images",
       allowsMultipleSelection: true,
@@ -20,4 +24,4 @@ export const pickPhotos = async () =>
 
 /** What was picked while Android had ended the app behind the picker. It is given once. */
 export const photosPickedMeanwhile = async () =>
-  urisOf(await getPendingResultAsync());
+  picksIn(await getPendingResultAsync());

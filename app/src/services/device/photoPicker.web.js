@@ -3,12 +3,17 @@ export const pickPhotos = () =>
   new Promise((resolve) => {
     const input = Object.assign(document.createElement("input"), {
       type: "file",
-      accept: "image/*",
+      accept: "image/*,.heic,.heif",
       multiple: true,
       hidden: true,
     });
     input.onchange = input.oncancel = () => {
-      resolve([...input.files].map((file) => URL.createObjectURL(file)));
+      resolve(
+        [...input.files].map((file) => ({
+          uri: URL.createObjectURL(file),
+          name: file.name,
+        })),
+      );
       input.remove();
     };
     document.body.append(input);

@@ -53,4 +53,21 @@ export const MIGRATIONS = [
   ALTER TABLE records DROP COLUMN parentId;
   CREATE INDEX records_deleted ON records (entity) WHERE deleted;
   `,
+  // A file belongs to any record, an upload goes on from `received`, and copies make room.
+  `
+  ALTER TABLE uploads RENAME COLUMN viewingId TO ownerId;
+  ALTER TABLE uploads ADD COLUMN ownerField TEXT NOT NULL DEFAULT 'viewingId';
+  ALTER TABLE uploads ADD COLUMN name TEXT;
+  ALTER TABLE uploads ADD COLUMN received INTEGER;
+
+  CREATE TABLE copies (
+    name TEXT NOT NULL PRIMARY KEY,
+    id TEXT NOT NULL,
+    size INTEGER NOT NULL,
+    usedAt REAL NOT NULL
+  );
+  CREATE INDEX copies_by_id ON copies (id);
+
+  CREATE TABLE kept (propertyId TEXT NOT NULL PRIMARY KEY);
+  `,
 ];

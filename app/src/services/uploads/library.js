@@ -1,24 +1,35 @@
-// Files for the screens: this device's own, or the server's, downloaded once and kept.
+// Files for the screens: this device's own, or the server's, downloaded when they are first needed.
+import { Problem, THUMBNAIL, i18n } from "@acquisition-crm/core";
 import pLimit from "p-limit";
-import { downloadNames, fullName, thumbnailName } from "./names.js";
-import { THUMBNAIL } from "./prepare.js";
+import { fullName, thumbnailName } from "./names.js";
 
-const THUMBNAILS_AT_A_TIME = 3;
+const THUMBNAILS_AT_A_TIME = 4;
 
 export function createLibrary(parts) {
-  const { table, pending, files, client, fileTransport, clock } = parts;
+  const { table, pending, copies, files, client, fileTransport, clock } = parts;
   const closing = new AbortController();
+  const options = { fileTransport, clock, signal: closing.signal };
   const inTheMaking = new Map();
   const fetching = pLimit(THUMBNAILS_AT_A_TIME);
   const decoding = pLimit(1);
 
+  /** Whether the file is here. Asking counts as a use. */
+  async function isHere(media, name) {
+    const size = name && (await files.size(name));
+    if (size && !pending.has(media.id) && !closing.signal.aborted)
+      copies.used(name, size);
+    return Boolean(size);
+  }
+
   /** Stores what `produce` gives. Screens that ask for the same file share the work. */
-  function make(name, produce) {
+  function make(media, name, produce) {
     async function store() {
-      if (await files.size(name)) return;
+      if (await isHere(media, name)) return;
       const bytes = await produce();
       // A folder that is being wiped must get no new files.
-      if (!closing.signal.aborted) await files.write(name, bytes);
+      if (closing.signal.aborted) return;
+      await files.write(name, bytes);
+      await isHere(media, name);
     }
     if (!inTheMaking.has(name))
       inTheMaking.set(
@@ -28,47 +39,90 @@ export function createLibrary(parts) {
     return inTheMaking.get(name);
   }
 
-  async function nameOfFile(media) {
+  async function localName(media) {
     const row = await table.get(media.id);
-    const captured = [row?.localUri, row?.capturedUri];
-    for (const name of [...captured, ...downloadNames(media)])
-      if (name && (await files.size(name))) return name;
+    for (const name of [row?.localUri, row?.capturedUri, fullName(media)])
+      if (await isHere(media, name)) return name;
+    const copy = !media.remoteKey && (await copies.nameOf(media.id));
+    return (await isHere(media, copy)) ? copy : null;
+  }
 
+  async function nameOfFile(media) {
+    const local = await localName(media);
+    if (local) return local;
     if (!media.remoteKey) {
-      throw new Error(
-        row
-          ? "The file is missing from this phone."
-          : "Not uploaded yet from the device that took it.",
+      throw new Problem(
+        pending.has(media.id)
+          ? i18n.t("The file is missing from this phone.")
+          : i18n.t("Not uploaded yet from the device that has it."),
       );
     }
     const downloaded = fullName(media);
-    const options = { fileTransport, clock, signal: closing.signal };
-    await make(downloaded, () => client.download(media.id, options));
+    await make(media, downloaded, () => client.download(media.id, options));
     return downloaded;
   }
 
-  async function encodeThumbnail(media) {
-    const source = await nameOfFile(media);
+  async function encodeThumbnail(source) {
     const jpegs = await decoding(() => files.toJpegs(source, [THUMBNAIL]));
-    if (!jpegs) throw new Error("This photo cannot be shown.");
+    if (!jpegs) throw new Problem(i18n.t("This photo cannot be shown."));
     return jpegs[0];
   }
 
+  async function produceThumbnail(media) {
+    if (!media.remoteKey || (await localName(media)))
+      return encodeThumbnail(await nameOfFile(media));
+    try {
+      return await client.downloadThumbnail(media.id, options);
+    } catch (error) {
+      // A device can read formats that the server cannot.
+      if (error.code !== "no_thumbnail") throw error;
+      return encodeThumbnail(await nameOfFile(media));
+    }
+  }
+
+  const isUnprepared = ({ id }) => pending.get(id)?.sha256 === null;
+
+  async function nameOfThumbnail(media, signal) {
+    const name = thumbnailName(media);
+    if (await isHere(media, name)) return name;
+    if (isUnprepared(media)) return null;
+
+    // What has scrolled out of sight before its turn is not downloaded.
+    await fetching(
+      () => signal?.aborted || make(media, name, () => produceThumbnail(media)),
+    );
+    return signal?.aborted ? null : name;
+  }
+
+  const hasThumbnail = async (media) =>
+    media.kind !== "photo" ||
+    pending.has(media.id) ||
+    isHere(media, thumbnailName(media));
+
+  // All of these download if need be, and reject with a message for the person.
   return {
-    /** The whole file. It rejects with a message for the person. */
     fileUri: async (media) => files.uriOf(await nameOfFile(media)),
 
-    /** A photo's thumbnail, or null while it is not prepared or once `signal` has aborted. */
-    async thumbnailUri(media, signal) {
-      const name = thumbnailName(media);
-      if (await files.size(name)) return files.uriOf(name);
-      if (pending.get(media.id)?.sha256 === null) return null;
+    /** A photo's bytes are the prepared ones where there are any, and so hold no position. */
+    fileBytes: async (media) => files.read(await nameOfFile(media)),
 
-      // What has scrolled out of sight before its turn is not downloaded.
-      await fetching(
-        () => signal?.aborted || make(name, () => encodeThumbnail(media)),
-      );
-      return signal?.aborted ? null : files.uriOf(name);
+    /** Null while the photo is not prepared, or once `signal` has aborted. */
+    async thumbnailUri(media, signal) {
+      const name = await nameOfThumbnail(media, signal);
+      return name && files.uriOf(name);
+    },
+
+    async thumbnailBytes(media) {
+      const name = await nameOfThumbnail(media);
+      return name ? files.read(name) : encodeThumbnail(await nameOfFile(media));
+    },
+
+    holds: async (media) =>
+      Boolean(await localName(media)) && hasThumbnail(media),
+
+    async fetchAll(media) {
+      if (media.kind === "photo") await nameOfThumbnail(media);
+      await nameOfFile(media);
     },
 
     stop: () => closing.abort(),

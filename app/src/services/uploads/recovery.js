@@ -1,28 +1,29 @@
 // At a start, brings the files and the database back into step.
-import { registerCapture } from "./capture.js";
-import { mediaIdIn, readCaptureName } from "./names.js";
-
-const DELETED_FILE_LIFE_MS = 30 * 24 * 60 * 60_000;
+import { registerCaptures } from "./capture.js";
+import { isLabel, mediaIdIn, readCaptureName } from "./names.js";
 
 async function settleCaptures(parts, names) {
   const { table, records, files } = parts;
   const timeOf = (name) => Date.parse(readCaptureName(name).capturedAt);
-  const captures = names.filter(readCaptureName);
-  const rows = await table.among(captures.map(mediaIdIn));
+  const leftovers = names.filter(
+    (name) => readCaptureName(name) || isLabel(name),
+  );
+  const rows = await table.among(leftovers.map(mediaIdIn));
   const rowById = new Map(rows.map((row) => [row.id, row]));
 
   const orphans = [];
-  for (const name of captures) {
+  for (const name of leftovers) {
     const row = rowById.get(mediaIdIn(name));
-    if (!row) orphans.push(name);
-    else if (row.uploadState === "uploaded" && row.localUri !== name)
+    if (row?.uploadState === "uploaded" && row.localUri !== name)
       await files.remove(name);
-  }
-  for (const name of orphans.sort((a, b) => timeOf(a) - timeOf(b))) {
+    if (row || isLabel(name)) continue;
     const media = await records.get("Media", mediaIdIn(name));
-    if (!media?.deleted && !media?.remoteKey)
-      await registerCapture(parts, name);
+    if (!media?.deleted && !media?.remoteKey) orphans.push(name);
   }
+  orphans.sort((a, b) => timeOf(a) - timeOf(b));
+  // One by one, so that one which cannot be written holds up no other.
+  for (const name of orphans)
+    await registerCaptures(parts, [name]).catch(() => {});
 }
 
 async function markMissing({ pending, preparer }, names) {
@@ -31,20 +32,28 @@ async function markMissing({ pending, preparer }, names) {
     if (!present.has(item.localUri)) await preparer.verify(item);
 }
 
-async function removeLongDeleted({ table, files, clock }, names) {
-  const ids = new Set(
-    await table.idsDeletedBefore(clock.now() - DELETED_FILE_LIFE_MS),
-  );
-  const expired = names.filter((name) => ids.has(mediaIdIn(name)));
-  if (expired.length === 0) return;
-  for (const name of expired) await files.remove(name);
-  await table.remove(expired.map(mediaIdIn));
+async function mendCopies({ copies, pending, files }, names) {
+  const [present, listed] = [new Set(names), new Set(await copies.names())];
+  const gone = [];
+  for (const name of listed)
+    if (!present.has(name) && !(await files.size(name))) gone.push(name);
+  await copies.forget(gone);
+
+  for (const name of names) {
+    const id = mediaIdIn(name);
+    if (!id || listed.has(name) || pending.has(id) || isLabel(name)) continue;
+    const size = await files.size(name);
+    // Its last use is unknown, so it goes first.
+    if (size) copies.used(name, size, 0);
+  }
 }
+
+const removeErased = ({ space }) => space.removeErased();
 
 /** It never rejects: what fails here must not hold up the queue, and the next start tries again. */
 export async function recover(parts) {
   const names = await parts.files.list().catch(() => null);
   if (!names) return;
-  for (const step of [removeLongDeleted, settleCaptures, markMissing])
+  for (const step of [settleCaptures, markMissing, mendCopies, removeErased])
     await step(parts, names).catch(() => {});
 }

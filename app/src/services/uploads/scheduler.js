@@ -4,11 +4,10 @@ import { LONGEST_UPLOAD_WAIT_MS, msUntilAttempt } from "@acquisition-crm/core";
 import { afterFailure, createSend } from "./attempt.js";
 import { isPrepared } from "./prepare.js";
 
-const AT_A_TIME = 3;
 const BUSY_WAIT_MS = 30_000;
 
 export function createScheduler(parts) {
-  const { pending, preparer, events, clock, demo } = parts;
+  const { pending, preparer, link, events, clock, demo } = parts;
   const send = createSend(parts);
   /** The tries under way: an AbortController by id. */
   const sending = new Map();
@@ -42,15 +41,14 @@ export function createScheduler(parts) {
   }
 
   async function tryItem(item, { signal }) {
-    const { id, uploadState } = item;
+    const { id } = item;
     const wasDue = online && isDue(item);
     const extra = extras.get(id);
     extras.delete(id);
     pending.show(id, { uploadState: "uploading" });
 
     const error = await send(item, signal).catch((error) => error);
-    if (pending.get(id)?.uploadState === "uploading")
-      pending.show(id, { uploadState });
+    pending.rest(id);
     if (!pending.get(id) || signal.aborted) return;
 
     // None of these is the item's fault, so it keeps its turn.
@@ -65,7 +63,7 @@ export function createScheduler(parts) {
 
   function startTries() {
     for (const item of pending.list()) {
-      if (sending.size >= AT_A_TIME) return;
+      if (sending.size >= link.atATime()) return;
       if (!mayStart(item)) continue;
       const controller = new AbortController();
       sending.set(item.id, controller);
@@ -133,7 +131,10 @@ export function createScheduler(parts) {
 
     setOnline(isOnline) {
       // Tries on a network that is gone would hold their places when the next one comes.
-      if (online && !isOnline) abortAll();
+      if (online && !isOnline) {
+        abortAll();
+        link.broke();
+      }
       online = isOnline;
       advance();
     },

@@ -19,6 +19,8 @@ function requireFolder(uri) {
   if (!isFolder(uri)) throw new Error(`Directory '${uri}' does not exist`);
 }
 
+export const FileMode = { ReadOnly: "r" };
+
 export class File {
   constructor(uri) {
     this.uri = uri;
@@ -28,6 +30,20 @@ export class File {
     return new Uint8Array(readBytes(this.uri));
   }
 
+  open(mode) {
+    if (mode !== FileMode.ReadOnly) throw new Error("Opened for writing");
+    const bytes = readBytes(this.uri);
+    return {
+      offset: 0,
+      readBytes(length) {
+        const start = this.offset;
+        this.offset = Math.min(start + length, bytes.length);
+        return new Uint8Array(bytes.subarray(start, this.offset));
+      },
+      close() {},
+    };
+  }
+
   write(bytes) {
     requireFolder(folderOf(this.uri));
     writeBytes(this.uri, bytes);
@@ -35,6 +51,9 @@ export class File {
 }
 
 export const readAsStringAsync = async (uri) => readBytes(uri).toString();
+
+export const getContentUriAsync = async (uri) =>
+  uri.replace("file://", "content://");
 
 export const getInfoAsync = async (uri) =>
   disk.files.has(uri)

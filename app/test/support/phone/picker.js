@@ -15,7 +15,10 @@ const resultOf = (photos) =>
     ? { canceled: true, assets: null }
     : {
         canceled: false,
-        assets: photos.map((bytes) => ({ uri: putInCache(bytes) })),
+        assets: photos.map((bytes, index) => ({
+          uri: putInCache(bytes),
+          fileName: `IMG_${index + 1}.jpg`,
+        })),
       };
 
 // Stands for the worst that iOS holds: a 10-bit HEIC, which the encoder cannot draw.

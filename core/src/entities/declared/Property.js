@@ -5,6 +5,7 @@ import { addressSchema, latitude, longitude } from "../placeSchemas.js";
 import {
   amount,
   filledText,
+  instant,
   oneOf,
   text,
   wholeBetween,
@@ -27,6 +28,7 @@ export const Property = {
       "town",
     ]).nullish(),
     locatedAddress: text(LIMITS.longText).nullish(),
+    positionUndoneAt: instant.nullish(),
     stage: oneOf(Object.keys(STAGES)),
     boardOrder: wholeBetween(Number.MIN_SAFE_INTEGER, Number.MAX_SAFE_INTEGER),
     purchasePrice: amount,

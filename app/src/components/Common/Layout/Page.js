@@ -1,4 +1,4 @@
-import { useState } from "react";
+import { useRef, useState } from "react";
 import { Platform, StyleSheet, View } from "react-native";
 import {
   KeyboardAwareScrollView,
@@ -6,6 +6,7 @@ import {
 } from "react-native-keyboard-controller";
 import { colors, layout, space } from "../Theme/theme";
 import { useBottomInset } from "./useBottomInset";
+import { PageScroller } from "./useReveal";
 
 /**
  * A scrolling screen that keeps the focused field clear of the keyboard. `header` stays on top;
@@ -13,12 +14,14 @@ import { useBottomInset } from "./useBottomInset";
  */
 export function Page({ header, footer, children }) {
   const inset = useBottomInset();
+  const scroller = useRef(null);
   const [footerHeight, setFooterHeight] = useState(0);
 
   return (
     <View style={layout.fill}>
       {header}
       <KeyboardAwareScrollView
+        ref={scroller}
         bottomOffset={footerHeight + space.xxl}
         keyboardShouldPersistTaps="handled"
         // So that a browser's arrow keys can scroll a page that has no control.
@@ -28,7 +31,7 @@ export function Page({ header, footer, children }) {
           !footer && { paddingBottom: inset + space.l },
         ]}
       >
-        {children}
+        <PageScroller value={scroller}>{children}</PageScroller>
       </KeyboardAwareScrollView>
       {footer && (
         <KeyboardStickyView

@@ -1,5 +1,5 @@
 import { i18n } from "@acquisition-crm/core";
-import { useEffect, useState } from "react";
+import { useEffect, useRef, useState } from "react";
 import { Text } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 import { followTranscript } from "../../actions/transcripts";
@@ -21,25 +21,36 @@ function UploadedTranscript({ media }) {
   const dispatch = useDispatch();
   const online = useSelector(selectIsOnline);
   const [reply, setReply] = useState(null);
+  const [retries, setRetries] = useState(0);
   const stored = { state: media.transcriptState, text: media.transcript };
   const shown = stored.state === "done" ? stored : (reply ?? stored);
   const hasEnded = shown.state === "done" || shown.state === "failed";
+  const isAtWork = useRef(false);
   // Where the server is known to be at work, asking again could only restart a failed note.
-  const request = shown.state !== "pending";
+  useEffect(() => {
+    isAtWork.current = shown.state === "pending";
+  });
+
+  // Another device may have asked again.
+  useEffect(() => {
+    if (stored.state === "pending") setReply(null);
+  }, [stored.state]);
 
   useEffect(() => {
     if (hasEnded || !online) return;
-    return dispatch(followTranscript(media.id, { request, onEnd: setReply }));
-  }, [dispatch, media.id, hasEnded, online, request]);
+    const request = !isAtWork.current;
+    return dispatch(followTranscript(media.id, { request, onReply: setReply }));
+  }, [dispatch, media.id, hasEnded, online, retries]);
 
-  if (shown.state === "failed") {
+  function retry() {
+    setReply({ state: "none" });
+    setRetries(retries + 1);
+  }
+
+  if (shown.state === "failed" || (shown.state === "unreachable" && online)) {
     return (
       <Callout message={i18n.t("Transcript unavailable")}>
-        <Button
-          mode="text"
-          label={i18n.t("Retry")}
-          onPress={() => setReply({ state: "none" })}
-        />
+        <Button mode="text" label={i18n.t("Retry")} onPress={retry} />
       </Callout>
     );
   }

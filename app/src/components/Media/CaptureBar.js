@@ -1,37 +1,45 @@
-import { i18n } from "@acquisition-crm/core";
+import { i18n, ownerIdOf } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useState } from "react";
 import { useDispatch, useSelector } from "react-redux";
 import { addFromGallery } from "../../actions/photos";
 import { startRecording, stopRecording } from "../../actions/voiceNotes";
+import { selectPicking } from "../../reducers/uploads";
 import { selectRecording } from "../../reducers/viewings";
 import { ActionRow } from "../Common/Controls/ActionRow";
-import { Callout } from "../Common/Messages/Callout";
 import { useKeyboardIsUp } from "../Common/Forms/useKeyboardIsUp";
+import { Callout } from "../Common/Messages/Callout";
+import { PickingProgress } from "./PickingProgress";
+import { routeParams } from "./place";
 import { RecordingTime } from "./RecordingTime";
 import { SettingsButton } from "./SettingsButton";
 
-/** "Take photo", "Gallery" and "Record", at thumb height. They make room for the keyboard. */
-export function CaptureBar({ viewing, questionKey }) {
+/** "Take photo", "Gallery" and "Record". In a footer they `yieldToKeyboard`. */
+export function CaptureBar({ place, label, beforeCapture, yieldToKeyboard }) {
   const dispatch = useDispatch();
   const navigation = useNavigation();
-  const isTyping = useKeyboardIsUp();
+  const isHidden = useKeyboardIsUp() && yieldToKeyboard;
   const isRecording = useSelector((state) => Boolean(selectRecording(state)));
+  const isPicking = useSelector((state) => Boolean(selectPicking(state)));
   const [micAllowed, setMicAllowed] = useState(true);
-  const { id: viewingId, propertyId } = viewing;
-  const place = { viewingId, questionKey };
+
+  const capturing = (capture) => async () => {
+    if (!beforeCapture || (await beforeCapture())) capture();
+  };
 
   const actions = [
     {
       label: i18n.t("Take photo"),
       icon: "camera-outline",
-      onPress: () =>
-        navigation.navigate("ViewingCamera", { propertyId, ...place }),
+      onPress: capturing(() =>
+        navigation.navigate("Camera", routeParams(place, label)),
+      ),
     },
     {
       label: i18n.t("Gallery"),
       icon: "image-multiple-outline",
-      onPress: () => dispatch(addFromGallery(place)),
+      disabled: isPicking,
+      onPress: capturing(() => dispatch(addFromGallery(place, label))),
     },
     isRecording
       ? {
@@ -42,14 +50,17 @@ export function CaptureBar({ viewing, questionKey }) {
       : {
           label: i18n.t("Record"),
           icon: "microphone-outline",
-          onPress: () => dispatch(startRecording(place)).then(setMicAllowed),
+          onPress: capturing(() =>
+            dispatch(startRecording(place, label)).then(setMicAllowed),
+          ),
         },
   ];
 
   return (
     <>
       <RecordingTime />
-      {!isTyping && !micAllowed && (
+      <PickingProgress ownerId={ownerIdOf(place)} />
+      {!isHidden && !micAllowed && (
         <Callout
           icon="microphone-off"
           message={i18n.t("Voice notes need the microphone.")}
@@ -57,7 +68,7 @@ export function CaptureBar({ viewing, questionKey }) {
           <SettingsButton />
         </Callout>
       )}
-      {!isTyping && <ActionRow actions={actions} />}
+      {!isHidden && <ActionRow actions={actions} />}
     </>
   );
 }

@@ -1,0 +1,31 @@
+import * as FileSystem from "expo-file-system/legacy";
+import { startActivityAsync } from "expo-intent-launcher";
+import { shareAsync } from "expo-sharing";
+import { Platform } from "react-native";
+import { removeFile } from "./mediaFiles";
+
+const GRANT_READ_URI_PERMISSION = 1;
+
+// The end of a long name, since it holds the extension.
+const asFileName = (name) =>
+  [...name.replace(/[/\\\0]|^\.+$/g, "_")].slice(-60).join("");
+
+/** Removes the copy that the system's viewer got last. */
+export const forgetViewedDocument = () =>
+  removeFile(`${FileSystem.cacheDirectory}viewed/`);
+
+/** Hands the system a copy under the document's own name, from which it also takes the type. */
+export async function viewDocument(uri, name) {
+  const folder = `${FileSystem.cacheDirectory}viewed/`;
+  const copy = folder + encodeURIComponent(asFileName(name));
+  await forgetViewedDocument();
+  await FileSystem.makeDirectoryAsync(folder, { intermediates: true });
+  await FileSystem.copyAsync({ from: uri, to: copy });
+
+  // iOS offers its preview and the apps that can open it in the share sheet.
+  if (Platform.OS !== "android") return shareAsync(copy);
+  await startActivityAsync("android.intent.action.VIEW", {
+    data: await FileSystem.getContentUriAsync(copy),
+    flags: GRANT_READ_URI_PERMISSION,
+  });
+}

@@ -1,0 +1,32 @@
+import { extensionOf } from "@acquisition-crm/core";
+
+// A blob's address has our origin, so only types that run no script are shown. The rest is saved.
+const SHOWN = new Map([
+  ["pdf", "application/pdf"],
+  ["jpg", "image/jpeg"],
+  ["jpeg", "image/jpeg"],
+  ["png", "image/png"],
+  ["webp", "image/webp"],
+  ["gif", "image/gif"],
+]);
+
+let viewed = null;
+
+export const forgetViewedDocument = async () => URL.revokeObjectURL(viewed);
+
+export async function viewDocument(uri, name) {
+  const type = SHOWN.get(extensionOf(name));
+  const bytes = await (await fetch(uri)).blob();
+  await forgetViewedDocument();
+  viewed = URL.createObjectURL(
+    new File([bytes], name, { type: type ?? "application/octet-stream" }),
+  );
+  // After a long download the browser no longer allows a new tab, and phones' have no PDF viewer.
+  const canShow =
+    type === "application/pdf" ? navigator.pdfViewerEnabled : type;
+  if (canShow && window.open(viewed)) return;
+  Object.assign(document.createElement("a"), {
+    href: viewed,
+    download: name,
+  }).click();
+}
