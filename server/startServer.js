@@ -14,6 +14,7 @@ import { openScratch } from "./media/scratch.js";
 import { openStorage } from "./media/storage/index.js";
 import { createRoom } from "./room/index.js";
 import { lockDataDir } from "./room/lock.js";
+import { createErasureWorker } from "./sync/erasureWorker.js";
 import { SECOND } from "./time.js";
 import { openTranscriber } from "./transcripts/transcriber.js";
 import { createTranscriptionWorker } from "./transcripts/worker.js";
@@ -53,6 +54,7 @@ async function openServices(services, standIns, keep) {
   services.transcription = keep(
     createTranscriptionWorker(services, transcriber),
   );
+  services.erasure = keep(createErasureWorker(services));
   services.cleanup = keep(createCleanupWorker(services));
 }
 
@@ -74,6 +76,7 @@ export async function startServer(settings, options = {}) {
 
     await services.room.start();
     await services.scratch.removeLeftovers();
+    services.erasure.start();
     services.cleanup.start();
     if (settings.speech.mode !== "elsewhere") services.transcription.start();
     return { url: listener.url, close };

@@ -1,7 +1,7 @@
 // A device and the real server, with something going wrong between them.
 import assert from "node:assert/strict";
 import { after, test } from "node:test";
-import { LIMITS } from "#core";
+import { FORMAT, LIMITS } from "#core";
 import { memoryKeyValues } from "./support/device.js";
 import { changing, newProperty } from "./support/edits.js";
 import { startRestorableServer } from "./support/restorableServer.js";
@@ -64,7 +64,7 @@ test("a refused op fails alone, says why, and goes out once it is mended", async
   await syncAll(phone, phone, tablet);
   assert.deepEqual(phone.batchSizes(), [2]);
   assert.equal((await tablet.shows(unit)).area, 61);
-  const [{ reason, record }] = await phone.outbox.failed();
+  const [{ refusal: reason, record }] = await phone.outbox.list(1);
   assert.match(reason, /^yearBuilt/);
   assert.equal(record.yearBuilt, 9000);
 
@@ -78,7 +78,10 @@ test("an op with a 5xx of its own goes on waiting", async () => {
   const { phone, unit } = await twoDevices(transport);
   await phone.save(changing(unit, { area: 61 }));
   phone.intercept("/sync/push", (_deliver, { json }) =>
-    answerWith(200, { results: [{ id: json.ops[0].id, status: 503 }] })(),
+    answerWith(200, {
+      results: [{ id: json.ops[0].id, status: 503 }],
+      format: FORMAT,
+    })(),
   );
   await syncAll(phone);
   await assertOutbox(phone, 1);
@@ -216,18 +219,11 @@ test("a server that keeps asking to start over is not hammered", async () => {
   assert.deepEqual(phone.paths(), ["/sync/pull", "/sync/push", "/sync/pull"]);
 });
 
-test("a Media field that only the server may write is taken back from the device", async () => {
-  const { phone, tablet, property } = await twoDevices(transport);
-  const fields = {
-    viewingId: property.id,
-    kind: "voice",
-    transcript: "Made up",
-  };
-  const media = { entity: "Media", id: property.id, fields };
-  await phone.save(media);
-  await syncAll(phone, tablet);
-  for (const device of [phone, tablet]) {
-    const { kind, transcript } = await device.shows(media);
-    assert.deepEqual([kind, transcript], ["voice", undefined]);
-  }
+test("a field that is unknown, or only the server's to write, fails the save at once", async () => {
+  const { phone, unit } = await twoDevices(transport);
+  await assert.rejects(phone.save(changing(unit, { colour: "red" })), /colour/);
+  const fields = { viewingId: unit.id, kind: "voice", transcript: "Made up" };
+  const media = { entity: "Media", id: unit.id, fields };
+  await assert.rejects(phone.save(media), /transcript/);
+  await assertOutbox(phone, 0);
 });

@@ -23,6 +23,8 @@ export * from "./files/pictures.js";
 export * from "./limits.js";
 export * from "./sync/cascade.js";
 export * from "./sync/deletion.js";
+export * from "./sync/erasure.js";
+export * from "./sync/fastClocks.js";
 export * from "./sync/merge.js";
 export * from "./sync/stamps.js";
 export * from "./finance/negotiation.js";
@@ -56,9 +58,11 @@ export {
 export { fieldErrors, id as idSchema } from "./entities/fieldTypes.js";
 export { addressSchema, coordinatesSchema } from "./entities/placeSchemas.js";
 export { undoOf } from "./sync/undo.js";
-export { applyOp, placeholderMedia, readOp } from "./sync/ops.js";
+export { FORMAT, TERMS, asKnown, formatOf } from "./entities/releases.js";
+export { applyOp, resultOf, placeholderMedia, readOp } from "./sync/ops.js";
 export {
   SCHEMAS,
+  passwordChangeSchema,
   registrationSchema,
   signInSchema,
   validateFields,

@@ -1,5 +1,5 @@
 import { randomUUID } from "node:crypto";
-import { UniqueConstraintError } from "sequelize";
+import { Op, UniqueConstraintError } from "sequelize";
 import { accountModelsOf } from "../database/models.js";
 import { ApiError } from "../http/errors.js";
 import { scheduleJobs } from "../jobs/queue.js";
@@ -31,6 +31,12 @@ export async function register({ db, sessions, now }, { email, password }) {
   }
 }
 
+/** Changes with the password, so that a reset lifts the limit on failed sign-ins. */
+export async function passwordVersion({ db }, email) {
+  const user = await db.User.findOne({ where: { email } });
+  return user?.passwordHash.slice(-8) ?? "";
+}
+
 export async function signIn({ db, sessions }, { email, password }) {
   const user = await db.User.findOne({ where: { email } });
   if (!(await passwordMatches(user, password))) throw wrongCredentials();
@@ -41,15 +47,29 @@ export async function signIn({ db, sessions }, { email, password }) {
   });
 }
 
-/** Sets a password and signs every device out. Their unsent work waits for the next sign-in. */
-export async function setPassword(db, { email, password }) {
-  const user = await db.User.findOne({ where: { email } });
-  if (!user) throw new Error(`No account has the address ${email}.`);
+/** Signs out every device but that of `keptSessionId`. Their unsent work waits for the next sign-in. */
+async function storePassword(db, user, password, keptSessionId = "") {
   const passwordHash = await hashPassword(password);
   await withUserLock(db, user.id, async (_user, transaction) => {
     await user.update({ passwordHash }, { transaction });
-    await db.Session.destroy({ where: { userId: user.id }, transaction });
+    const where = { userId: user.id, id: { [Op.ne]: keptSessionId } };
+    await db.Session.destroy({ where, transaction });
   });
+}
+
+/** The operator's reset. */
+export async function setPassword(db, { email, password }) {
+  const user = await db.User.findOne({ where: { email } });
+  if (!user) throw new Error(`No account has the address ${email}.`);
+  await storePassword(db, user, password);
+}
+
+export async function changePassword({ db }, { id, sessionId }, passwords) {
+  const user = await db.User.findByPk(id);
+  // Not a 401, which would tell the device that its sign-in has ended.
+  if (!(await passwordMatches(user, passwords.currentPassword)))
+    throw new ApiError(403, "wrong_password", "The current password is wrong.");
+  await storePassword(db, user, passwords.newPassword, sessionId);
 }
 
 export async function deleteAccount({ db, storage, log, now }, userId) {
@@ -65,6 +85,7 @@ export async function deleteAccount({ db, storage, log, now }, userId) {
       transaction,
     );
   });
+  await db.scrub();
   await storage
     .removeFolder(userId)
     .catch((err) => log.warn({ err }, "Files wait for the account's sweep"));

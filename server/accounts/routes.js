@@ -1,8 +1,14 @@
 import { z } from "zod";
-import { registrationSchema, signInSchema } from "#core";
+import { passwordChangeSchema, registrationSchema, signInSchema } from "#core";
 import { ApiError, parse } from "../http/errors.js";
 import { jsonBody } from "../http/jsonBody.js";
-import { deleteAccount, register, signIn } from "./accounts.js";
+import {
+  changePassword,
+  deleteAccount,
+  passwordVersion,
+  register,
+  signIn,
+} from "./accounts.js";
 
 const refreshSchema = z.object({ refreshToken: z.string("Required") });
 const tokenSchema = z.object({ token: z.string("Required") });
@@ -35,6 +41,13 @@ export function accountRoutes(router, services) {
   router.post(
     "/auth/login",
     bodyOf(signInSchema),
+    async (request, _response, next) => {
+      request.passwordVersion = await passwordVersion(
+        services,
+        request.body.email,
+      );
+      next();
+    },
     limits.failedSignIns,
     async (request, response) => {
       response.json(await signIn(services, request.body));
@@ -58,14 +71,23 @@ export function accountRoutes(router, services) {
     },
   );
 
-  // For a device that got no reply to its deletion, and whose sign-in may have ended with it.
+  // For a device that holds the data of an account whose sign-in has ended.
   router.post(
     "/auth/deleted",
     bodyOf(tokenSchema),
     async (request, response) => {
-      response.json({
-        deleted: await sessions.isOfDeletedAccount(request.body.token),
-      });
+      response.json(await sessions.fateOfAccount(request.body.token));
+    },
+  );
+
+  router.post(
+    "/account/password",
+    sessions.signedIn,
+    bodyOf(passwordChangeSchema),
+    limits.failedPasswordChanges,
+    async (request, response) => {
+      await changePassword(services, request.user, request.body);
+      response.status(204).end();
     },
   );
 

@@ -8,6 +8,14 @@ const IDLE_LIFE = 365 * DAY;
 
 const digestOf = (token) => createHash("sha256").update(token).digest("hex");
 
+function subjectOf(token) {
+  try {
+    return String(decodeJwt(token).sub);
+  } catch {
+    return "";
+  }
+}
+
 /**
  * A session is one sign-in on one device. Its refresh token does not rotate, because a lost reply
  * would then sign the person out. Its access tokens end with it.
@@ -40,7 +48,7 @@ export async function createSessions({ db, settings, now }) {
     }).catch(() => null);
     if (!verified) return undefined;
     const [user] = await db.select(
-      `SELECT users.id, clock, mark FROM sessions JOIN users ON users.id = userId
+      `SELECT users.id, sessions.id AS sessionId, clock, mark FROM sessions JOIN users ON users.id = userId
        WHERE sessions.id = $sessionId`,
       { sessionId: verified.payload.sid },
     );
@@ -82,17 +90,20 @@ export async function createSessions({ db, settings, now }) {
         }),
       ),
 
-    /** Whether this server issued the token, however long ago, to an account that is gone. */
-    async isOfDeletedAccount(token) {
+    /**
+     * What became of the account that a token, however old, was issued to. It is `missing` without
+     * being `deleted` when the server has lost it, as by a restore, or has never had it.
+     */
+    async fateOfAccount(token) {
+      const id = subjectOf(token);
       const verified = await compactVerify(token, key, {
         algorithms: ["HS256"],
       }).catch(() => null);
-      return (
-        Boolean(verified) && !(await db.User.findByPk(decodeJwt(token).sub))
-      );
+      const missing = !(await db.User.findByPk(id));
+      return { deleted: Boolean(missing && verified), missing };
     },
 
-    /** Middleware that sets `request.user` to `{ id, clock, mark }`, or refuses. */
+    /** Middleware that sets `request.user` to `{ id, sessionId, clock, mark }`, or refuses. */
     async signedIn(request, _response, next) {
       const token = /^Bearer +(\S+)$/i.exec(request.get("Authorization"))?.[1];
       request.user = token && (await userOf(token));

@@ -66,6 +66,7 @@ export function connectMysql(url) {
         work,
       ),
     forUpdate: "FOR UPDATE",
+    scrub: async () => {},
 
     // Values are written in: a prepared statement for each length of list would fill the server's cache.
     select: (sql, values, transaction) =>

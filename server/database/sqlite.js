@@ -70,6 +70,7 @@ export function connectSqlite(dataDir, { readOnly }) {
       return result;
     },
     forUpdate: "",
+    scrub: () => inTurn(() => driver.foldLog("TRUNCATE")),
 
     // A list is bound as one JSON value, so that its length does not make a new statement.
     select(sql, values, transaction) {

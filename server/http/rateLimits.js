@@ -38,7 +38,8 @@ export function createRateLimits(limits) {
         limits.failedSignIns,
         "failed sign-ins",
         15,
-        (request) => `${byAddress(request)} ${request.body.email}`,
+        (request) =>
+          `${byAddress(request)} ${request.body.email} ${request.passwordVersion}`,
         { skipSuccessfulRequests: true },
       ),
       // Each try costs a password hash, also with a new e-mail address every time.
@@ -46,6 +47,13 @@ export function createRateLimits(limits) {
         skipSuccessfulRequests: true,
       }),
     ],
+    failedPasswordChanges: limiter(
+      limits.failedSignIns,
+      "wrong passwords",
+      15,
+      byUser,
+      { skipSuccessfulRequests: true },
+    ),
     registrations: limiter(
       limits.registrations,
       "registrations",

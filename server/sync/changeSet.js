@@ -1,11 +1,8 @@
-import { cascade, ENTITIES } from "#core";
+import { cascade, ENTITIES, ownersOf, tombstoneOf } from "#core";
 import { withUserLock } from "../accounts/userLock.js";
-import { scheduleJobs } from "../jobs/queue.js";
-import { DAY } from "../time.js";
+import { scheduleErasures } from "./erasureJobs.js";
 import { logMark } from "./marks.js";
 import { readOwned, readRecords, writeRecords } from "./recordTable.js";
-
-const DELETED_FILE_LIFE = 30 * DAY;
 
 /** The records that one transaction reads and changes, written at its end in one statement. */
 class ChangeSet {
@@ -24,6 +21,11 @@ class ChangeSet {
     this.transaction = transaction;
   }
 
+  /** The account's clock at the first record that this set writes. */
+  get nextClock() {
+    return Math.max(this.#now, this.#user.clock + 1);
+  }
+
   async load(entity, wantedIds) {
     const entries = this.#entries.get(entity);
     const ids = [...new Set(wantedIds)].filter((id) => !entries.has(id));
@@ -39,6 +41,25 @@ class ChangeSet {
     }
   }
 
+  /** Loads the owners that these records name, and gives them as `{ entity, id }`. */
+  async loadOwners(entity, records) {
+    const owners = records.flatMap((record) => ownersOf(entity, record));
+    for (const owner of ENTITIES)
+      await this.load(
+        owner,
+        owners.filter((one) => one.entity === owner).map(({ id }) => id),
+      );
+    return owners;
+  }
+
+  /** The records that an ownership rule ties to these owners, as they are stored. */
+  async loadOwned(rule, ownerIds) {
+    const query = { userId: this.#user.id, rule, ownerIds };
+    const owned = await readOwned(this.#db, query, this.transaction);
+    this.#remember(rule.owned, owned);
+    return owned;
+  }
+
   /** A loaded record as it now stands. */
   get(entity, id) {
     return this.#entries.get(entity).get(id)?.record;
@@ -48,7 +69,8 @@ class ChangeSet {
   set(entity, record) {
     const entry = this.#entries.get(entity).get(record.id);
     if (entry.record === record) return;
-    entry.record = record;
+    // A transcript that was still under way must not land on a tombstone.
+    entry.record = record.erased ? tombstoneOf(entity, record) : record;
     this.#changed.add(entry);
   }
 
@@ -56,10 +78,11 @@ class ChangeSet {
   async save() {
     if (this.#changed.size === 0) return { mark: this.#user.mark };
     await this.#cascade();
-    await this.#scheduleFileRemovals();
-
     const { id: userId } = this.#user;
-    let clock = Math.max(this.#now - 1, this.#user.clock);
+    const moment = { db: this.#db, userId, now: this.#now };
+    await scheduleErasures(moment, this, [...this.#changed]);
+
+    let clock = this.nextClock - 1;
     const entries = [...this.#changed].map(({ entity, record }) => ({
       entity,
       record,
@@ -83,10 +106,6 @@ class ChangeSet {
     }
   }
 
-  #entriesOf(entity) {
-    return [...this.#entries.get(entity).values()];
-  }
-
   async #cascade() {
     const changes = [...this.#changed].map(({ entity, stored, record }) => ({
       entity,
@@ -98,28 +117,9 @@ class ChangeSet {
         await this.load(entity, ids);
         return ids.map((id) => this.get(entity, id)).filter(Boolean);
       },
-      ownedBy: async (rule, ownerIds) => {
-        const query = { userId: this.#user.id, rule, ownerIds };
-        const owned = await readOwned(this.#db, query, this.transaction);
-        this.#remember(rule.owned, owned);
-        return owned;
-      },
+      ownedBy: (rule, ownerIds) => this.loadOwned(rule, ownerIds),
     });
     for (const { entity, record } of followed) this.set(entity, record);
-  }
-
-  #scheduleFileRemovals() {
-    const holdsDeletedFile = (media) => media?.deleted && media.remoteKey;
-    const subjectIds = this.#entriesOf("Media")
-      .filter((entry) => this.#changed.has(entry))
-      .filter(({ record }) => holdsDeletedFile(record))
-      .map(({ record }) => record.id);
-    const dueAt = this.#now + DELETED_FILE_LIFE;
-    return scheduleJobs(
-      this.#db,
-      { kind: "removeFile", userId: this.#user.id, subjectIds, dueAt },
-      this.transaction,
-    );
   }
 }
 

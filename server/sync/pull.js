@@ -1,4 +1,4 @@
-import { LIMITS } from "#core";
+import { FORMAT, LIMITS } from "#core";
 import { AccountGone } from "../accounts/userLock.js";
 import { toIso } from "../time.js";
 
@@ -43,6 +43,6 @@ export async function pull(db, user, { since, limit }) {
   const { rows, hasMore, mark } = await readPage(db, user, since, limit);
   const nextSince = toIso(rows.at(-1)?.syncedAt ?? since);
   const records = rows.map(({ body }) => body).join(",");
-  const rest = JSON.stringify({ nextSince, hasMore, mark });
+  const rest = JSON.stringify({ nextSince, hasMore, mark, format: FORMAT });
   return `{"records":[${records}],${rest.slice(1)}`;
 }

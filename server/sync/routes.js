@@ -1,25 +1,25 @@
 import { z } from "zod";
-import { LIMITS } from "#core";
+import { FORMAT, LIMITS, TERMS } from "#core";
 import { parse, tooLarge } from "../http/errors.js";
 import { jsonBody } from "../http/jsonBody.js";
-import { checkMark } from "./marks.js";
+import { checkMark, clockOf } from "./marks.js";
 import { pull } from "./pull.js";
 import { push } from "./push.js";
 
+const time = z.iso
+  .datetime({ offset: true, error: "Must be an ISO time" })
+  .transform((text) => Date.parse(text));
+
 const pushSchema = z.object({
   ops: z.custom(Array.isArray, "Must be a list of ops"),
+  since: time.optional(),
 });
 
 const blankOr = (schema, fallback) =>
   z.preprocess((value) => value || undefined, schema.default(fallback));
 
 const pullSchema = z.object({
-  since: blankOr(
-    z.iso
-      .datetime({ offset: true, error: "Must be an ISO time" })
-      .transform((time) => Date.parse(time)),
-    0,
-  ),
+  since: blankOr(time, 0),
   limit: blankOr(
     z
       .string("Must be given once")
@@ -45,12 +45,22 @@ export function syncRoutes(router, services) {
     guards,
     jsonBody(LIMITS.pushBytes),
     async (request, response) => {
-      const { ops } = parse(pushSchema, request.body);
+      const { ops, since } = parse(pushSchema, request.body);
       if (ops.length > LIMITS.pushOps)
         throw tooLarge(`A push may hold at most ${LIMITS.pushOps} ops.`);
-      response.json(await push(services, request.user.id, ops));
+      const seenClock = clockOf(request.get("X-Sync-Mark"));
+      const pushed = await push(services, request.user.id, {
+        ops,
+        since,
+        seenClock,
+      });
+      response.json({ ...pushed, format: FORMAT });
     },
   );
+
+  router.get("/sync/terms", sessions.signedIn, (_request, response) => {
+    response.json({ terms: TERMS });
+  });
 
   router.get("/sync/pull", guards, async (request, response) => {
     const page = await pull(db, request.user, parse(pullSchema, request.query));

@@ -185,10 +185,22 @@ test("a token tells whether its account was deleted, however old it is, and only
   await signUp(server, leaving.user.email);
   clock.advance(400 * DAY);
 
-  assert.deepEqual(await ask(server, leaving.token), { deleted: true });
-  assert.deepEqual(await ask(server, staying.token), { deleted: false });
-  assert.deepEqual(await ask(backend, staying.token), { deleted: false });
-  assert.deepEqual(await ask(server, "no token"), { deleted: false });
+  assert.deepEqual(await ask(server, leaving.token), {
+    deleted: true,
+    missing: true,
+  });
+  assert.deepEqual(await ask(server, staying.token), {
+    deleted: false,
+    missing: false,
+  });
+  assert.deepEqual(await ask(backend, staying.token), {
+    deleted: false,
+    missing: true,
+  });
+  assert.deepEqual(await ask(server, "no token"), {
+    deleted: false,
+    missing: true,
+  });
 });
 
 test("an upload in flight when its account is deleted leaves no row and no file", async (t) => {

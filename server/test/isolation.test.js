@@ -2,10 +2,10 @@ import assert from "node:assert/strict";
 import { randomUUID } from "node:crypto";
 import { test } from "node:test";
 import {
+  PASSWORD,
   assertRefused,
   call,
   eventually,
-  PASSWORD,
   refresh,
   signIn,
   sha256Of,
@@ -103,6 +103,11 @@ test("on no route does another account's token read or change anything", async (
     "POST /media/:id/transcribe": isNotFound,
     "GET /sync/pull": async () =>
       assert.deepEqual(await stranger.records(), {}),
+    "GET /sync/terms": holdsNoAccountData,
+    "POST /account/password": async (route) => {
+      const json = { currentPassword: PASSWORD, newPassword: "a new password" };
+      assert.equal((await stranger.call(route, { json })).status, 204);
+    },
     "POST /geocode": holdsNoAccountData,
     "GET /map": holdsNoAccountData,
     async "POST /sync/push"() {

@@ -10,7 +10,9 @@ export const listFailedOps = () => async (dispatch) => {
   let failed = [];
   await dispatch(
     attempt(i18n.t("Could not be read."), async ({ outbox }) => {
-      failed = await outbox.failed();
+      failed = (await outbox.list(100))
+        .filter((op) => op.refusal)
+        .map((op) => ({ ...op, reason: op.refusal }));
     }),
   );
   return failed;

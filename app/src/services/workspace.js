@@ -1,3 +1,4 @@
+import { createBin } from "./storage/bin.js";
 import { openDatabase } from "./storage/database.js";
 import { createOutbox } from "./storage/outbox.js";
 import { createRecords } from "./storage/records.js";
@@ -21,6 +22,7 @@ export async function openWorkspace({
 }) {
   const database = await openDatabase(connection);
   const records = createRecords({ database, clock });
+  const bin = createBin({ database, records, clock });
   const outbox = createOutbox({ database, clock });
   const cursor = await openCursor({ keyValues, database });
   const sync = demo
@@ -42,6 +44,7 @@ export async function openWorkspace({
     client,
     database,
     records,
+    bin,
     outbox,
     cursor,
     sync,

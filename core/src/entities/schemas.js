@@ -64,3 +64,8 @@ export const registrationSchema = z.object({
       i18n.t("At least {min} characters", { min: LIMITS.passwordMin }),
   }),
 });
+
+export const passwordChangeSchema = z.object({
+  currentPassword: signInSchema.shape.password,
+  newPassword: registrationSchema.shape.password,
+});

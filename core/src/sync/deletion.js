@@ -5,6 +5,7 @@
 //              creation was undone. Blank when a person deleted this very record.
 //   erased     Its content is gone. The tombstone keeps only ids and stamps.
 import { declarationOf } from "../entities/declarations.js";
+import { fieldsStampedBy } from "./stamps.js";
 
 export const DAYS_UNTIL_ERASED = 30;
 
@@ -20,8 +21,23 @@ export function tombstoneOf(entity, record) {
     "erased",
     "updatedAt",
     "changedAt",
+    "fastStamps",
   ];
   return Object.fromEntries(
     Object.entries(record).filter(([field]) => kept.includes(field)),
   );
 }
+
+/** Deleted in its own right, so that it is restored and erased as the head of what it owns. */
+export const isDeletedItself = (record) =>
+  Boolean(record.deleted) && !record.erased && !wentWithOwner(record);
+
+/** A tombstone that can take content again: it keeps no stamp of a field that it lacks. */
+export const reopened = (entity, tombstone) => ({
+  ...tombstone,
+  changedAt: Object.fromEntries(
+    Object.entries(tombstone.changedAt).filter(([key]) =>
+      fieldsStampedBy(entity, key).some((field) => field in tombstone),
+    ),
+  ),
+});

@@ -1,6 +1,6 @@
 // Last writer wins, field by field. A record is `{ id, ...fields, deleted, updatedAt, changedAt }`.
 import { locatesAnotherAddress } from "../position.js";
-import { tombstoneOf } from "./deletion.js";
+import { reopened, tombstoneOf } from "./deletion.js";
 import {
   automaticStamp,
   fieldsStampedBy,
@@ -13,13 +13,15 @@ import {
 /** The fields with those that they imply. */
 function completed(record, fields) {
   if (!record.changedAt) return { deleted: false, ...fields };
-  if (fields.deleted === undefined) return fields;
-  const revives = record.erased && !fields.deleted;
-  return { deletedBy: null, ...(revives && { erased: false }), ...fields };
+  return fields.deleted === undefined ? fields : { deletedBy: null, ...fields };
 }
 
 function edit(entity, stored, fields, stampAfter) {
-  const record = withPresentStamps(entity, stored);
+  const revives = stored.erased && fields.erased === false;
+  const record = withPresentStamps(
+    entity,
+    revives ? reopened(entity, stored) : stored,
+  );
   const changes = completed(record, fields);
   // Blanking a blank field is no edit, or it would erase what another device has typed there.
   const blank = record.changedAt ? null : undefined;

@@ -1,8 +1,12 @@
 // What a pushed SyncOp does to a stored record. The server and the fake client both use this.
 import { z } from "zod";
-import { ENTITIES, declarationOf } from "../entities/declarations.js";
+import { ENTITIES, declarationOf, ownersOf } from "../entities/declarations.js";
 import { fieldErrors, id, instant, oneOf } from "../entities/fieldTypes.js";
 import { SCHEMAS, validateRecord } from "../entities/schemas.js";
+import { isTakenAlong } from "./cascade.js";
+import { reopened } from "./deletion.js";
+import { decidesErasure, holdsUnseenWork, withTombstone } from "./erasure.js";
+import { withoutFastStamps } from "./fastClocks.js";
 import { mergeRecords } from "./merge.js";
 import { stampKeyOf, withPresentStamps } from "./stamps.js";
 
@@ -13,6 +17,7 @@ const NEVER_SYNCED = [
   "syncedAt",
   "updatedAt",
   "changedAt",
+  "fastStamps",
 ];
 
 const envelopeSchema = z.object({
@@ -38,6 +43,15 @@ function refusal(fields) {
     .join("; ");
   return { error: { code: "invalid", message, fields } };
 }
+
+/** The sound stamps of a payload, also of fields that it no longer holds. */
+const stampsOf = (entity, { changedAt }) =>
+  Object.fromEntries(
+    Object.keys(SCHEMAS[entity].shape)
+      .map((field) => stampKeyOf(entity, field))
+      .map((key) => [key, normalTime(changedAt?.[key])])
+      .filter(([, stamp]) => stamp),
+  );
 
 /**
  * Reads one op from the wire into `{ entity, record, deletes }`, where `record` holds only
@@ -81,20 +95,61 @@ export function readOp(op) {
     record[field] = payload[field];
     record.changedAt[key] = stamp;
   }
-  return { entity, record, deletes };
+  if (record.erased && !record.deleted)
+    return refusal({ erased: "Only a deleted record can be erased" });
+  const stamps = record.erased && stampsOf(entity, payload);
+  return { entity, record, deletes, stamps };
 }
+
+const ERASED = {
+  error: {
+    code: "erased",
+    message: "This record or its owner was erased. Send them whole again.",
+  },
+};
 
 /**
  * Merges a read op into the stored record, if there is one. Gives `{ error }`, or `{ record }`,
- * which is the stored object itself when the op changes nothing.
+ * which is the stored object itself when the op changes nothing. `context` has the server's `now`,
+ * the clocks of fastClocks.js, `find({ entity, id })` for owners, and `mayErase`.
  */
-export function applyOp(stored, { entity, record, deletes }, latestYear) {
-  const base = stored ?? { id: record.id, deleted: false, changedAt: {} };
-  const merged = mergeRecords(entity, base, record);
+export function applyOp(stored, op, context) {
+  const { entity, deletes, stamps } = op;
+  const { now, find, mayErase = true } = context;
+  const blank = { id: op.record.id, deleted: false, changedAt: {} };
+  const [server, device] = withoutFastStamps(
+    stored ?? blank,
+    op.record,
+    context,
+  );
+  if (device.erased) {
+    if (server.erased) return { record: stored };
+    const record = withTombstone(entity, server, device, { stamps, mayErase });
+    return { record };
+  }
+
+  const revives = device.erased === false && decidesErasure(device, server);
+  const owners = ownersOf(entity, { ...server, ...device }).map(find);
+  if ((server.erased && !revives) || isTakenAlong(entity, owners, "erased")) {
+    if (holdsUnseenWork(entity, stored && server, device)) return ERASED;
+    if (server.erased) return { record: stored };
+  }
+
+  const base = server.erased ? reopened(entity, server) : server;
+  const merged = mergeRecords(entity, base, device);
   if (merged === stored || deletes) return { record: merged };
 
+  // It is already next year somewhere.
+  const latestYear = new Date(now).getUTCFullYear() + 1;
   const problems = validateRecord(entity, merged, latestYear);
   return problems ? refusal(problems) : { record: merged };
+}
+
+/** What a device is told of its op, given the error or the record as it stands after the push. */
+export function resultOf(op, error, record) {
+  if (error) return { status: error.code === "erased" ? 410 : 422, error };
+  const isOvertaken = !op.deletes && record.deleted && !record.erased;
+  return isOvertaken ? { status: 200, deleted: true } : { status: 200 };
 }
 
 /** The Media record for a file that arrives before its own op. Stamped 1970, so that op wins. */

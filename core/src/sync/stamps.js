@@ -3,7 +3,7 @@ import { declarationOf } from "../entities/declarations.js";
 
 const LAST_INSTANT = Date.parse("9999-12-31T23:59:59.999Z");
 // A person's step is the longer one, so that it beats automatic changes to the same value.
-const PERSONS_STEP_MS = 10;
+export const PERSONS_STEP_MS = 10;
 const AUTOMATIC_STEP_MS = 1;
 
 export const EPOCH = new Date(0).toISOString();

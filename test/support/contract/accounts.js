@@ -53,7 +53,7 @@ export function accountContract(transport) {
     const credentials = memoryCredentials(await anyone.login(login));
     await anyone.logout(tokens.refreshToken);
     await assert.rejects(pull({}), { code: "signed_out" });
-    assert.equal(await anyone.wasDeleted(tokens.token), false);
+    assert.equal((await anyone.fateOfAccount(tokens.token)).deleted, false);
     await createClient({ transport, credentials }).pull({});
   });
 
@@ -61,9 +61,15 @@ export function accountContract(transport) {
     const login = newLogin();
     const client = await signUp(transport, login);
     await client.push(manyOps(1));
-    assert.equal(await anyone.wasDeleted(client.tokens.token), false);
+    assert.equal(
+      (await anyone.fateOfAccount(client.tokens.token)).deleted,
+      false,
+    );
     await client.deleteAccount();
-    assert.equal(await anyone.wasDeleted(client.tokens.token), true);
+    assert.equal(
+      (await anyone.fateOfAccount(client.tokens.token)).deleted,
+      true,
+    );
     await assert.rejects(client.pull({}), { code: "signed_out" });
     const anew = await signUp(transport, login);
     assert.deepEqual((await anew.pull({})).records, []);

@@ -7,7 +7,7 @@ import { createSignedCalls } from "./signedCalls.js";
 const markHeader = (mark) =>
   mark == null ? {} : { "x-sync-mark": String(mark) };
 
-/** Every method rejects with an ApiError. The first four need no `credentials`. */
+/** Every method rejects with an ApiError. The first five need no `credentials`. */
 export function createClient({ transport, credentials }) {
   const call = createSignedCalls({ transport, credentials });
   const post = async (path, json, schema) =>
@@ -17,16 +17,30 @@ export function createClient({ transport, credentials }) {
     register: (form) => post("/auth/register", form, REPLIES.tokens),
     login: (form) => post("/auth/login", form, REPLIES.tokens),
     logout: (refreshToken) => post("/auth/logout", { refreshToken }),
-    wasDeleted: async (token) =>
-      (await post("/auth/deleted", { token }, REPLIES.deleted)).deleted,
+    fateOfAccount: (token) => post("/auth/deleted", { token }, REPLIES.fate),
+
+    /** Resolves if one of our servers answers, whatever it says of its health. */
+    async identify() {
+      const { status, body } = await transport({
+        method: "GET",
+        path: "/health",
+      });
+      if (typeof body?.ok !== "boolean") throw unexpectedReply(status);
+    },
 
     deleteAccount: () => call({ method: "DELETE", path: "/account" }),
 
-    async push(ops, mark) {
+    changePassword: (json) =>
+      call({ method: "POST", path: "/account/password", json }),
+
+    terms: async () =>
+      (await call({ method: "GET", path: "/sync/terms" }, REPLIES.terms)).terms,
+
+    async push(ops, mark, since) {
       const request = {
         method: "POST",
         path: "/sync/push",
-        json: { ops },
+        json: { ops, since },
         headers: markHeader(mark),
       };
       const reply = await call(request, REPLIES.push);

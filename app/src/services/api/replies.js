@@ -21,16 +21,19 @@ export const REPLIES = {
       createdAt: z.string(),
     }),
   }),
-  deleted: z.object({ deleted: z.boolean() }),
+  fate: z.object({ deleted: z.boolean(), missing: z.boolean().optional() }),
+  terms: z.object({ terms: z.array(z.string()) }),
   push: z.object({
     results: z.array(
       z.object({
         id: z.string().nullish(),
         status: z.number(),
+        deleted: z.boolean().optional(),
         error: z.looseObject({ message: z.string() }).optional(),
       }),
     ),
     mark,
+    format: z.string().optional(),
     echo: z.object({ since: z.string(), nextSince: z.string() }).optional(),
   }),
   pull: z.object({
@@ -38,6 +41,7 @@ export const REPLIES = {
     nextSince: z.string(),
     hasMore: z.boolean(),
     mark,
+    format: z.string().optional(),
   }),
   position: z.object({
     lat: z.number(),

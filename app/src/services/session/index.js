@@ -162,7 +162,7 @@ async function settleDeletion(deletion) {
       ),
     });
   const isOver = Date.now() - askedAt > LONGEST_REQUEST_MS;
-  if (!(await clientFor(serverUrl).wasDeleted(token))) {
+  if (!(await clientFor(serverUrl).fateOfAccount(token)).missing) {
     if (isOver) await inTurn(settled);
     return false;
   }

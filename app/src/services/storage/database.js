@@ -8,6 +8,7 @@ import { ownerIndexes } from "./recordTable.js";
 const PRAGMAS = `
   PRAGMA journal_mode = WAL;
   PRAGMA synchronous = FULL;
+  PRAGMA secure_delete = ON;
   PRAGMA cache_size = -16000;
   PRAGMA wal_autocheckpoint = 4000;
 `;
@@ -51,12 +52,18 @@ export async function openDatabase(sql, migrations = MIGRATIONS) {
   await sql.execAsync(PRAGMAS);
   await migrate(sql, migrations);
   await sql.execAsync(ownerIndexes());
-  const { id } = await sql.getFirstAsync("SELECT id FROM identity");
+  const { id, holdsNewerData } = await sql.getFirstAsync(
+    "SELECT * FROM identity",
+  );
   const inTurn = pLimit(1);
 
   return {
     /** Differs for each database file, also for one that was deleted and made again. */
     id,
+    /** Whether a newer release had written any of its records, when it was opened. */
+    holdsNewerData: Boolean(holdsNewerData),
+    /** Empties the log, where the text of erased records would linger. */
+    scrub: () => inTurn(() => sql.execAsync("PRAGMA wal_checkpoint(TRUNCATE)")),
     read: (work) => inTurn(() => work(sql)),
     transact: (work) => inTurn(() => inTransaction(sql, work)),
     close: () => inTurn(() => sql.closeAsync()),

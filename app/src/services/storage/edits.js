@@ -3,12 +3,17 @@ import {
   SCHEMAS,
   applyAutomaticEdit,
   applyEdit,
+  asKnown,
   cascade,
+  declarationOf,
   recordKey,
   validateFields,
   validateRecord,
 } from "@acquisition-crm/core";
 import { selectOwned, selectWhole } from "./recordTable.js";
+
+/** An edit that no further try can save. */
+export class RefusedEdit extends Error {}
 
 // Forms check the year; another device's time zone may already be in the next one.
 const ANY_YEAR = 9999;
@@ -18,11 +23,18 @@ function assertValid(entity, before, fields) {
   const unknown = Object.keys(fields).find(
     (field) => !Object.hasOwn(SCHEMAS[entity].shape, field),
   );
-  if (unknown) throw new Error(`${entity} ${unknown}: Unknown field`);
+  if (unknown) throw new RefusedEdit(`${entity} ${unknown}: Unknown field`);
 
   const validate = before || fields.deleted ? validateFields : validateRecord;
   const [problem] = Object.entries(validate(entity, fields, ANY_YEAR) ?? {});
-  if (problem) throw new Error(`${entity} ${problem.join(": ")}`);
+  if (problem) throw new RefusedEdit(`${entity} ${problem.join(": ")}`);
+}
+
+/** Only a record with a derived id can be made anew once it is erased. */
+function madeAnew({ entity, fields }) {
+  if (!declarationOf(entity).implicit && fields.deleted !== false)
+    throw new RefusedEdit(`${entity} is erased`);
+  return { ...fields, deleted: false, erased: false };
 }
 
 const fieldsToWrite = (before, { fields, ifStill }) =>
@@ -43,8 +55,13 @@ export async function applyEdits(sql, edits, now) {
     const { entity, id, automatic } = edit;
     const key = recordKey(entity, id);
     const current = changes.get(key)?.record ?? stored.get(key);
-    const fields = fieldsToWrite(current, edit);
-    assertValid(entity, current, fields);
+    if (current?.erased && edit.fields.deleted) continue;
+    // Against what the person saw, so that a stand-in never replaces a newer release's choice.
+    const seen = current?.erased
+      ? undefined
+      : current && (asKnown(entity, current) ?? current);
+    const fields = current?.erased ? madeAnew(edit) : fieldsToWrite(seen, edit);
+    assertValid(entity, seen, fields);
 
     const apply = automatic ? applyAutomaticEdit : applyEdit;
     const record = apply(entity, current ?? { id }, fields, now);
@@ -63,3 +80,15 @@ export const withCascade = (sql, changes) =>
       return [...(await selectWhole(sql, wanted)).values()];
     },
   });
+
+/** The cascade would erase work that is saved under an erased owner, so the save must fail. */
+export function assertNoneErased(edited, changes) {
+  const erased = new Set(
+    changes
+      .filter(({ record }) => record.erased)
+      .map(({ entity, record }) => recordKey(entity, record.id)),
+  );
+  for (const { entity, record } of edited)
+    if (!record.erased && erased.has(recordKey(entity, record.id)))
+      throw new RefusedEdit(`The owner of this ${entity} is erased`);
+}

@@ -51,7 +51,21 @@ export const MIGRATIONS = [
   DROP INDEX records_by_parent;
   DROP INDEX records_by_contact;
   ALTER TABLE records DROP COLUMN parentId;
-  CREATE INDEX records_deleted ON records (entity) WHERE deleted;
+  CREATE INDEX records_restorable ON records (entity)
+    WHERE deleted AND fields ->> '$.deletedBy' IS NULL AND fields ->> '$.erased' IS NOT 1;
+
+  UPDATE records SET fields = json_set(fields, '$.deletedBy', 'owner')
+  WHERE deleted AND entity NOT IN ('Task', 'Activity') AND EXISTS (
+    SELECT 1 FROM records AS owner
+    WHERE owner.deleted AND owner.changedAt ->> '$.deleted' <= records.changedAt ->> '$.deleted' AND (
+      owner.entity = 'Property' AND owner.id = records.fields ->> '$.propertyId' OR
+      owner.entity = 'Viewing' AND owner.id = records.fields ->> '$.viewingId' OR
+      owner.entity = 'Contact' AND owner.id = records.fields ->> '$.contactId'
+    )
+  );
+
+  CREATE TABLE overtaken (entity TEXT NOT NULL, id TEXT NOT NULL, PRIMARY KEY (entity, id));
+  ALTER TABLE identity ADD COLUMN holdsNewerData INTEGER NOT NULL DEFAULT 0;
   `,
   // A file belongs to any record, an upload goes on from `received`, and copies make room.
   `

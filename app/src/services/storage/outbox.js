@@ -1,7 +1,11 @@
 // The SyncOps that wait for the server: at most one for each record. An op always carries its
 // whole record, so the payload is read from the records table when the op is sent.
 import { newId } from "@acquisition-crm/core";
+import { noteOvertaken } from "./overtaken.js";
 import { RECORD_JSON, selectJson } from "./recordTable.js";
+
+// The next pull brings the tombstone, and with it the op that mends this.
+const ERASED = 410;
 
 const WITH_RECORDS = `outbox CROSS JOIN records ON records.entity = outbox.entity AND records.id = recordId`;
 
@@ -74,9 +78,15 @@ export function createOutbox({ database, clock }) {
           sql,
           ops.filter((_, index) => results[index].status === 200),
         );
+        await noteOvertaken(
+          sql,
+          ops
+            .filter((_, index) => results[index].deleted)
+            .map(({ entity, recordId }) => ({ entity, id: recordId })),
+        );
         for (const [index, op] of ops.entries()) {
           const { status, error } = results[index];
-          if (status >= 400 && status < 500)
+          if (status >= 400 && status < 500 && status !== ERASED)
             await markFailed(sql, op, error?.message ?? `Refused (${status})`);
         }
       }),
@@ -88,13 +98,23 @@ export function createOutbox({ database, clock }) {
         ),
       ),
 
-    /** The refused ops, as `{ id, entity, reason, record }`. */
-    failed: () =>
+    /** The oldest `limit` ops, refused ones first, as `{ id, entity, refusal, record }`. */
+    list: (limit) =>
       database.read((sql) =>
         selectJson(
           sql,
-          `SELECT json_object('id', opId, 'entity', outbox.entity, 'reason', refusal, 'record', json(fields)) AS json
-           FROM ${WITH_RECORDS} WHERE refusal IS NOT NULL ORDER BY position`,
+          `SELECT json_object('id', opId, 'entity', outbox.entity, 'refusal', refusal, 'record', json(fields)) AS json
+           FROM ${WITH_RECORDS} WHERE refusal IS NOT NULL OR fields ->> '$.deletedBy' IS NOT 'owner'
+           ORDER BY refusal IS NULL, position LIMIT ?`,
+          [limit],
+        ),
+      ),
+
+    /** For a server that has been updated. */
+    retryAll: () =>
+      database.transact((sql) =>
+        sql.runAsync(
+          "UPDATE outbox SET refusal = NULL WHERE refusal IS NOT NULL",
         ),
       ),
 

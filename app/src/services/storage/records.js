@@ -1,7 +1,8 @@
-import { mergeRecords, recordKey, undoOf } from "@acquisition-crm/core";
+import { asKnown, recordKey, undoOf } from "@acquisition-crm/core";
 import EventEmitter from "eventemitter3";
-import { applyEdits, withCascade } from "./edits.js";
-import { queueOps, withOps } from "./outbox.js";
+import { applyEdits, assertNoneErased, withCascade } from "./edits.js";
+import { queueOps } from "./outbox.js";
+import { changesFromPull } from "./pulled.js";
 import {
   putRecords,
   selectAllLive,
@@ -9,33 +10,32 @@ import {
   selectWhole,
 } from "./recordTable.js";
 
-async function mergeWithUnsent(sql, pulled) {
-  const unsent = await withOps(
-    sql,
-    pulled.map(({ record }) => record.id),
-  );
-  if (unsent.length === 0) return pulled;
-
-  const local = await selectWhole(sql, unsent);
-  return pulled.map(({ entity, record }) => {
-    const device = local.get(recordKey(entity, record.id));
-    return {
-      entity,
-      record: device ? mergeRecords(entity, record, device) : record,
-    };
-  });
-}
-
 /**
  * The records on this device. After each commit, `events` emits "stored" with the changed
- * `{ entity, record }`, and "queued" when they wait for the server.
+ * `{ entity, record }` and, for a pulled page, `{ hasMore }`. It emits "queued" when they wait for the server.
  */
 export function createRecords({ database, clock }) {
   const events = new EventEmitter();
 
-  async function commit(work) {
+  // Until then no record needs a look, which spares each start the building of the schemas.
+  let { holdsNewerData } = database;
+
+  const shown = (changes) =>
+    holdsNewerData
+      ? changes
+          .map(({ entity, record }) => ({
+            entity,
+            record: asKnown(entity, record),
+          }))
+          .filter(({ record }) => record)
+      : changes;
+
+  async function commit(work, details) {
     const changes = await database.transact(work);
-    if (changes.length > 0) events.emit("stored", changes);
+    if (changes.length > 0) events.emit("stored", shown(changes), details);
+    // What stays in the log is overwritten in time, so a failure here is none of the write.
+    if (changes.some(({ record }) => record.erased))
+      await database.scrub().catch(() => {});
     return changes;
   }
 
@@ -43,11 +43,18 @@ export function createRecords({ database, clock }) {
     events,
 
     /** The records of an entity that are not deleted and match `where`, such as `{ viewingId }`. */
-    list: (entity, where) =>
-      database.read((sql) => selectLive(sql, entity, where)),
+    async list(entity, where) {
+      const found = await database.read((sql) =>
+        selectLive(sql, entity, where),
+      );
+      return shown(found.map((record) => ({ entity, record }))).map(
+        ({ record }) => record,
+      );
+    },
 
     /** All records of these entities that are not deleted, as `{ entity, record }`. */
-    listAll: (entities) => database.read((sql) => selectAllLive(sql, entities)),
+    listAll: (entities) =>
+      database.read((sql) => selectAllLive(sql, entities)).then(shown),
 
     /** One record, deleted or not, or undefined. */
     async get(entity, id) {
@@ -69,6 +76,7 @@ export function createRecords({ database, clock }) {
         const now = clock.now();
         edited = await applyEdits(sql, edits, now);
         const changes = await withCascade(sql, edited);
+        assertNoneErased(edited, changes);
         await queueOps(
           sql,
           changes.map(({ entity, record }) => ({ entity, id: record.id })),
@@ -81,14 +89,25 @@ export function createRecords({ database, clock }) {
       return edited.map(undoOf);
     },
 
-    /** Stores a pulled page. What has not been sent yet is merged in, not overwritten. */
-    storePulled(page) {
+    storePulled(page, hasMore = false) {
       const pulled = page.map(({ entity, syncedAt, ownerId, ...record }) => ({
         entity,
         record,
       }));
-      return commit(async (sql) =>
-        putRecords(sql, await mergeWithUnsent(sql, pulled)),
+      const isNewer = pulled.some(
+        ({ entity, record }) => asKnown(entity, record) !== record,
+      );
+      return commit(
+        async (sql) => {
+          if (isNewer)
+            await sql.runAsync("UPDATE identity SET holdsNewerData = 1");
+          holdsNewerData ||= isNewer;
+          return putRecords(
+            sql,
+            await changesFromPull(sql, pulled, clock.now()),
+          );
+        },
+        { hasMore },
       );
     },
   };

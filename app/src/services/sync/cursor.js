@@ -1,7 +1,7 @@
 const keyFor = (database) => `sync/${database.id}`;
 
 /**
- * `{ since, mark, lastSyncAt }` in async-storage. The key is tied to the database file, so a
+ * `{ since, mark, lastSyncAt, formats, serverIsNewer }` in async-storage. The key is tied to the database file, so a
  * new file never inherits the cursor of an old one.
  */
 export async function openCursor({ keyValues, database }) {

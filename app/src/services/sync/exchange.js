@@ -2,6 +2,7 @@
 // the database works on the batches before and after it meanwhile. The mark is always saved
 // before what it vouches for, so that a kill in between cannot hide a restored server.
 import { LIMITS } from "@acquisition-crm/core";
+import { agreeOnTerms, inAgreedFormat } from "./terms.js";
 
 const ENVELOPE_BYTES = 1024;
 const PAGE_RECORDS = 500;
@@ -19,9 +20,11 @@ const skipping = (echo, { since = BEGINNING }) =>
   echo?.since === since ? { since: echo.nextSince } : {};
 
 /** The result of each op, or null when the batch is too large and can be halved. */
-async function send({ client, cursor }, ops) {
+async function send(parts, ops) {
+  const { client, cursor } = parts;
   try {
-    const { results, mark, echo } = await client.push(ops, cursor.get().mark);
+    const reply = await client.push(ops, cursor.get().mark, cursor.get().since);
+    const { results, mark, echo } = await inAgreedFormat(parts, reply);
     await cursor.update({ mark, ...skipping(echo, cursor.get()) });
     return results;
   } catch (error) {
@@ -51,12 +54,19 @@ async function pushWaiting(parts, maxOps = LIMITS.pushOps) {
   await settling;
 }
 
-async function pullChanges({ records, client, cursor }) {
+/** Resolves to whether it met a tombstone. */
+async function pullChanges(parts) {
+  const { records, client, cursor } = parts;
+  let metTombstone = false;
   const fetchPage = (since) =>
-    client.pull({ since, mark: cursor.get().mark, limit: PAGE_RECORDS });
+    client
+      .pull({ since, mark: cursor.get().mark, limit: PAGE_RECORDS })
+      .then((page) => inAgreedFormat(parts, page));
 
   async function store(page) {
-    if (page.records.length > 0) await records.storePulled(page.records);
+    if (page.records.length > 0)
+      await records.storePulled(page.records, page.hasMore);
+    metTombstone ||= page.records.some(({ erased }) => erased);
     await cursor.update({ since: page.nextSince });
   }
 
@@ -67,21 +77,37 @@ async function pullChanges({ records, client, cursor }) {
       store(page),
     );
   }
+  return metTombstone;
 }
 
 async function pushThenPull(parts) {
+  await agreeOnTerms(parts);
   await pushWaiting(parts);
-  await pullChanges(parts);
+  // Work that the pull has rescued from an erasure goes out in the same run.
+  if ((await pullChanges(parts)) && (await parts.outbox.counts()).pending > 0) {
+    await pushWaiting(parts);
+    await pullChanges(parts);
+  }
 }
 
-export async function exchange(parts) {
+/** What to do about a server that is no longer as this device knew it, before trying once more. */
+const REMEDIES = {
+  // It was restored from a backup, and this device may hold what it lost.
+  async resync_required({ outbox, cursor }) {
+    await outbox.queueEverything();
+    await cursor.update({ since: undefined, mark: undefined });
+  },
+  // The terms are compared again by themselves.
+  format_changed() {},
+};
+
+export async function exchange(parts, remedies = REMEDIES) {
   try {
     await pushThenPull(parts);
   } catch (error) {
-    if (error.code !== "resync_required") throw error;
-    // The server was restored from a backup, and this device may hold what it lost.
-    await parts.outbox.queueEverything();
-    await parts.cursor.update({ since: undefined, mark: undefined });
-    await pushThenPull(parts);
+    const { [error.code]: remedy, ...others } = remedies;
+    if (!remedy) throw error;
+    await remedy(parts);
+    await exchange(parts, others);
   }
 }

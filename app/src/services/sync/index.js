@@ -16,7 +16,7 @@ const waitAfter = (failures, retryAfterMs = 0) =>
 
 /**
  * Push, then pull, one run at a time. `events` emits "status" with
- * `{ running, pending, failed, lastSyncAt, error }`, and "synced" with `{ startedAt }` after
+ * `{ running, pending, failed, lastSyncAt, error, serverIsNewer }`, and "synced" with `{ startedAt }` after
  * each complete run.
  */
 export function createSync(parts) {
@@ -30,8 +30,14 @@ export function createSync(parts) {
 
   async function status() {
     const { running, error } = state;
-    const { lastSyncAt = null } = cursor.get();
-    return { running, error, lastSyncAt, ...(await outbox.counts()) };
+    const { lastSyncAt = null, serverIsNewer = false } = cursor.get();
+    return {
+      running,
+      error,
+      lastSyncAt,
+      serverIsNewer,
+      ...(await outbox.counts()),
+    };
   }
 
   // The counts are for display; a database that cannot give them fails the run itself.
