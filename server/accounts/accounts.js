@@ -77,6 +77,8 @@ export async function deleteAccount({ db, storage, log, now }, userId) {
     for (const model of accountModelsOf(db))
       await model.destroy({ where: { userId }, transaction });
     await db.User.destroy({ where: { id: userId }, transaction });
+    // The bare id stays, so that its other devices can tell a deletion from a loss.
+    await db.upsert("deleted_accounts", ["id"], [[userId]], transaction);
     // An upload that is under way may yet store its file and die before it can take it back.
     const dueAt = now() + LONGEST_REQUEST + 5 * MINUTE;
     await scheduleJobs(

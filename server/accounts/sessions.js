@@ -100,7 +100,11 @@ export async function createSessions({ db, settings, now }) {
         algorithms: ["HS256"],
       }).catch(() => null);
       const missing = !(await db.User.findByPk(id));
-      return { deleted: Boolean(missing && verified), missing };
+      const [deletion] = await db.select(
+        "SELECT id FROM deleted_accounts WHERE id = $id",
+        { id },
+      );
+      return { deleted: Boolean(missing && verified && deletion), missing };
     },
 
     /** Middleware that sets `request.user` to `{ id, sessionId, clock, mark }`, or refuses. */

@@ -163,8 +163,11 @@ test("deleting an account removes its rows and files, and nobody else's", async 
   assertRefused(await leaving.pull(), 401, "unauthorized");
   assertRefused(await refresh(backend, leaving), 401, "expired");
   assert.deepEqual(await storedKeys(backend, leaving.user.id), []);
-  // What remains is the bare id, on the job that sweeps once more.
-  assert.deepEqual(await tablesNaming(backend, leaving.user.id), ["jobs"]);
+  // What remains is the bare id, as deleted and on the job that sweeps once more.
+  assert.deepEqual((await tablesNaming(backend, leaving.user.id)).sort(), [
+    "deleted_accounts",
+    "jobs",
+  ]);
   assert.deepEqual(await tablesNaming(backend, leaving.user.email), []);
 
   assert.equal((await storedKeys(backend, staying.user.id)).length, 2);
@@ -218,7 +221,9 @@ test("an upload in flight when its account is deleted leaves no row and no file"
   clock.advance(2 * HOUR);
   await server.restart();
   await eventually(
-    async () => (await tablesNaming(server, device.user.id)).length === 0,
+    async () =>
+      (await tablesNaming(server, device.user.id)).join() ===
+      "deleted_accounts",
   );
 });
 
