@@ -59,7 +59,11 @@ export const locateProperty = (propertyId) => async (dispatch, getState) => {
     stillWanted &&
     mayReplace(positionOf(latest), outcome.position)
   ) {
-    const fields = { ...outcome.position, locatedAddress: address };
+    const fields = {
+      state: null,
+      ...outcome.position,
+      locatedAddress: address,
+    };
     await dispatch(saveEdits({ entity: "Property", id: propertyId, fields }));
   }
   if (selectLookup(getState(), propertyId) === lookup) {

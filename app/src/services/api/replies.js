@@ -49,6 +49,7 @@ export const REPLIES = {
     placeId: z.string(),
     placeName: z.string(),
     precision: z.enum(["house", "street", "postcode", "town"]),
+    state: z.string().optional(),
   }),
   map: z.object({ staticMapUrl: webUrl.nullable(), streetViewUrl: webUrl }),
   upload: z.object({

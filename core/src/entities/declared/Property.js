@@ -27,6 +27,7 @@ export const Property = {
       "postcode",
       "town",
     ]).nullish(),
+    state: text(LIMITS.shortText).nullish(),
     locatedAddress: text(LIMITS.longText).nullish(),
     positionUndoneAt: instant.nullish(),
     stage: oneOf(Object.keys(STAGES)),
