@@ -76,7 +76,7 @@ test("a wide window shows whole columns, up to the last", async ({ page }) => {
 test("search finds title and address, whatever the case and accents", async ({
   page,
 }) => {
-  const search = page.getByRole("searchbox", { name: "Search properties" });
+  const search = page.getByRole("searchbox", { name: "Search everything" });
   for (const [query, title] of [
     ["MUNCHEN", /First/],
     ["muhlenstrasse", /Third/],
@@ -86,5 +86,5 @@ test("search finds title and address, whatever the case and accents", async ({
     await expect(cardsIn(page, "New")).toHaveText([title]);
   }
   await search.fill("nowhere");
-  await expect(shown(page, "No property matches your search")).toBeVisible();
+  await expect(shown(page, "Nothing matches your search")).toBeVisible();
 });

@@ -16,7 +16,7 @@ import { composeAsync, isAvailableAsync } from "./support/phone/mail";
 
 const SUBJECT = "Exposé & Mietliste\nfür Haus 2";
 const BODY = "Guten Tag,\n1+1 = 2?";
-const LOGGED = `E-mail ${Platform.OS === "ios" ? "sent" : "written"} to Jürgen Müller: Exposé & Mietliste`;
+const LOGGED = `E-mail ${Platform.OS === "ios" ? "sent" : "written"} to Jürgen Müller: Exposé & Mietliste für Haus 2`;
 
 const property = newProperty();
 const contact = newContact(BROKER);

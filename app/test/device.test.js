@@ -29,7 +29,7 @@ test("data that did not open on a full disk opens at the next try", async () => 
 test("the stage sheet puts the search's keyboard away", async () => {
   const dismiss = jest.spyOn(Keyboard, "dismiss");
   await seed(newProperty());
-  await fillIn({ "Search properties": "linden" });
+  await fillIn({ "Search everything": "linden" });
   expect(dismiss).not.toHaveBeenCalled();
   await press("Move to…");
   expect(dismiss).toHaveBeenCalled();

@@ -4,7 +4,7 @@ import {
   orderOnTop,
   reorder,
 } from "@acquisition-crm/core";
-import { selectColumns } from "../reducers/board";
+import { propertyAdded, selectColumns } from "../reducers/board";
 import { selectProperty } from "../reducers/deals";
 import { selectIsSignedIn } from "../reducers/session";
 import { logged } from "./activities";
@@ -37,6 +37,7 @@ export const saveProperty =
     const saved = await dispatch(
       saveEdits({ entity: "Property", id, fields }, ...log, ...edits),
     );
+    if (saved && !before) dispatch(propertyAdded(id));
 
     const property = selectProperty(getState(), id);
     if (property && selectIsSignedIn(getState()) && awaitsLookup(property)) {

@@ -65,7 +65,13 @@ export const reopenTask = (task) => async (dispatch) => {
       i18n.t("Open again: {title}", { title: task.title }),
       marked(task, "open"),
       ...(entry
-        ? [{ entity: "Activity", id: entry.id, fields: { deleted: true } }]
+        ? [
+            {
+              entity: "Activity",
+              id: entry.id,
+              fields: { deleted: true, deletedBy: "undo" },
+            },
+          ]
         : []),
     ),
   );

@@ -1,7 +1,19 @@
 import { STAGES, byBoardOrder, formatAddress } from "@acquisition-crm/core";
-import { createSelector, lruMemoize } from "@reduxjs/toolkit";
+import { createSelector, createSlice, lruMemoize } from "@reduxjs/toolkit";
 import { selectById } from "./records";
 import { searchIn } from "./searchIn";
+
+const slice = createSlice({
+  name: "lastAdded",
+  initialState: null,
+  reducers: { propertyAdded: (_, { payload }) => payload },
+});
+
+export const lastAddedReducer = slice.reducer;
+export const { propertyAdded } = slice.actions;
+
+/** The id of the property that was last created on this device. */
+export const selectLastAdded = (state) => state.lastAdded;
 
 const byStage = (valueOf) =>
   Object.fromEntries(
@@ -19,9 +31,6 @@ export const selectColumns = createSelector(
     return columns;
   },
 );
-
-export const selectHasProperties = (state) =>
-  "Property" in state.records.byEntity;
 
 const matching = searchIn(
   (property) => `${property.title} ${formatAddress(property)}`,

@@ -1,11 +1,15 @@
-import { searchable } from "@acquisition-crm/core";
+import {
+  contactKeysOf,
+  contactMatcher,
+  duplicateMatcher,
+  foldLetters,
+} from "@acquisition-crm/core";
 import { createSelector, lruMemoize, weakMapMemoize } from "@reduxjs/toolkit";
 import { selectById, selectByParent, selectRecord } from "./records";
-import { searchIn } from "./searchIn";
 
 // Sorts by plain keys, since Hermes crosses into native code for each comparison of a collator.
 function alphabetical(field) {
-  const keyOf = weakMapMemoize((record) => searchable(record[field]));
+  const keyOf = weakMapMemoize((record) => foldLetters(record[field]));
   return (records) =>
     records
       .map((record) => ({ record, key: `${keyOf(record)} ${record.id}` }))
@@ -31,20 +35,27 @@ export const selectPropertiesByTitle = createSelector(
   (byId) => sortedByTitle(Object.values(byId)),
 );
 
-const matching = searchIn(({ name, company }) => `${name} ${company ?? ""}`);
+const keysOf = weakMapMemoize(contactKeysOf);
 
 /** The contacts of a role, or of "all", that match a search. */
 export const selectMatchingContacts = createSelector(
   [selectContacts, (_, role) => role, (_, role, query) => query],
   (contacts, role, query) => {
-    const matches = matching(query);
+    const matches = contactMatcher(query);
     return contacts.filter(
       (contact) =>
-        (role === "all" || contact.role === role) && matches(contact),
+        (role === "all" || contact.role === role) &&
+        (!query || matches(keysOf(contact))),
     );
   },
   { memoize: lruMemoize },
 );
+
+/** A contact with the name, the number or the e-mail address of these typed fields. */
+export function selectLikelyDuplicate(state, typed) {
+  const matches = duplicateMatcher(typed);
+  return selectContacts(state).find((contact) => matches(keysOf(contact)));
+}
 
 // A link can arrive before the records that it joins.
 const present = (ids, byId) => ids.map((id) => byId[id]).filter(Boolean);

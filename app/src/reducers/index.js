@@ -1,4 +1,5 @@
 import { combineReducers, configureStore } from "@reduxjs/toolkit";
+import { lastAddedReducer } from "./board";
 import { whatIfPricesReducer } from "./calculation";
 import { noticeReducer } from "./notice";
 import { placesReducer } from "./places";
@@ -9,6 +10,7 @@ import { uploadsReducer } from "./uploads";
 import { viewingsReducer } from "./viewings";
 
 const slices = combineReducers({
+  lastAdded: lastAddedReducer,
   notice: noticeReducer,
   places: placesReducer,
   records: recordsReducer,

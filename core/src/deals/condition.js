@@ -1,13 +1,10 @@
-import { QUESTION_KEYS } from "../viewings.js";
-
-const POOR_UP_TO = 2;
+import { QUESTION_KEYS, isPoorRating } from "../viewings.js";
 
 /** The questions that a viewing rated poorly, in the questionnaire's order. */
 export const poorQuestionsOf = (answers) =>
   QUESTION_KEYS.filter((key) =>
     answers.some(
-      ({ questionKey, rating }) =>
-        questionKey === key && rating > 0 && rating <= POOR_UP_TO,
+      ({ questionKey, rating }) => questionKey === key && isPoorRating(rating),
     ),
   );
 

@@ -2,7 +2,7 @@ import { i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { View } from "react-native";
 import { ActivityRow } from "../Deal/ActivityRow";
-import { AddButton } from "../Common/Controls/AddButton";
+import { AddBar } from "../Common/Controls/AddBar";
 import { EmptyState } from "../Common/Lists/EmptyState";
 import { RowList } from "../Common/Lists/RowList";
 import { layout } from "../Common/Theme/theme";
@@ -32,7 +32,7 @@ export function Activities() {
           )
         }
       />
-      <AddButton
+      <AddBar
         label={i18n.t("Add note")}
         onPress={() => navigation.navigate("NewNote", { propertyId })}
       />

@@ -1,164 +1,122 @@
-import { STAGES, i18n } from "@acquisition-crm/core";
+import { i18n } from "@acquisition-crm/core";
 import { useIsFocused, useNavigation } from "@react-navigation/native";
-import {
-  useCallback,
-  useDeferredValue,
-  useEffect,
-  useRef,
-  useState,
-} from "react";
-import {
-  Platform,
-  ScrollView,
-  StyleSheet,
-  View,
-  useWindowDimensions,
-} from "react-native";
+import { useDeferredValue, useState } from "react";
+import { View } from "react-native";
 import { useSelector } from "react-redux";
-import { selectMatchingIds } from "../../reducers/board";
+import { selectLastAdded, selectMatchingIds } from "../../reducers/board";
 import { selectInDemo } from "../../reducers/session";
 import { AddButton } from "../Common/Controls/AddButton";
-import { EmptyState } from "../Common/Lists/EmptyState";
+import { FilterStrip } from "../Common/Controls/FilterStrip";
 import { HeaderSearch } from "../Common/Controls/HeaderSearch";
+import { IconButton } from "../Common/Controls/IconButton";
 import { LiveInView } from "../Common/Layout/LiveInView";
-import { layout, space } from "../Common/Theme/theme";
-import { Column } from "./Column";
+import { EmptyState } from "../Common/Lists/EmptyState";
+import { colors, layout } from "../Common/Theme/theme";
+import { Columns } from "./Columns";
 import { DemoMark } from "./DemoMark";
-import { MoveSheet } from "./MoveSheet";
-import { StageStrip } from "./StageStrip";
+import { SearchResults } from "./SearchResults";
+import { Table } from "./Table";
+import { MOST_TEXTS, useSearch } from "./useSearch";
 
-const STAGE_KEYS = Object.keys(STAGES);
-const NARROWEST_COLUMN = 276;
-const PEEK = 44;
+function resultTabs(properties, { people, hits }) {
+  const count = people.length + hits.length;
+  return {
+    properties: i18n.t("Properties · {count}", { count: properties }),
+    others: i18n.t("Elsewhere · {count}", {
+      count: hits.length === MOST_TEXTS ? `${count}+` : count,
+    }),
+  };
+}
 
-const columnsAcross = (width) =>
-  Math.min(
-    STAGE_KEYS.length,
-    Math.max(1, Math.floor((width - PEEK) / NARROWEST_COLUMN)),
-  );
-
-function Columns() {
+function BoardView({ asTable, onSwitch }) {
   const navigation = useNavigation();
   const inDemo = useSelector(selectInDemo);
   const [query, setQuery] = useState("");
   const searched = useDeferredValue(query.trim());
   const columns = useSelector((state) => selectMatchingIds(state, searched));
-  const filled = STAGE_KEYS.filter((stage) => columns[stage].length > 0);
+  const properties = Object.values(columns).flat().length;
+  const found = useSearch(searched, useIsFocused());
+  const hasBoth = properties > 0 && found.people.length + found.hits.length > 0;
 
-  const { width } = useWindowDimensions();
-  const across = columnsAcross(width);
-  const columnWidth = (width - PEEK) / across;
-  const scroller = useRef(null);
-  const [leftmost, setLeftmost] = useState(0);
-  const inView = STAGE_KEYS.slice(leftmost, leftmost + across);
-  const showStage = (stage) =>
-    scroller.current?.scrollTo({ x: STAGE_KEYS.indexOf(stage) * columnWidth });
-
-  // Opening and searching lead to the cards, or there would seem to be none.
-  const occasion = filled.length > 0 ? searched : null;
-  const lastOccasion = useRef(null);
-  useEffect(() => {
-    if (occasion === lastOccasion.current) return;
-    lastOccasion.current = occasion;
-    const showsCards = filled.some((stage) => inView.includes(stage));
-    if (filled.length > 0 && !showsCards) showStage(filled[0]);
-  });
-
-  const [movingId, setMovingId] = useState(null);
-  const closeSheet = useCallback(() => setMovingId(null), []);
+  const [tab, setTab] = useState("properties");
+  if (!searched && tab !== "properties") setTab("properties");
+  const showsOthers =
+    Boolean(searched) && (properties === 0 || (hasBoth && tab === "others"));
+  const Properties = asTable ? Table : Columns;
 
   return (
     <View style={layout.fill}>
       <HeaderSearch
-        label={i18n.t("Search properties")}
+        label={i18n.t("Search everything")}
         value={query}
         onChangeText={setQuery}
-        trailing={inDemo && <DemoMark />}
-      />
-      <StageStrip columns={columns} inView={inView} onChoose={showStage} />
-      <View style={layout.fill}>
-        <ScrollView
-          ref={scroller}
-          horizontal
-          tabIndex={Platform.select({ web: 0 })}
-          snapToInterval={columnWidth}
-          decelerationRate="fast"
-          disableIntervalMomentum
-          keyboardShouldPersistTaps="handled"
-          showsHorizontalScrollIndicator={false}
-          scrollEventThrottle={50}
-          onScroll={({ nativeEvent }) =>
-            setLeftmost(
-              Math.max(
-                0,
-                Math.round(nativeEvent.contentOffset.x / columnWidth),
-              ),
-            )
-          }
-          style={styles.snapping}
-          contentContainerStyle={styles.columns}
-        >
-          {STAGE_KEYS.map((stage, index) => (
-            <Column
-              key={stage}
-              stage={stage}
-              ids={columns[stage]}
-              width={columnWidth}
-              isNear={index >= leftmost - 1 && index <= leftmost + across}
-              onMove={setMovingId}
+        trailing={
+          <>
+            {inDemo && !query && <DemoMark />}
+            <IconButton
+              label={
+                asTable ? i18n.t("Show as board") : i18n.t("Compare in a table")
+              }
+              icon={asTable ? "view-column-outline" : "table"}
+              color={colors.onPlum}
+              onPress={() => {
+                setTab("properties");
+                onSwitch();
+              }}
             />
-          ))}
-        </ScrollView>
-        {filled.length === 0 && (
-          <View style={[styles.hint, { width: columnWidth }]}>
-            {searched ? (
-              <EmptyState
-                icon="magnify"
-                title={i18n.t("No property matches your search")}
-              />
-            ) : (
+          </>
+        }
+      />
+      {hasBoth && (
+        <FilterStrip
+          label={i18n.t("Search results")}
+          options={resultTabs(properties, found)}
+          value={tab}
+          onChange={setTab}
+        />
+      )}
+      {showsOthers ? (
+        <SearchResults found={found} />
+      ) : (
+        <>
+          <Properties
+            columns={columns}
+            searched={searched}
+            empty={
               <EmptyState
                 icon="office-building-outline"
                 title={i18n.t("No properties yet – add your first")}
               />
-            )}
-          </View>
-        )}
-      </View>
-      <AddButton
-        label={i18n.t("Add property")}
-        onPress={() => navigation.navigate("PropertyEdit")}
-      />
-      {movingId && (
-        <MoveSheet
-          propertyId={movingId}
-          columns={columns}
-          onMoved={showStage}
-          onClose={closeSheet}
-        />
+            }
+          />
+          {!asTable && (
+            <AddButton
+              label={i18n.t("Add property")}
+              onPress={() => navigation.navigate("PropertyEdit")}
+            />
+          )}
+        </>
       )}
     </View>
   );
 }
 
-const COLUMNS = <Columns />;
+function FreshBoard() {
+  const [asTable, setAsTable] = useState(false);
+  // A new property is the top card of New, which is where a fresh board opens.
+  const lastAdded = useSelector(selectLastAdded);
+  return (
+    <BoardView
+      key={lastAdded}
+      asTable={asTable}
+      onSwitch={() => setAsTable(!asTable)}
+    />
+  );
+}
+
+const BOARD = <FreshBoard />;
 
 /** It stays mounted under a property, where each keystroke would sort it and render a card. */
 export function Board() {
-  return <LiveInView inView={useIsFocused()}>{COLUMNS}</LiveInView>;
+  return <LiveInView inView={useIsFocused()}>{BOARD}</LiveInView>;
 }
-
-const styles = StyleSheet.create({
-  // The browser ignores snapToInterval.
-  snapping: Platform.select({
-    web: { scrollSnapType: "x mandatory" },
-    default: {},
-  }),
-  columns: { paddingRight: PEEK },
-  hint: {
-    position: "absolute",
-    height: "100%",
-    paddingLeft: space.s,
-    pointerEvents: "none",
-  },
-});

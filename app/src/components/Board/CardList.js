@@ -1,24 +1,23 @@
-import { useCallback, useEffect, useMemo, useState } from "react";
+import { useCallback, useEffect, useMemo } from "react";
 import { StyleSheet } from "react-native";
 import { Gesture } from "react-native-gesture-handler";
-import ReorderableList, { reorderItems } from "react-native-reorderable-list";
-import { useDispatch } from "react-redux";
-import { moveToPlaceOf } from "../../actions/properties";
+import ReorderableList from "react-native-reorderable-list";
 import { ADD_BUTTON_ROOM } from "../Common/Controls/AddButton";
 import { space } from "../Common/Theme/theme";
 import { Card, LONG_PRESS_MS } from "./Card";
 import { prepareToHoldScrolling } from "./holdScrolling";
-
-const idOf = (id) => id;
+import { withSteadyDirection } from "./steadyDirection";
+import { useDrops } from "./useDrops";
 
 /** One column's cards. A long press lifts a card, to drag it to another place. */
 export function CardList({ ids, onMove }) {
-  const dispatch = useDispatch();
-  // The list needs the new order as the card lands, a moment before the database has it.
-  const [dropped, setDropped] = useState(null);
+  const drops = useDrops(ids);
   // Waiting for the long press leaves sideways swipes to the board.
   const panGesture = useMemo(
-    () => Gesture.Pan().activateAfterLongPress(LONG_PRESS_MS + 20),
+    () =>
+      withSteadyDirection(
+        Gesture.Pan().activateAfterLongPress(LONG_PRESS_MS + 20),
+      ),
     [],
   );
   const renderItem = useCallback(
@@ -28,18 +27,10 @@ export function CardList({ ids, onMove }) {
 
   useEffect(prepareToHoldScrolling, []);
 
-  async function drop({ from, to }) {
-    setDropped(reorderItems(ids, from, to));
-    await dispatch(moveToPlaceOf(ids[from], ids[to]));
-    setDropped(null);
-  }
-
   return (
     <ReorderableList
-      data={dropped ?? ids}
-      keyExtractor={idOf}
+      {...drops}
       renderItem={renderItem}
-      onReorder={drop}
       panGesture={panGesture}
       initialNumToRender={6}
       windowSize={3}

@@ -1,4 +1,4 @@
-import { STAGES } from "@acquisition-crm/core";
+import { STAGES, i18n } from "@acquisition-crm/core";
 import { memo, useState } from "react";
 import { Platform, StyleSheet, Text, View } from "react-native";
 import { shallowEqual } from "react-redux";
@@ -13,7 +13,7 @@ function StageColumn({ stage, ids, width, isNear, onMove }) {
   return (
     <View
       role="group"
-      aria-label={`${STAGES[stage]} column`}
+      aria-label={i18n.t("{stage} column", { stage: STAGES[stage] })}
       style={[styles.column, { width }]}
     >
       <View style={styles.lane}>

@@ -16,16 +16,16 @@ export function ContactCard({ contact, propertyId }) {
   const { id: contactId, name, role, company } = contact;
   const channels = [
     {
-      label: i18n.t("Call"),
+      label: i18n.t({ id: "Call (verb)", message: "Call" }),
       icon: "phone-outline",
-      kind: "Phone",
+      kind: i18n.t("Phone"),
       address: contact.phone,
       onPress: () => dispatch(callContact(contact, propertyId)),
     },
     {
       label: i18n.t("E-mail"),
       icon: "email-outline",
-      kind: "E-mail",
+      kind: i18n.t("E-mail"),
       address: contact.email,
       onPress: () =>
         navigation.navigate("EmailCompose", { contactId, propertyId }),
@@ -36,6 +36,19 @@ export function ContactCard({ contact, propertyId }) {
     icon: "pencil-outline",
     onPress: () => navigation.navigate("ContactEdit", { contactId }),
   };
+
+  const additions = [
+    {
+      label: i18n.t("Add task"),
+      icon: "check-circle-outline",
+      onPress: () => navigation.navigate("TaskEdit", { contactId, propertyId }),
+    },
+    {
+      label: i18n.t("Add note"),
+      icon: "note-text-outline",
+      onPress: () => navigation.navigate("NewNote", { contactId, propertyId }),
+    },
+  ];
 
   return (
     <View>
@@ -56,12 +69,14 @@ export function ContactCard({ contact, propertyId }) {
             edit,
           ]}
         />
+        <ActionRow actions={additions} />
       </View>
       {channels
         .filter(({ address }) => address)
         .map(({ kind, icon, address, onPress }) => (
           <ListRow
             key={kind}
+            whole
             title={address}
             detail={kind}
             trailing={<Icon name={icon} color={colors.plum} />}
@@ -75,7 +90,7 @@ export function ContactCard({ contact, propertyId }) {
 const styles = StyleSheet.create({
   card: {
     ...layout.hairlineBelow,
-    gap: space.l,
+    gap: space.m,
     padding: space.l,
     backgroundColor: colors.card,
   },

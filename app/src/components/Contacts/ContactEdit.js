@@ -1,5 +1,6 @@
 import {
   CONTACT_ROLES,
+  contactFieldsFrom,
   contactProblems,
   i18n,
   newId,
@@ -7,7 +8,7 @@ import {
 import { useNavigation } from "@react-navigation/native";
 import { useState } from "react";
 import { useDispatch, useSelector } from "react-redux";
-import { saveContact } from "../../actions/contacts";
+import { linkContact, saveContact } from "../../actions/contacts";
 import { selectContact } from "../../reducers/contacts";
 import { Button } from "../Common/Controls/Button";
 import { Choices } from "../Common/Controls/Choices";
@@ -18,40 +19,57 @@ import { Gone } from "../Common/Messages/Gone";
 import { Page } from "../Common/Layout/Page";
 import { Section } from "../Common/Layout/Section";
 import { useEditForm } from "../Common/Forms/useEditForm";
+import { DuplicateHint } from "./DuplicateHint";
 
 const FIELDS = ["name", "role", "company", "phone", "email"];
 
 export function ContactEdit({ route }) {
-  const { contactId, propertyId } = route.params ?? {};
+  const { contactId, propertyId, typed = "", role } = route.params ?? {};
   const contact = useSelector((state) => selectContact(state, contactId));
   return contactId && !contact ? (
     <Gone noun="contact" />
   ) : (
-    <ContactForm contact={contact} propertyId={propertyId} />
+    <ContactForm
+      contact={contact}
+      propertyId={propertyId}
+      proposal={{ role: role ?? "agent", ...contactFieldsFrom(typed) }}
+    />
   );
 }
 
-function ContactForm({ contact, propertyId }) {
+function ContactForm({ contact, propertyId, proposal }) {
   const dispatch = useDispatch();
   const navigation = useNavigation();
   const [id] = useState(contact?.id ?? newId);
   const form = useEditForm({
-    initial: valuesOf(contact ?? { role: "agent" }, FIELDS),
+    initial: valuesOf(contact ?? proposal, FIELDS),
     validate: contactProblems,
   });
 
+  const leaveFor = (contactId) =>
+    contact || propertyId
+      ? navigation.goBack()
+      : navigation.replace("Contact", { contactId });
+  async function chooseInstead(contactId) {
+    if (propertyId && !(await dispatch(linkContact(propertyId, contactId))))
+      return;
+    form.allowLeaving();
+    leaveFor(contactId);
+  }
   const save = form.submit(
     ({ values, changes }) =>
       dispatch(saveContact(id, contact ? changes : values, propertyId)),
-    () =>
-      contact || propertyId
-        ? navigation.goBack()
-        : navigation.replace("Contact", { contactId: id }),
+    () => leaveFor(id),
   );
 
   return (
     <Page
-      footer={<Button mode="contained" label={i18n.t("Save")} onPress={save} />}
+      footer={
+        <>
+          {!contact && <DuplicateHint form={form} onUse={chooseInstead} />}
+          <Button mode="contained" label={i18n.t("Save")} onPress={save} />
+        </>
+      }
     >
       <Section>
         <FormField

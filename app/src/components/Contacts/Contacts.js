@@ -1,4 +1,4 @@
-import { i18n } from "@acquisition-crm/core";
+import { i18n, labels } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useDeferredValue, useState } from "react";
 import { View } from "react-native";
@@ -13,14 +13,14 @@ import { FilterStrip } from "../Common/Controls/FilterStrip";
 import { HeaderSearch } from "../Common/Controls/HeaderSearch";
 import { RowList } from "../Common/Lists/RowList";
 import { layout } from "../Common/Theme/theme";
-import { ContactRow } from "./ContactRow";
+import { ContactRow } from "../Deal/ContactRow";
 
-const ROLE_FILTERS = {
-  all: "All",
-  owner: "Owners",
-  agent: "Agents",
-  manager: "Managers",
-};
+const ROLE_FILTERS = labels({
+  all: /* i18n */ "All",
+  owner: /* i18n */ "Owners",
+  agent: /* i18n */ "Agents",
+  manager: /* i18n */ "Managers",
+});
 
 export function Contacts() {
   const navigation = useNavigation();
@@ -31,6 +31,16 @@ export function Contacts() {
   const contacts = useSelector((state) =>
     selectMatchingContacts(state, role, searched),
   );
+
+  // The filters go into the form, and are lifted so that the new contact will be in the list.
+  function add() {
+    navigation.navigate("ContactEdit", {
+      ...(role !== "all" && { role }),
+      ...(contacts.length === 0 && searched && { typed: searched }),
+    });
+    setRole("all");
+    setQuery("");
+  }
 
   return (
     <View style={layout.fill}>
@@ -54,7 +64,7 @@ export function Contacts() {
             <EmptyState
               icon="magnify"
               title={i18n.t("No contact matches")}
-              hint={i18n.t("Try another name or role.")}
+              hint={i18n.t("Try another name, number or role.")}
             />
           ) : (
             <EmptyState
@@ -67,10 +77,7 @@ export function Contacts() {
           )
         }
       />
-      <AddButton
-        label={i18n.t("Add contact")}
-        onPress={() => navigation.navigate("ContactEdit")}
-      />
+      <AddButton label={i18n.t("Add contact")} onPress={add} />
     </View>
   );
 }

@@ -1,8 +1,8 @@
 import { i18n, mailProblems, newId } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useMemo, useRef, useState } from "react";
-import { useForm } from "react-hook-form";
-import { StyleSheet } from "react-native";
+import { useForm, useWatch } from "react-hook-form";
+import { StyleSheet, Text } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 import { sendMail } from "../../actions/contacts";
 import { selectContacts } from "../../reducers/contacts";
@@ -13,6 +13,7 @@ import { Page } from "../Common/Layout/Page";
 import { PickerField } from "../Common/Forms/PickerField";
 import { Section } from "../Common/Layout/Section";
 import { useLeaveGuard } from "../Common/Forms/useLeaveGuard";
+import { text } from "../Common/Theme/theme";
 
 const DOUBLE_TAP_MS = 1000;
 
@@ -43,6 +44,8 @@ export function EmailCompose({ route }) {
       return resolved(draft, mailProblems(draft));
     },
   });
+  const chosenId = useWatch({ control: form.control, name: "contactId" });
+  const address = recipients.find((option) => option.id === chosenId)?.detail;
   const allowLeaving = useLeaveGuard(form.formState.isDirty);
 
   const send = form.handleSubmit(async (draft) => {
@@ -67,6 +70,11 @@ export function EmailCompose({ route }) {
           searchLabel={i18n.t("Find a recipient")}
           options={recipients}
         />
+        {address && (
+          <Text selectable style={text.body}>
+            {address}
+          </Text>
+        )}
         <FormField
           form={form}
           name="subject"

@@ -5,7 +5,7 @@ import { View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 import { linkContact, unlinkContact } from "../../actions/contacts";
 import { selectContacts, selectContactsOf } from "../../reducers/contacts";
-import { AddButton } from "../Common/Controls/AddButton";
+import { AddBar } from "../Common/Controls/AddBar";
 import { Avatar } from "../Common/Lists/Avatar";
 import { useConfirm } from "../Common/Messages/ConfirmProvider";
 import { describeContact } from "../Deal/describeContact";
@@ -16,7 +16,7 @@ import { RowList } from "../Common/Lists/RowList";
 import { SearchPicker } from "../Common/Forms/SearchPicker";
 import { layout } from "../Common/Theme/theme";
 import { usePropertyId } from "../Deal/useDeal";
-import { ContactRow } from "./ContactRow";
+import { ContactRow } from "../Deal/ContactRow";
 
 function LinkPicker({ propertyId, linked, onCreate, onClose }) {
   const dispatch = useDispatch();
@@ -38,16 +38,17 @@ function LinkPicker({ propertyId, linked, onCreate, onClose }) {
         onClose();
         dispatch(linkContact(propertyId, contactId));
       }}
-      listHeader={
+      listHeader={(typed) => (
         <ListRow
           title={i18n.t("New contact")}
+          detail={typed}
           leading={<Avatar icon="account-plus-outline" />}
           onPress={() => {
             onClose();
-            onCreate();
+            onCreate(typed);
           }}
         />
-      }
+      )}
     />
   );
 }
@@ -62,7 +63,8 @@ export function PropertyContacts() {
     (state) => selectContacts(state).length > linked.length,
   );
   const [linking, setLinking] = useState(false);
-  const create = () => navigation.navigate("ContactEdit", { propertyId });
+  const create = (typed) =>
+    navigation.navigate("ContactEdit", { propertyId, ...(typed && { typed }) });
 
   async function unlink({ id, name }) {
     const agreed = await confirm({
@@ -101,9 +103,9 @@ export function PropertyContacts() {
           />
         }
       />
-      <AddButton
+      <AddBar
         label={i18n.t("Link contact")}
-        onPress={hasOthers ? () => setLinking(true) : create}
+        onPress={() => (hasOthers ? setLinking(true) : create())}
       />
       {linking && (
         <LinkPicker

@@ -3,6 +3,7 @@ import BottomSheet, {
   BottomSheetBackdrop,
   BottomSheetScrollView,
 } from "@gorhom/bottom-sheet";
+import { useNavigation } from "@react-navigation/native";
 import { useEffect } from "react";
 import {
   BackHandler,
@@ -17,6 +18,7 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useDispatch, useSelector } from "react-redux";
 import { moveToStage } from "../../actions/properties";
 import { selectProperty } from "../../reducers/deals";
+import { Button } from "../Common/Controls/Button";
 import { Icon } from "../Common/Controls/Icon";
 import { ListRow } from "../Common/Lists/ListRow";
 import { colors, layout, space, text } from "../Common/Theme/theme";
@@ -44,6 +46,7 @@ function Handle() {
 /** The "Move to…" sheet, open while mounted. `children` are further actions below the stages. */
 export function StageSheet({ propertyId, onMoved, onClose, children }) {
   const dispatch = useDispatch();
+  const navigation = useNavigation();
   const property = useSelector((state) => selectProperty(state, propertyId));
   const { top, bottom } = useSafeAreaInsets();
 
@@ -63,6 +66,17 @@ export function StageSheet({ propertyId, onMoved, onClose, children }) {
     onClose();
     if (await dispatch(moveToStage(propertyId, stage))) onMoved?.(stage);
   }
+
+  const withReason = (
+    <Button
+      mode="text"
+      label={i18n.t("With a reason")}
+      onPress={() => {
+        onClose();
+        navigation.navigate("Rejection", { propertyId });
+      }}
+    />
+  );
 
   if (!property) return null;
   return (
@@ -101,6 +115,9 @@ export function StageSheet({ propertyId, onMoved, onClose, children }) {
                   stage === property.stage && (
                     <Icon name="check" color={colors.plum} />
                   )
+                }
+                control={
+                  stage === "rejected" && property.stage !== stage && withReason
                 }
                 onPress={() => move(stage)}
               />

@@ -7,26 +7,33 @@ import {
 } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useMemo, useState } from "react";
+import { useWatch } from "react-hook-form";
+import { StyleSheet } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
-import { saveEdits } from "../../actions/records";
+import { addToCalendar } from "../../actions/calendar";
+import { saveTask } from "../../actions/tasks";
 import {
   selectContacts,
+  selectContactsOf,
   selectPropertiesByTitle,
 } from "../../reducers/contacts";
+import { selectProperty } from "../../reducers/deals";
 import { selectRecord } from "../../reducers/records";
 import { Button } from "../Common/Controls/Button";
 import { DeleteButton } from "../Common/Controls/DeleteButton";
-import { describeContact } from "../Deal/describeContact";
+import { DateField } from "../Common/Forms/DateField";
 import { FormField } from "../Common/Forms/FormField";
 import { valuesOf } from "../Common/Forms/formValues";
-import { Gone } from "../Common/Messages/Gone";
-import { Page } from "../Common/Layout/Page";
 import { PickerField } from "../Common/Forms/PickerField";
-import { Section } from "../Common/Layout/Section";
 import { useEditForm } from "../Common/Forms/useEditForm";
-import { DateField } from "./DateField";
+import { Page } from "../Common/Layout/Page";
+import { Section } from "../Common/Layout/Section";
+import { Gone } from "../Common/Messages/Gone";
+import { AboutRows } from "../Deal/AboutRows";
+import { describeContact } from "../Deal/describeContact";
+import { useNames } from "../Deal/useNames";
 
-const FIELDS = ["title", "dueDate", "propertyId", "contactId"];
+const FIELDS = ["title", "dueDate", "dueTime", "propertyId", "contactId"];
 
 const describeProperty = (property) => ({
   id: property.id,
@@ -34,49 +41,104 @@ const describeProperty = (property) => ({
   detail: formatAddress(property),
 });
 
-function RecordPicker({ select, describe, ...field }) {
+// A deleted record is no option any more, but the field still names it.
+function RecordPicker({ select, describe, chosenName, ...field }) {
   const records = useSelector(select);
-  const options = useMemo(() => records.map(describe), [records, describe]);
+  const { value } = field;
+  const options = useMemo(() => {
+    const live = records.map(describe);
+    const isDeleted = chosenName && !live.some(({ id }) => id === value);
+    return isDeleted ? [{ id: value, title: chosenName }, ...live] : live;
+  }, [records, describe, chosenName, value]);
   return <PickerField options={options} {...field} />;
 }
 
-export function TaskEdit({ route }) {
-  const taskId = route.params?.taskId;
-  const task = useSelector((state) => selectRecord(state, "Task", taskId));
-  return taskId && !task ? <Gone noun="task" /> : <TaskForm task={task} />;
+// A viewing is planned with the property's agent, or with its only contact.
+function useProposal({ kind, propertyId, contactId }) {
+  const property = useSelector((state) => selectProperty(state, propertyId));
+  const people = useSelector((state) =>
+    selectContactsOf(state, property?.id ?? ""),
+  );
+  const task = {
+    dueDate: calendarDateOf(new Date()),
+    propertyId: property?.id,
+    contactId,
+  };
+  if (kind !== "viewing" || !property) return task;
+
+  const agent = people.find(({ role }) => role === "agent");
+  return {
+    ...task,
+    kind,
+    title: i18n.t("Viewing"),
+    contactId: (agent ?? (people.length === 1 ? people[0] : null))?.id,
+  };
 }
 
-function TaskForm({ task }) {
+export function TaskEdit({ route }) {
+  const { taskId, ...about } = route.params ?? {};
+  const task = useSelector((state) => selectRecord(state, "Task", taskId));
+  const proposal = useProposal(about);
+  return taskId && !task ? (
+    <Gone noun="task" />
+  ) : (
+    <TaskForm task={task} proposal={proposal} />
+  );
+}
+
+function TaskForm({ task, proposal }) {
   const dispatch = useDispatch();
   const navigation = useNavigation();
   const [id] = useState(task?.id ?? newId);
   const form = useEditForm({
-    initial: valuesOf(task ?? { dueDate: calendarDateOf(new Date()) }, FIELDS),
+    initial: valuesOf(task ?? proposal, FIELDS),
     validate: taskProblems,
   });
+  const [propertyId, contactId] = useWatch({
+    control: form.control,
+    name: ["propertyId", "contactId"],
+  });
+  const names = useNames({ propertyId, contactId });
 
   const close = () => navigation.goBack();
-  const save = form.submit(({ values, changes }) => {
-    const fields = task ? changes : { ...values, status: "open" };
-    return dispatch(saveEdits({ entity: "Task", id, fields }));
-  }, close);
+  const store = ({ values, changes }) =>
+    dispatch(saveTask(id, task ? changes : { ...values, kind: proposal.kind }));
 
   return (
     <Page
-      footer={<Button mode="contained" label={i18n.t("Save")} onPress={save} />}
+      footer={
+        <Button
+          mode="contained"
+          label={i18n.t("Save")}
+          onPress={form.submit(store, close)}
+        />
+      }
     >
       <Section>
         <FormField
           form={form}
           name="title"
           label={i18n.t("Title")}
-          autoFocus={!task}
+          autoFocus={!task && !proposal.title}
+          // It wraps, so that a long title can be read, but the return key adds no line.
+          multiline
+          blurOnSubmit
+          submitBehavior="blurAndSubmit"
+          inputStyle={styles.title}
         />
         <FormField
           form={form}
           name="dueDate"
           label={i18n.t("Due date")}
           as={DateField}
+        />
+        <FormField
+          form={form}
+          name="dueTime"
+          label={i18n.t("Time")}
+          as={DateField}
+          mode="time"
+          optional
         />
         <FormField
           form={form}
@@ -87,6 +149,7 @@ function TaskForm({ task }) {
           as={RecordPicker}
           select={selectPropertiesByTitle}
           describe={describeProperty}
+          chosenName={names.property}
         />
         <FormField
           form={form}
@@ -97,8 +160,18 @@ function TaskForm({ task }) {
           as={RecordPicker}
           select={selectContacts}
           describe={describeContact}
+          chosenName={names.contact}
+        />
+        <Button
+          icon="calendar-plus"
+          label={i18n.t("Add to calendar")}
+          onPress={form.submit(store, () => {
+            close();
+            dispatch(addToCalendar(id));
+          })}
         />
       </Section>
+      {task && <AboutRows propertyId={propertyId} contactId={contactId} />}
       {task && (
         <DeleteButton
           entity="Task"
@@ -112,3 +185,5 @@ function TaskForm({ task }) {
     </Page>
   );
 }
+
+const styles = StyleSheet.create({ title: { minHeight: 0 } });

@@ -1,4 +1,4 @@
-import { i18n } from "@acquisition-crm/core";
+import { i18n, labels } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useDeferredValue, useState } from "react";
 import { SectionList, View } from "react-native";
@@ -11,26 +11,39 @@ import { HeaderSearch } from "../Common/Controls/HeaderSearch";
 import { ListHeading } from "../Common/Lists/ListHeading";
 import { RowList } from "../Common/Lists/RowList";
 import { layout } from "../Common/Theme/theme";
-import { TaskRow } from "./TaskRow";
-import { useToday } from "./useToday";
+import { useToday } from "../Common/Text/useClock";
+import { TaskRow } from "../Deal/TaskRow";
 
-const STATUSES = { open: "Open", done: "Done" };
+// As states of a task, these are other words in German than on a button.
+const statuses = () => ({
+  open: i18n.t({ id: "Open (task)", message: "Open" }),
+  done: i18n.t({ id: "Done (task)", message: "Done" }),
+});
 
-const HEADINGS = {
-  open: { overdue: "Overdue", today: "Today", later: "Later" },
-  done: { done: "Done" },
-};
+const headingsOf = (status) =>
+  status === "done"
+    ? { done: statuses().done }
+    : {
+        overdue: i18n.t("Overdue"),
+        today: i18n.t("Today"),
+        later: i18n.t("Later"),
+      };
 
 const WHEN_EMPTY = {
-  open: {
-    title: "No open tasks",
-    hint: "Add what you have to follow up, and when it is due.",
-  },
-  done: {
-    title: "No done tasks yet",
-    hint: "Tasks that you check are kept here.",
-  },
+  open: labels({
+    title: /* i18n */ "No open tasks",
+    hint: /* i18n */ "Add what you have to follow up, and when it is due.",
+  }),
+  done: labels({
+    title: /* i18n */ "No done tasks yet",
+    hint: /* i18n */ "Tasks that you check are kept here.",
+  }),
 };
+
+const NO_MATCH = labels({
+  open: /* i18n */ "No open task matches your search",
+  done: /* i18n */ "No done task matches your search",
+});
 
 export function Tasks() {
   const navigation = useNavigation();
@@ -41,9 +54,16 @@ export function Tasks() {
   const groups = useSelector((state) =>
     selectTaskGroups(state, today, searched),
   );
-  const sections = Object.entries(HEADINGS[status])
+  const sections = Object.entries(headingsOf(status))
     .map(([key, title]) => ({ key, title, data: groups[key] }))
     .filter(({ data }) => data.length > 0);
+
+  // The filters are lifted, so that the new task will be in the list.
+  function add() {
+    navigation.navigate("TaskEdit");
+    setStatus("open");
+    setQuery("");
+  }
 
   return (
     <View style={layout.fill}>
@@ -54,7 +74,7 @@ export function Tasks() {
       />
       <FilterStrip
         label={i18n.t("Status")}
-        options={STATUSES}
+        options={statuses()}
         value={status}
         onChange={setStatus}
       />
@@ -68,19 +88,13 @@ export function Tasks() {
         renderItem={({ item }) => <TaskRow task={item} />}
         empty={
           searched ? (
-            <EmptyState
-              icon="magnify"
-              title={i18n.t("No {status} task matches your search", { status })}
-            />
+            <EmptyState icon="magnify" title={NO_MATCH[status]} />
           ) : (
             <EmptyState icon="check-circle-outline" {...WHEN_EMPTY[status]} />
           )
         }
       />
-      <AddButton
-        label={i18n.t("Add task")}
-        onPress={() => navigation.navigate("TaskEdit")}
-      />
+      <AddButton label={i18n.t("Add task")} onPress={add} />
     </View>
   );
 }

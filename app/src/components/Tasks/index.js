@@ -16,6 +16,11 @@ export const mainTabs = {
   },
 };
 
+function titleOf({ taskId, kind } = {}) {
+  if (taskId) return i18n.t("Edit task");
+  return kind === "viewing" ? i18n.t("Plan viewing") : i18n.t("New task");
+}
+
 export const screens = {
   TaskEdit: {
     get screen() {
@@ -23,7 +28,7 @@ export const screens = {
     },
     linking: "tasks/edit/:taskId?",
     options: ({ route }) => ({
-      title: route.params?.taskId ? i18n.t("Edit task") : i18n.t("New task"),
+      title: titleOf(route.params),
     }),
   },
 };

@@ -9,7 +9,10 @@ import { ListRow } from "../Lists/ListRow";
 import { RowList } from "../Lists/RowList";
 import { colors } from "../Theme/theme";
 
-/** A full-screen list to choose from, open while mounted. Each option is `{ id, title, detail }`. */
+/**
+ * A full-screen list to choose from, open while mounted. Each option is `{ id, title, detail }`.
+ * `listHeader(typed)` gives a first row.
+ */
 export function SearchPicker({ label, options, onPick, onClose, listHeader }) {
   const [query, setQuery] = useState("");
   const texts = useMemo(
@@ -45,7 +48,7 @@ export function SearchPicker({ label, options, onPick, onClose, listHeader }) {
         />
         <RowList
           data={options.filter((_, index) => matches(texts[index]))}
-          ListHeaderComponent={listHeader}
+          ListHeaderComponent={listHeader?.(query.trim())}
           renderItem={({ item }) => (
             <ListRow
               title={item.title}

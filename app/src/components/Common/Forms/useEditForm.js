@@ -32,6 +32,7 @@ export function useEditForm({ initial, numbers = {}, validate }) {
   return {
     control: form.control,
     numbers,
+    allowLeaving,
 
     /** Starts afresh with other values, as after "Save and add next". */
     reopen(values, focusedField) {

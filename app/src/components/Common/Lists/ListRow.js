@@ -4,7 +4,7 @@ import { TOUCH_SIZE, colors, layout, space, text } from "../Theme/theme";
 
 /**
  * A bold line over a grey one. `leading` and `trailing` are part of the pressable row;
- * `control` is a button of its own at the row's end.
+ * `control` is a button of its own at the row's end. With `whole`, a long title is not cut off.
  */
 export function ListRow({
   title,
@@ -13,6 +13,7 @@ export function ListRow({
   trailing,
   control,
   destructive,
+  whole,
   onPress,
   ...props
 }) {
@@ -21,7 +22,7 @@ export function ListRow({
       {leading}
       <View style={styles.lines}>
         <Text
-          numberOfLines={2}
+          numberOfLines={whole ? undefined : 2}
           style={[text.strong, destructive && text.negative]}
         >
           {title}

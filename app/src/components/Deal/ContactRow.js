@@ -2,7 +2,7 @@ import { initialsOf } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { memo } from "react";
 import { Avatar } from "../Common/Lists/Avatar";
-import { describeContact } from "../Deal/describeContact";
+import { describeContact } from "./describeContact";
 import { ListRow } from "../Common/Lists/ListRow";
 
 /** Opens the contact. With `propertyId`, calls and e-mails from there are logged on it too. */

@@ -1,24 +1,22 @@
-import { noonOn } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { memo, useRef } from "react";
 import { StyleSheet, View } from "react-native";
-import { useDispatch, useSelector } from "react-redux";
+import { useDispatch } from "react-redux";
 import { completeTask, reopenTask } from "../../actions/tasks";
-import { selectContact } from "../../reducers/contacts";
-import { selectProperty } from "../../reducers/deals";
-import { format } from "../Common/Text/format";
 import { IconButton } from "../Common/Controls/IconButton";
-import { ListRow } from "../Common/Lists/ListRow";
 import { singleTap } from "../Common/Controls/singleTap";
+import { ListRow } from "../Common/Lists/ListRow";
 import { colors, layout, space } from "../Common/Theme/theme";
+import { Due } from "./Due";
+import { useNames } from "./useNames";
 
-export const TaskRow = memo(function TaskRow({ task }) {
+/** `shownOn` is "property" or "contact" on that one's own page, which the row need not name. */
+export const TaskRow = memo(function TaskRow({ task, shownOn }) {
   const dispatch = useDispatch();
   const navigation = useNavigation();
-  const property = useSelector((state) =>
-    selectProperty(state, task.propertyId),
-  );
-  const contact = useSelector((state) => selectContact(state, task.contactId));
+  const about = Object.entries(useNames(task))
+    .filter(([kind, name]) => name && kind !== shownOn)
+    .map(([, name]) => ` · ${name}`);
   const isDone = task.status === "done";
   const saving = useRef(false);
 
@@ -41,14 +39,14 @@ export const TaskRow = memo(function TaskRow({ task }) {
       />
       <View style={layout.fill}>
         <ListRow
+          whole
           title={task.title}
-          detail={[
-            format.date(noonOn(task.dueDate)),
-            property?.title,
-            contact?.name,
-          ]
-            .filter(Boolean)
-            .join(" · ")}
+          detail={
+            <>
+              <Due task={task} />
+              {about.join("")}
+            </>
+          }
           onPress={() => navigation.navigate("TaskEdit", { taskId: task.id })}
         />
       </View>

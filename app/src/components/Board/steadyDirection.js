@@ -1,0 +1,2 @@
+// The phones report a finger often enough to know its speed.
+export const withSteadyDirection = (pan) => pan;
