@@ -3,12 +3,14 @@ import { Umzug } from "umzug";
 import * as firstTables from "./migrations/001-first-tables.js";
 import * as uploadParts from "./migrations/002-upload-parts.js";
 import * as erasure from "./migrations/003-erasure.js";
+import * as plainEmails from "./migrations/004-plain-emails.js";
 
 // A released migration never changes. Add a new one at the end.
 const MIGRATIONS = [
   { name: "001-first-tables", up: firstTables.up },
   { name: "002-upload-parts", up: uploadParts.up },
   { name: "003-erasure", up: erasure.up },
+  { name: "004-plain-emails", up: plainEmails.up },
 ];
 
 async function executedIn(db, transaction) {
