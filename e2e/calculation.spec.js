@@ -4,6 +4,7 @@ import {
   scenarioPage,
   slideBy,
   swipeTo,
+  unfold,
 } from "./support/calculation.js";
 import {
   addProperty,
@@ -32,6 +33,7 @@ test("check 3: the Calculation tab's figures follow a rent, with no save", async
   await addProperty(page);
   await addUnits(page, [{ "Current rent": "625" }, { Area: "60" }]);
   await openTab(page, "Calculation");
+  await unfold(page, "Standard", "Rents per month");
   await fillIn(page, {
     "Ancillary costs": "10",
     "Current rent of Unit 2": "625",
@@ -55,6 +57,7 @@ test("check 5: refinancing gives the loan and a negative cash flow in red", asyn
   server,
 }) => {
   await openDeal(page, server);
+  await unfold(page, "Refinancing");
   await fillIn(page, { Equity: "30,000", Interest: "4", Repayment: "2" });
 
   await expect(figure(page, "Loan")).toContainText("€300,000");
@@ -70,6 +73,7 @@ test("check 6: a house of 1970 has 24 years left in 2026", async ({
   server,
 }) => {
   await openDeal(page, server);
+  await unfold(page, "Remaining useful life");
   await fillIn(page, { "Year built": "1970", "Valuation year": "2026" });
   await expect(figure(page, "Remaining life")).toContainText("24 years");
 });
@@ -79,6 +83,7 @@ test("the pages follow the finger, and a swipe moves nothing up or down", async 
   server,
 }) => {
   await openDeal(page, server);
+  await unfold(page, "Refinancing");
   await dragFinger(
     page,
     { x: 100, y: 700 },
@@ -106,6 +111,7 @@ test("“4”, “,”, “0”, a swipe, then “5” reads 4,05, and a tap on 
   server,
 }) => {
   await openDeal(page, server);
+  await unfold(page, "Refinancing");
   await field(page, "Interest").tap();
   await page.keyboard.type("4,0", { delay: 50 });
   await swipeTo(page, "target");
@@ -124,7 +130,7 @@ test("the Tab key passes over the page that is out of view", async ({
   server,
 }) => {
   await openDeal(page, server);
-  await figure(page, "Depreciation").focus();
+  await figure(page, "My assumptions").focus();
   await page.keyboard.press("Tab");
   await expect(page.getByRole("tab", { name: "Overview" })).toBeFocused();
 });
@@ -134,6 +140,7 @@ test("after a tap, a new number replaces the old one", async ({
   server,
 }) => {
   await openDeal(page, server);
+  await unfold(page, "Rents per month");
   await field(page, "Current rent of Flat 1").tap();
   await page.keyboard.type("875");
   await expect(keyFigure(page, "Factor 16.67")).toBeVisible();
@@ -144,6 +151,8 @@ test("a swipe that starts on a field turns the page", async ({
   server,
 }) => {
   await openDeal(page, server);
+  await unfold(page, "Rents per month");
+  await field(page, "Current rent of Flat 1").hover();
   const from = await centreOf(field(page, "Current rent of Flat 1"));
   await dragFinger(page, from, { ...from, x: 20 });
   await expect(keyFigure(page, "Factor 17.86")).toBeInViewport();
@@ -176,11 +185,13 @@ test("typed values outlast a reload and reach another device, but “300.000” 
   secondDevice,
 }) => {
   const login = await openDeal(page, server);
+  await unfold(page, "Refinancing");
   await fillIn(page, { Equity: "30000", Interest: "3,5" });
   await field(page, "Equity").fill("");
   await page.keyboard.type("300.000");
   await expect(page.getByRole("alert")).toContainText("ambiguous");
   await page.reload();
+  await unfold(page, "Refinancing");
   await expect(field(page, "Equity")).toHaveValue("30,000");
 
   await openCalculation(secondDevice, login);
@@ -197,6 +208,7 @@ test("the key figures and the field stay in view when the keyboard takes half th
   server,
 }) => {
   await openDeal(page, server);
+  await unfold(page, "Allocation");
   await page.setViewportSize({ width: 390, height: 420 });
   await field(page, "Land share").tap();
   await expect(field(page, "Land share")).toBeInViewport({ ratio: 1 });

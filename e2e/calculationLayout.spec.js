@@ -5,6 +5,7 @@ import {
   openCalculation,
   scenarioPage,
   swipeTo,
+  unfold,
 } from "./support/calculation.js";
 import { seedAccount } from "./support/seed.js";
 import { button, field, fillIn, keyFigure, press } from "./support/steps.js";
@@ -15,6 +16,7 @@ test.use({ locale: "de-DE", viewport: { width: 320, height: 568 } });
 async function openLargeDeal(page, server, units = 12) {
   const deal = newProperty({
     purchasePrice: 3_800_000,
+    country: "DE",
     yearBuilt: 1970,
     plotArea: 900,
     landValuePerM2: 800,
@@ -36,14 +38,24 @@ const heightsOf = (page) =>
   page
     .getByTestId(/ sections$/)
     .evaluateAll((views) =>
-      views.flatMap((view) => [view.clientHeight, view.scrollHeight]),
+      views.map((view) => `${view.clientHeight} of ${view.scrollHeight}`),
     );
 
-test("at 320 px no figure is cut off, and both pages are equally high", async ({
+test("at 320 px no figure is cut off, and all pages are equally high", async ({
   page,
   server,
 }) => {
   await openLargeDeal(page, server);
+  await unfold(
+    page,
+    "Standard",
+    "Refinancing",
+    "Rents per month",
+    "Works",
+    "What a bank asks",
+    "Remaining useful life",
+    "Allocation",
+  );
   await fillIn(page, {
     "What-if price": "11.800.000",
     Equity: "1.800.000",
@@ -54,20 +66,21 @@ test("at 320 px no figure is cut off, and both pages are equally high", async ({
   await expect(keyFigure(page, "Cash flow −48.443,67\u00a0€")).toBeVisible();
   expect(await cutOffTexts(scenarioPage(page, "current"))).toEqual([]);
 
-  await swipeTo(page, "target");
-  expect(await cutOffTexts(scenarioPage(page, "target"))).toEqual([]);
-  const heights = await heightsOf(page);
-  expect(heights.slice(2)).toEqual(heights.slice(0, 2));
+  for (const scenario of ["target", "achievable"]) {
+    await swipeTo(page, scenario);
+    expect(await cutOffTexts(scenarioPage(page, scenario))).toEqual([]);
+  }
+  expect(new Set(await heightsOf(page)).size).toBe(1);
 });
 
-test("a long list of rents starts folded, and unfolds on both pages", async ({
+test("a long list of rents starts short, and grows on all pages", async ({
   page,
   server,
 }) => {
   await openLargeDeal(page, server, 40);
-  await expect(field(page, "Current rent of Flat 5")).toHaveCount(0);
-  await press(page, "Show 30 more of 40");
-  await press(page, "Show all 40 units");
+  await unfold(page, "Rents per month");
+  await expect(field(page, "Current rent of Flat 13")).toHaveCount(0);
+  await press(page, "Show all 40");
   await swipeTo(page, "target");
   await expect(field(page, "Target rent of Flat 40")).toBeVisible();
 });
@@ -77,6 +90,7 @@ test("the charts are drawn, and axe finds nothing serious", async ({
   server,
 }) => {
   await openLargeDeal(page, server);
+  await unfold(page, "Refinancing");
   await expect(
     page.getByRole("img", { name: /^Debt by year/ }).locator("path"),
   ).toHaveCount(29);
@@ -85,7 +99,7 @@ test("the charts are drawn, and axe finds nothing serious", async ({
   );
   await press(page, "Lower the price");
   expect(await seriousViolations(page)).toEqual([]);
-  await press(page, /^Breaks even/);
+  await press(page, /^My limit /);
   await expect(button(page, "Close")).toBeVisible();
   await expect.poll(() => seriousViolations(page)).toEqual([]);
 });

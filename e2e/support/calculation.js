@@ -1,5 +1,6 @@
 // The Calculation tab, as a finger uses it.
 import { expect } from "@playwright/test";
+import { SCENARIOS } from "#core";
 import { newProperty, newUnit } from "../../test/support/edits.js";
 import { seedAccount } from "./seed.js";
 import { openTab, press, signIn } from "./steps.js";
@@ -26,12 +27,18 @@ export async function openDeal(page, server) {
   return login;
 }
 
-/** A real touch swipe at height `y`, which waits until the page has come to rest. */
+/** A real touch swipe to the next page or the one before, at height `y`, which waits until the page has come to rest. */
 export async function swipeTo(page, scenario, { y = 300, midway } = {}) {
   const edges = [page.viewportSize().width - 20, 20].map((x) => ({ x, y }));
-  if (scenario === "current") edges.reverse();
+  const pages = Object.keys(SCENARIOS);
+  const from = await page
+    .getByRole("tab", { name: /^(Current|Target|Achievable)$/ })
+    .evaluateAll((tabs) =>
+      tabs.findIndex((tab) => tab.ariaSelected === "true"),
+    );
+  if (pages.indexOf(scenario) < from) edges.reverse();
   await dragFinger(page, ...edges, { midway });
-  const left = scenario === "current" ? "target" : "current";
+  const left = pages[from];
   await expect(scenarioPage(page, left)).toHaveCSS(
     "content-visibility",
     "hidden",
@@ -43,4 +50,12 @@ export async function swipeTo(page, scenario, { y = 300, midway } = {}) {
 export async function slideBy(page, dx, dy = 0) {
   const from = await centreOf(page.getByRole("slider"));
   await dragFinger(page, from, { x: from.x + dx, y: from.y + dy });
+}
+
+/** Opens sections by their titles. */
+export async function unfold(page, ...titles) {
+  for (const title of titles)
+    await page
+      .getByRole("button", { name: new RegExp(`^${title}`), expanded: false })
+      .click();
 }

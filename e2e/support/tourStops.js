@@ -4,6 +4,7 @@ import { randomUUID } from "node:crypto";
 import { addressKey, answerId, linkId } from "../../core/src/index.js";
 import {
   newContact,
+  newDefect,
   newProperty,
   newUnit,
   newViewing,
@@ -47,6 +48,7 @@ const viewing = newViewing({ propertyId });
 const viewingId = viewing.id;
 const onRoof = { viewingId, questionKey: "roof" };
 const photo = record("Media", { ...onRoof, kind: "photo", capturedAt: AT });
+const defect = newDefect({ propertyId, ...onRoof, cost: 9500 });
 const task = record("Task", {
   title: "Ask for the rent roll",
   dueDate: "2027-01-08",
@@ -74,6 +76,7 @@ export const TOUR_EDITS = [
     answerId(viewingId, "roof"),
   ),
   photo,
+  defect,
   task,
   record("Activity", {
     propertyId,
@@ -124,6 +127,9 @@ export const STOPS_SIGNED_IN = stops({
   Photo: [`/photos/${ofPhoto}?questionKey=roof`, "Roof photo 1 of 1"],
   Caption: [`/captions/${ofPhoto}`, "Done"],
   Storage: ["/more/storage", "Free up space"],
+  DefectEdit: [`/defects/${propertyId}/${defect.id}`, "What is wrong"],
+  FlatVisit: [`/flats/${propertyId}/${viewingId}/${unit.id}`, "No access"],
+  Assumptions: ["/more/assumptions", "Highest factor"],
   Uploads: ["/uploads", /uploaded/i],
   Contact: [`/contacts/${contactId}`, "office@example.com"],
   ContactEdit: [`/contacts/edit/${contactId}`, "Company"],

@@ -1,24 +1,47 @@
-import { currencyOf, i18n, parentFieldOf } from "@acquisition-crm/core";
+import { DEFAULTS_ID, i18n, parentFieldOf } from "@acquisition-crm/core";
 import {
   priceTried,
   selectScenario,
   selectWhatIfPrice,
 } from "../reducers/calculation";
-import { selectProperty } from "../reducers/deals";
 import { selectRecord } from "../reducers/records";
-import { activity, saveEdits, saveWhileTyping } from "./records";
+import { changePrice } from "./prices";
+import { saveUndoably, saveWhileTyping } from "./records";
 
-/** A keystroke in one `field` of a property, of its inputs or of one of its units. */
-export const enterNumber =
-  ({ entity, id, propertyId, field }, value) =>
+/** A keystroke or a tap that changes `fields` of a property, of a record under it, or of Defaults. */
+export const enterFields =
+  ({ entity, id, propertyId }, fields) =>
   (dispatch, getState) => {
     const parent = parentFieldOf(entity) && { propertyId };
     const record = selectRecord(getState(), entity, id, parent?.propertyId);
-    if (value === (record?.[field] ?? null)) return;
+    const changes = Object.entries(fields).filter(
+      ([field, value]) => value !== (record?.[field] ?? null),
+    );
+    if (changes.length === 0) return;
     dispatch(
-      saveWhileTyping({ entity, id, fields: { ...parent, [field]: value } }),
+      saveWhileTyping({
+        entity,
+        id,
+        fields: { ...parent, ...Object.fromEntries(changes) },
+      }),
     );
   };
+
+export const showLimitOf = (limitScenario) =>
+  enterFields({ entity: "Defaults", id: DEFAULTS_ID }, { limitScenario });
+
+/** Stores what `targetsAt` gives. */
+export const setTargets = (targets) =>
+  saveUndoably(
+    i18n.t("{count, plural, one {# target set} other {# targets set}}", {
+      count: targets.length,
+    }),
+    ...targets.map(({ unit, targetRent }) => ({
+      entity: "Unit",
+      id: unit.id,
+      fields: { targetRent },
+    })),
+  );
 
 /** `priceFor` takes what `selectScenario` gives, and returns a price or null for the stored one. */
 export const tryPrice =
@@ -27,22 +50,8 @@ export const tryPrice =
     dispatch(priceTried({ propertyId, price }));
   };
 
-/** Makes the what-if price the property's price, and logs the change. `format` words the amounts. */
-export const adoptPrice = (propertyId, format) => (dispatch, getState) => {
-  const property = selectProperty(getState(), propertyId);
-  const purchasePrice = selectWhatIfPrice(getState(), propertyId);
-  if (purchasePrice === null) return false;
-  const [from, to] = [property.purchasePrice, purchasePrice].map((price) =>
-    format.money(price, currencyOf(property.country)),
-  );
-  return dispatch(
-    saveEdits(
-      { entity: "Property", id: propertyId, fields: { purchasePrice } },
-      activity(
-        "note",
-        i18n.t("Price changed from {from} to {to}", { from, to }),
-        { propertyId },
-      ),
-    ),
-  );
+/** Makes the what-if price the property's price. Resolves to whether it did. */
+export const adoptPrice = (propertyId) => (dispatch, getState) => {
+  const price = selectWhatIfPrice(getState(), propertyId);
+  return price !== null && dispatch(changePrice(propertyId, price));
 };

@@ -1,13 +1,12 @@
 import {
+  achievableRent,
   atPrice,
-  calculate,
   currencyOf,
-  keyFigureChanges,
-  payoff,
-  rentSplit,
+  scenarioPages,
 } from "@acquisition-crm/core";
 import { createSelector, createSlice } from "@reduxjs/toolkit";
-import { selectDeal } from "./deals";
+import { selectDeal, selectInputs, selectProperty } from "./deals";
+import { selectRecord } from "./records";
 
 const slice = createSlice({
   name: "whatIfPrices",
@@ -30,31 +29,44 @@ export const selectWhatIfPrice = (state, propertyId) =>
 /** What a keystroke or the slider can change. */
 export const selectTypable = (state) => [state.records, state.whatIfPrices];
 
-/** What a page of the Calculation tab shows, for `(state, propertyId, scenario)`. */
-export const selectScenario = createSelector(
-  [selectDeal, selectWhatIfPrice, (state, propertyId, scenario) => scenario],
-  (deal, whatIfPrice, scenario) => {
+const selectPages = createSelector(
+  [selectDeal, selectWhatIfPrice],
+  (deal, whatIfPrice) => {
     const isWhatIf =
       whatIfPrice !== null && whatIfPrice !== deal.property.purchasePrice;
-    const tried = isWhatIf ? atPrice(deal, whatIfPrice) : deal;
-    const figures = calculate(tried, scenario);
-    const { months, debtByYear } = payoff(figures);
-
-    return {
+    const pages = scenarioPages(isWhatIf ? atPrice(deal, whatIfPrice) : deal);
+    const shared = {
       ...deal,
       whatIfPrice,
       isWhatIf,
       currency: currencyOf(deal.property.country),
-      figures: {
-        ...figures,
-        payoffMonths: months,
-        debtByYear,
-        split: rentSplit(figures),
-      },
-      changes:
-        scenario === "target"
-          ? keyFigureChanges(calculate(tried, "current"), figures)
-          : undefined,
+      targetRent: pages.target.figures.monthlyRent,
     };
+    return Object.fromEntries(
+      Object.entries(pages).map(([scenario, page]) => [
+        scenario,
+        { ...shared, ...page, scenario },
+      ]),
+    );
   },
 );
+
+/** What a page of the Calculation tab shows. */
+export const selectScenario = (state, propertyId, scenario) =>
+  selectPages(state, propertyId)[scenario];
+
+/** What one unit's row shows on any page: the unit, its lawful rent and the rule that holds that. */
+export function selectRentRow(state, propertyId, unitId) {
+  const unit = selectRecord(state, "Unit", unitId, propertyId);
+  const property = selectProperty(state, propertyId);
+  if (!unit || !property) return {};
+  const inputs = selectInputs(state, propertyId);
+  const { rent, heldBy } = achievableRent(unit, { property, inputs });
+  return {
+    unit,
+    lawful: rent,
+    heldBy,
+    tightMarket: inputs?.tightMarket,
+    currency: currencyOf(property.country),
+  };
+}

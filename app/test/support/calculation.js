@@ -1,9 +1,10 @@
 // The Calculation tab, and the events that a phone's pager and keyboard send to it.
+import { SCENARIOS } from "@acquisition-crm/core";
 import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 import React from "react";
 import { newProperty, newUnit } from "../../../test/support/edits";
 import { Rings } from "../../src/components/Calculation/charts";
-import { launchSignedIn, openTab, press, seed } from "./app";
+import { launchSignedIn, openTab, press, pressOn, seed } from "./app";
 
 // The charts and the page out of view follow on timers, which fire between a test's steps.
 jest
@@ -13,10 +14,21 @@ jest
 export async function enterCalculation() {
   await press(/^Lindenstraße 12,/);
   await openTab("Calculation");
-  // The second page and the charts follow the first figures.
+  // The other pages and the charts follow the first figures.
   const drawn = () =>
     screen.UNSAFE_root.findAll((node) => node.type === Rings.type);
-  await waitFor(() => expect(drawn()).toHaveLength(2));
+  await waitFor(() => expect(drawn()).toHaveLength(pager().children.length));
+}
+
+/** Opens sections by their titles. */
+export async function unfold(...titles) {
+  for (const title of titles)
+    await pressOn(
+      await screen.findByRole("button", {
+        name: new RegExp(`^${title}`),
+        expanded: false,
+      }),
+    );
 }
 
 /** Opens a property priced 300,000 with two flats at 625, and targets of 700. */
@@ -40,7 +52,9 @@ export async function swipeTo(scenario, midway) {
     act(async () => pager().props[event]({ nativeEvent }));
   await send("onPageScrollStateChanged", { pageScrollState: "dragging" });
   await midway?.();
-  await send("onPageSelected", { position: Number(scenario === "target") });
+  await send("onPageSelected", {
+    position: Object.keys(SCENARIOS).indexOf(scenario),
+  });
   await send("onPageScrollStateChanged", { pageScrollState: "idle" });
 }
 

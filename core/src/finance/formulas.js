@@ -1,140 +1,301 @@
 // Each figure's formula, in words and with one deal's numbers. See docs/formulas.md.
+import { i18n } from "../text/language.js";
 import { LONGEST_LOAN_YEARS } from "./financing.js";
-import { rentSplit } from "./rentSplit.js";
+import {
+  VAT_PCT,
+  WORKS_THRESHOLD_PCT,
+  taxDepreciationPct,
+} from "./germanTax.js";
 
-const NEEDS_RENT = "It needs a price and a rent.";
-const NEEDS_LAND =
-  "It needs the plot area and the land value, or a land share.";
+const needsRent = () => i18n.t("It needs a price and a rent.");
+const needsLand = () =>
+  i18n.t("It needs the plot area and the land value, or a land share.");
+const needsYearAndLand = () =>
+  i18n.t("It needs the year built and the land's part of the price.");
+
+/** The price whose loan costs `instalment` a month, which is given as `{ words, worked }`. */
+function carried(n, { words: instalment, worked }) {
+  const loan = `${worked} × 12 ÷ (${n.interest} + ${n.repayment})`;
+  const price = (totalCost) =>
+    `(${totalCost} − ${n.works}) ÷ (1 + ${n.ancillary})`;
+  return n.figures.assumed.equityPct === null
+    ? {
+        words: i18n.t(
+          "({instalment} × 12 ÷ (interest + repayment) + equity − works) ÷ (1 + ancillary costs)",
+          { instalment },
+        ),
+        worked: price(`${loan} + ${n.equity}`),
+      }
+    : {
+        words: i18n.t(
+          "({instalment} × 12 ÷ (interest + repayment) ÷ (1 − equity share) − works) ÷ (1 + ancillary costs)",
+          { instalment },
+        ),
+        worked: price(`${loan} ÷ (1 − ${n.equityShare})`),
+      };
+}
+
+const carriedBySurplus = (n) =>
+  carried(n, { words: i18n.t("surplus"), worked: n.surplus });
+
+const CRITERIA = {
+  cashFlow: (n) =>
+    n.figures.assumed.minCashFlow === 0
+      ? carriedBySurplus(n)
+      : carried(n, {
+          words: i18n.t("(surplus − lowest cash flow)"),
+          worked: `(${n.surplus} − ${n.minCashFlow})`,
+        }),
+  debtCover: (n) =>
+    carried(n, {
+      words: i18n.t("surplus ÷ lowest debt cover"),
+      worked: `${n.surplus} ÷ ${n.minDebtCover}`,
+    }),
+  factor: (n) => ({
+    words: i18n.t("highest factor × annual rent − works"),
+    worked: `${n.maxFactor} × ${n.annualRent} − ${n.works}`,
+  }),
+};
+
+function limit(n) {
+  const formula = CRITERIA[n.figures.limitedBy ?? "cashFlow"](n);
+  if (n.figures.limit === 0)
+    return {
+      words: formula.words,
+      note: i18n.t("No price meets this criterion, so the limit is 0."),
+    };
+  return {
+    ...formula,
+    note: i18n.t(
+      "The highest price that meets all your criteria, rounded down. The surplus is the rent less rent loss, management and reserve.",
+    ),
+    missing: i18n.t(
+      "It needs a rent. If the price changes no instalment, it also needs your highest factor.",
+    ),
+  };
+}
+
+const landShare = (n) =>
+  n.figures.assumed.landSharePct === null
+    ? {
+        words: i18n.t("plot area × land value per m², at most the price"),
+        worked: `${n.plotArea} × ${n.landValue}`,
+        missing: needsLand(),
+      }
+    : {
+        words: i18n.t("price × land share"),
+        worked: `${n.price} × ${n.landPct}`,
+        note: i18n.t(
+          "The land share that you entered overrides the plot's value.",
+        ),
+      };
 
 // `n` holds the deal's numbers as text. `missing` says why a figure is null.
 const FORMULAS = {
-  annualRent: {
-    words: "12 × rent per month",
-    worked: (n) => `12 × ${n.monthlyRent}`,
-  },
-  totalCost: {
-    words: "price × (1 + ancillary costs)",
-    worked: (n) => `${n.price} × (1 + ${n.ancillary})`,
-  },
-  factor: {
-    words: "price ÷ annual rent",
-    worked: (n) => `${n.price} ÷ ${n.annualRent}`,
-    note: "How many years of rent the price is. Lower is better for the buyer.",
-    missing: NEEDS_RENT,
-  },
-  grossYieldPct: {
-    words: "annual rent ÷ total cost",
-    worked: (n) => `${n.annualRent} ÷ ${n.totalCost}`,
-    note: "The total cost is the price with its ancillary costs.",
-    missing: NEEDS_RENT,
-  },
-  yieldOnPricePct: {
-    words: "annual rent ÷ price",
-    worked: (n) => `${n.annualRent} ÷ ${n.price}`,
-    note: "Brokers quote this yield. It leaves out the ancillary costs.",
-    missing: NEEDS_RENT,
-  },
-  netYieldPct: {
-    words: "(annual rent − 12 × management − reserve × area) ÷ total cost",
-    worked: (n) =>
-      `(${n.annualRent} − 12 × ${n.management} − ${n.reserveRate} × ${n.area}) ÷ ${n.totalCost}`,
-    missing: NEEDS_RENT,
-  },
-  cashFlow: {
-    words: "rent − management − reserve − debt service",
-    worked: (n) =>
-      `${n.monthlyRent} − ${n.management} − ${n.reserve} − ${n.debtService}`,
-    note: "Per month and before tax.",
-  },
-  breakEvenPrice: {
-    words:
-      "((rent − management − reserve) × 12 ÷ (interest + repayment) + equity) ÷ (1 + ancillary costs)",
-    worked: (n) =>
-      `((${n.monthlyRent} − ${n.management} − ${n.reserve}) × 12 ÷ (${n.interest} + ${n.repayment}) + ${n.equity}) ÷ (1 + ${n.ancillary})`,
-    note: "The price at which the cash flow is 0, rounded down.",
-    missing:
-      "There is none unless the rent exceeds the running costs and the loan has an instalment.",
-  },
-  loan: {
-    words: "total cost − equity, at least 0",
-    worked: (n) => `${n.totalCost} − ${n.equity}`,
-  },
-  debtService: {
-    words: "loan × (interest + repayment) ÷ 12",
-    worked: (n) => `${n.loan} × (${n.interest} + ${n.repayment}) ÷ 12`,
-  },
-  remainingDebt: {
-    words: "each month: debt + debt × interest ÷ 12 − debt service",
-    worked: (n) =>
-      `${n.loan} at ${n.interest} after ${n.fixedMonths} instalments of ${n.debtService}`,
-    note: "Each month's interest is rounded to the cent, as banks do.",
-  },
-  payoffMonths: {
-    words: "the months until the debt is 0",
-    worked: (n) =>
-      `${n.loan} at ${n.interest} in instalments of ${n.debtService}`,
-    note: "If the interest stays the same after the fixed years.",
-    missing: `At this repayment, debt is left after ${LONGEST_LOAN_YEARS} years.`,
-  },
-  remainingLife: {
-    words:
+  limit,
+  landShare,
+  annualRent: (n) => ({
+    words: i18n.t("12 × rent per month"),
+    worked: `12 × ${n.monthlyRent}`,
+  }),
+  totalCost: (n) => ({
+    words: i18n.t("price × (1 + ancillary costs) + works"),
+    worked: `${n.price} × (1 + ${n.ancillary}) + ${n.works}`,
+    note: i18n.t("Works are the defects to be mended at purchase."),
+  }),
+  works: (n) => ({
+    words: i18n.t("the sum of the defects to be mended at purchase"),
+    worked: n.workCosts.join(" + ") || n.works,
+    note: i18n.t("Type costs with VAT. Defects for later change no figure."),
+  }),
+  factor: (n) => ({
+    words: i18n.t("price ÷ annual rent"),
+    worked: `${n.price} ÷ ${n.annualRent}`,
+    note: i18n.t(
+      "How many years of rent the price is. Lower is better for the buyer.",
+    ),
+    missing: needsRent(),
+  }),
+  grossYieldPct: (n) => ({
+    words: i18n.t("annual rent ÷ total cost"),
+    worked: `${n.annualRent} ÷ ${n.totalCost}`,
+    note: i18n.t(
+      "The total cost is the price with its ancillary costs and works.",
+    ),
+    missing: needsRent(),
+  }),
+  yieldOnPricePct: (n) => ({
+    words: i18n.t("annual rent ÷ price"),
+    worked: `${n.annualRent} ÷ ${n.price}`,
+    note: i18n.t(
+      "Brokers quote this yield. It leaves out the ancillary costs.",
+    ),
+    missing: needsRent(),
+  }),
+  netYieldPct: (n) => ({
+    words: i18n.t(
+      "(annual rent × (1 − rent loss) − 12 × management − reserve × area) ÷ total cost",
+    ),
+    worked: `(${n.annualRent} × (1 − ${n.lossRate}) − 12 × ${n.management} − ${n.reserveRate} × ${n.area}) ÷ ${n.totalCost}`,
+    missing: needsRent(),
+  }),
+  rentLoss: (n) => ({
+    words: i18n.t("rent × rent loss"),
+    worked: `${n.monthlyRent} × ${n.lossRate}`,
+    note: i18n.t("What you expect to lose to vacancy and arrears each month."),
+  }),
+  surplus: (n) => ({
+    words: i18n.t("rent − rent loss − management − reserve"),
+    worked: `${n.monthlyRent} − ${n.rentLoss} − ${n.management} − ${n.reserve}`,
+    note: i18n.t("What is left each month to pay the loan from."),
+    missing: i18n.t("It needs a unit with its rent."),
+  }),
+  cashFlow: (n) => ({
+    words: i18n.t("rent − rent loss − management − reserve − debt service"),
+    worked: `${n.monthlyRent} − ${n.rentLoss} − ${n.management} − ${n.reserve} − ${n.debtService}`,
+    note: i18n.t("Per month and before tax."),
+    missing: i18n.t("It needs a unit with its rent."),
+  }),
+  breakEvenPrice: (n) => ({
+    ...carriedBySurplus(n),
+    note: i18n.t("The price at which the cash flow is 0, rounded down."),
+    missing: i18n.t(
+      "There is none unless the rent carries the running costs and the works, and the price changes the instalment.",
+    ),
+  }),
+  loan: (n) => ({
+    words: i18n.t("total cost − equity, at least 0"),
+    worked: `${n.totalCost} − ${n.equity}`,
+  }),
+  debtService: (n) => ({
+    words: i18n.t("loan × (interest + repayment) ÷ 12"),
+    worked: `${n.loan} × (${n.interest} + ${n.repayment}) ÷ 12`,
+  }),
+  remainingDebt: (n) => ({
+    words: i18n.t("each month: debt + debt × interest ÷ 12 − debt service"),
+    worked: i18n.t(
+      "{loan} at {interest} after {fixedMonths} instalments of {debtService}",
+      n,
+    ),
+    note: i18n.t("Each month's interest is rounded to the cent, as banks do."),
+  }),
+  payoffMonths: (n) => ({
+    words: i18n.t("the months until the debt is 0"),
+    worked: i18n.t("{loan} at {interest} in instalments of {debtService}", n),
+    note: i18n.t("If the interest stays the same after the fixed years."),
+    missing: i18n.t("At this repayment, debt is left after {years} years.", {
+      years: LONGEST_LOAN_YEARS,
+    }),
+  }),
+  debtCover: (n) => ({
+    words: i18n.t("surplus ÷ debt service"),
+    worked: `${n.surplus} ÷ ${n.debtService}`,
+    note: i18n.t("Below 1, the rent does not pay for the loan."),
+    missing: i18n.t("It needs a rent and a loan with an instalment."),
+  }),
+  loanToPricePct: (n) => ({
+    words: i18n.t("loan ÷ price"),
+    worked: `${n.loan} ÷ ${n.price}`,
+    note: i18n.t(
+      "Above 100%, the loan also pays for ancillary costs or works.",
+    ),
+    missing: i18n.t("It needs a price."),
+  }),
+  pricePerM2: (n) => ({
+    words: i18n.t("price ÷ residential and commercial area"),
+    worked: `${n.price} ÷ ${n.lettableArea}`,
+    missing: i18n.t("It needs the area of the flats and shops."),
+  }),
+  cashOnEquityPct: (n) => ({
+    words: i18n.t("12 × cash flow ÷ (total cost − loan)"),
+    worked: `12 × ${n.cashFlow} ÷ (${n.totalCost} − ${n.loan})`,
+    note: i18n.t("Before tax, and without the debt that is repaid."),
+    missing: i18n.t("It needs a rent and some equity."),
+  }),
+  remainingLife: (n) => ({
+    words: i18n.t(
       "total life − (valuation year − year built), from 0 to the total life",
-    worked: (n) => `${n.totalLife} − (${n.valuationYear} − ${n.yearBuilt})`,
-    note: "Unless you enter one, the total life is 80 years where most of the area is residential, and else 60.",
-    missing: "It needs the year built.",
-  },
-  landShare: {
-    words: "plot area × land value per m², at most the price",
-    worked: (n) => `${n.plotArea} × ${n.landValue}`,
-    missing: NEEDS_LAND,
-  },
-  buildingShare: {
-    words: "price − land",
-    worked: (n) => `${n.price} − ${n.landShare}`,
-    missing: NEEDS_LAND,
-  },
-  depreciation: {
-    words: "building ÷ remaining useful life, or 0 when none remains",
-    worked: (n) => `${n.buildingShare} ÷ ${n.remainingLife}`,
-    note: "An estimate, not the tax figure.",
-    missing: "It needs the year built and the land's part of the price.",
-  },
-};
-
-const LAND_BY_SHARE = {
-  words: "price × land share",
-  worked: (n) => `${n.price} × ${n.landPct}`,
-  note: "The land share that you entered overrides the plot's value.",
+    ),
+    worked: `${n.totalLife} − (${n.valuationYear} − ${n.yearBuilt})`,
+    note: i18n.t(
+      "Unless you enter one, the total life is 80 years where most of the area is residential, and else 60.",
+    ),
+    missing: i18n.t("It needs the year built."),
+  }),
+  buildingShare: (n) => ({
+    words: i18n.t("price − land"),
+    worked: `${n.price} − ${n.landShare}`,
+    missing: needsLand(),
+  }),
+  depreciation: (n) => ({
+    words: i18n.t("building ÷ remaining useful life, or 0 when none remains"),
+    worked: `${n.buildingShare} ÷ ${n.remainingLife}`,
+    note: i18n.t("An estimate, not the tax figure."),
+    missing: needsYearAndLand(),
+  }),
+  taxDepreciation: (n) => ({
+    words: i18n.t("building × (1 + ancillary costs) × tax rate"),
+    worked: `${n.buildingShare} × (1 + ${n.ancillary}) × ${n.taxRate}`,
+    note: i18n.t(
+      "The rate is 2.5% if built before 1925, 2% up to 2022, and 3% from 2023 (§ 7 (4) EStG).",
+    ),
+    missing: needsYearAndLand(),
+  }),
+  worksTaxThreshold: (n) => ({
+    words: i18n.t("building × (1 + ancillary costs) × 15% × (1 + VAT)"),
+    worked: `${n.buildingShare} × (1 + ${n.ancillary}) × ${n.thresholdRate} × (1 + ${n.vat})`,
+    note: i18n.t(
+      "Works above it within three years of the purchase are written off over decades, not deducted at once (§ 6 (1) 1a EStG).",
+    ),
+    missing: needsLand(),
+  }),
 };
 
 const MONEY_FIGURES = [
   "price",
+  "works",
   "totalCost",
   "monthlyRent",
   "annualRent",
+  "rentLoss",
+  "surplus",
+  "cashFlow",
+  "equity",
   "loan",
   "debtService",
   "landShare",
   "buildingShare",
 ];
 
-function numbersAsText(figures, property, format, currency) {
+function numbersAsText({ figures, property, defects = [], format, currency }) {
   const { assumed } = figures;
   const money = (value) => format.money(value, currency);
   return {
+    figures,
     ...Object.fromEntries(
       MONEY_FIGURES.map((name) => [name, money(figures[name])]),
     ),
+    workCosts: defects
+      .filter(({ when, cost }) => when === "now" && cost > 0)
+      .map(({ cost }) => money(cost)),
     area: format.area(figures.area),
+    lettableArea: format.area(figures.lettableArea),
     remainingLife: figures.remainingLife,
-    reserve: money(rentSplit(figures).reserve),
+    reserve: money(figures.split.reserve),
     reserveRate: money(assumed.reservePerM2Year),
     management: money(assumed.mgmtPerMonth),
-    equity: money(assumed.equity),
+    minCashFlow: money(assumed.minCashFlow),
+    minDebtCover: format.number(assumed.minDebtCover),
+    maxFactor: format.number(assumed.maxFactor),
     ancillary: format.rate(assumed.ancillaryPct),
+    equityShare: format.rate(assumed.equityPct),
     interest: format.rate(assumed.interestPct),
     repayment: format.rate(assumed.repaymentPct),
+    lossRate: format.rate(assumed.rentLossPct),
     landPct: format.rate(assumed.landSharePct),
+    taxRate: format.rate(taxDepreciationPct(property.yearBuilt)),
+    thresholdRate: format.rate(WORKS_THRESHOLD_PCT),
+    vat: format.rate(VAT_PCT),
     fixedMonths: 12 * assumed.fixedYears,
     totalLife: assumed.totalLifeYears,
     valuationYear: assumed.valuationYear,
@@ -144,13 +305,13 @@ function numbersAsText(figures, property, format, currency) {
   };
 }
 
-/** `{ words, worked, note }` for a figure. One that is null has no `worked`; its note says why. */
-export function formulaOf(name, { figures, property, format, currency }) {
-  const byShare = name === "landShare" && figures.assumed.landSharePct !== null;
-  const { words, worked, note, missing } = byShare
-    ? LAND_BY_SHARE
-    : FORMULAS[name];
-  if (figures[name] === null) return { words, note: missing };
-  const numbers = numbersAsText(figures, property, format, currency);
-  return { words, worked: worked(numbers), note };
+/**
+ * `{ words, worked, note }` for one of the `figures` of `scenarioPages`. One that is null has no
+ * `worked`, and its note says why.
+ */
+export function formulaOf(name, page) {
+  const { words, worked, note, missing } = FORMULAS[name](numbersAsText(page));
+  return page.figures[name] === null
+    ? { words, note: missing }
+    : { words, worked, note };
 }

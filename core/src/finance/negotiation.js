@@ -1,8 +1,13 @@
 // Comparing scenarios, and trying other prices.
 import { fromCents, toCents } from "./cents.js";
 import { LIMITS } from "../limits.js";
+import { labels } from "../text/language.js";
 
-export const SCENARIOS = { current: "Current", target: "Target" };
+export const SCENARIOS = labels({
+  current: /* i18n */ "Current",
+  target: /* i18n */ "Target",
+  achievable: /* i18n */ "Achievable",
+});
 
 export const atPrice = (deal, purchasePrice) => ({
   ...deal,
@@ -18,7 +23,7 @@ export function keyFigureChanges(from, to) {
   return {
     factor: change("factor"),
     grossYieldPct: change("grossYieldPct"),
-    cashFlow: moneyChange(from.cashFlow, to.cashFlow),
+    cashFlow: from.hasUnits ? moneyChange(from.cashFlow, to.cashFlow) : null,
   };
 }
 

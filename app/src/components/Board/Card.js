@@ -4,12 +4,12 @@ import { memo } from "react";
 import { Pressable, StyleSheet, Text, View } from "react-native";
 import { useReorderableDrag } from "react-native-reorderable-list";
 import { useSelector } from "react-redux";
-import { selectDeal } from "../../reducers/deals";
+import { selectDeal, selectLimit } from "../../reducers/deals";
 import { format } from "../Common/Text/format";
 import { IconButton } from "../Common/Controls/IconButton";
 import { singleTap } from "../Common/Controls/singleTap";
 import { RADIUS, TOUCH_SIZE, layout, space, text } from "../Common/Theme/theme";
-import { FactorGauge } from "./FactorGauge";
+import { LimitGauge, describeLimit } from "../Deal/LimitGauge";
 import { holdScrolling } from "./holdScrolling";
 
 export const LONG_PRESS_MS = 400;
@@ -18,6 +18,7 @@ export const Card = memo(function Card({ propertyId, onMove }) {
   const navigation = useNavigation();
   const drag = useReorderableDrag();
   const deal = useSelector((state) => selectDeal(state, propertyId));
+  const limit = useSelector((state) => selectLimit(state, propertyId));
   if (!deal) return null;
 
   const { title, city, country, purchasePrice } = deal.property;
@@ -28,7 +29,13 @@ export const Card = memo(function Card({ propertyId, onMove }) {
     <View role="group" aria-label={title} style={styles.card}>
       <Pressable
         role="button"
-        aria-label={[title, city, price, `factor ${format.factor(factor)}`]
+        aria-label={[
+          title,
+          city,
+          price,
+          `factor ${format.factor(factor)}`,
+          describeLimit(limit),
+        ]
           .filter(Boolean)
           .join(", ")}
         onPress={singleTap(() =>
@@ -51,8 +58,12 @@ export const Card = memo(function Card({ propertyId, onMove }) {
         </View>
         <View style={styles.figures}>
           <Text style={styles.price}>{price}</Text>
-          <FactorGauge factor={factor} />
+          <Text style={text.muted}>
+            {i18n.t("Factor")}{" "}
+            <Text style={text.figure}>{format.factor(factor)}</Text>
+          </Text>
         </View>
+        <LimitGauge shown={limit} />
       </Pressable>
       <IconButton
         label={i18n.t("Move to…")}

@@ -16,10 +16,10 @@ export function AllocationBar() {
   const known = landPct !== null;
   const [land, building] = known
     ? [
-        `Land ${format.rate(landPct, 1)}`,
-        `Building ${format.rate(100 - landPct, 1)}`,
+        i18n.t("Land {share}", { share: format.rate(landPct, 1) }),
+        i18n.t("Building {share}", { share: format.rate(100 - landPct, 1) }),
       ]
-    : ["Land", "Building"];
+    : [i18n.t("Land"), i18n.t("Building")];
 
   return (
     <View

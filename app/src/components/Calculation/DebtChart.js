@@ -1,4 +1,4 @@
-import { counted, i18n } from "@acquisition-crm/core";
+import { i18n } from "@acquisition-crm/core";
 import { memo } from "react";
 import { StyleSheet, Text, View } from "react-native";
 import { format } from "../Common/Text/format";
@@ -29,17 +29,20 @@ const Drawing = memo(function Drawing({ debtByYear, fixedYears }) {
   const [first, last] = [debts[0], debts.at(-1)].map((debt) =>
     format.wholeMoney(debt, currency),
   );
-  const years = counted(debts.length - 1, "year");
+  const years = debts.length - 1;
 
   return (
     <View
       accessible
       role="img"
-      aria-label={i18n.t("Debt by year: from {first} to {last} in {years}", {
-        first,
-        last,
-        years,
-      })}
+      aria-label={i18n.t(
+        "Debt by year: from {first} to {last} in {years, plural, one {# year} other {# years}}",
+        {
+          first,
+          last,
+          years,
+        },
+      )}
       style={styles.chart}
     >
       <View style={styles.legend}>
@@ -52,9 +55,9 @@ const Drawing = memo(function Drawing({ debtByYear, fixedYears }) {
         {charts && <charts.Bars width={width} height={HEIGHT} bars={bars} />}
       </View>
       <View style={styles.axis}>
-        <Text style={text.small}>{`Now\n${first}`}</Text>
+        <Text style={text.small}>{`${i18n.t("Now")}\n${first}`}</Text>
         <Text style={styles.end}>
-          {i18n.t("In {years}\n{last}", { years, last })}
+          {`${i18n.t("In {years, plural, one {# year} other {# years}}", { years })}\n${last}`}
         </Text>
       </View>
     </View>

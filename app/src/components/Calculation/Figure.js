@@ -5,20 +5,27 @@ import { singleTap } from "../Common/Controls/singleTap";
 import { colors, layout, space, text } from "../Common/Theme/theme";
 import { usePropertyId } from "../Deal/useDeal";
 import { Amount } from "./Amount";
-import { useControls, useScenario } from "./contexts";
-import { FIGURES } from "./figures";
+import { useControls, useDrafts, useScenario } from "./contexts";
+import { FIGURES, showInRow } from "./figures";
 import { draftIdOf } from "./StoredNumber";
 import { useFigures } from "./useFigures";
 
 /** A result, which shows its formula when tapped, or leads to the field that it still needs. */
-export function Figure({ name, bare }) {
-  const { drafts, explain } = useControls();
+export function Figure({ name }) {
+  const { explain, setOpen } = useControls();
+  const drafts = useDrafts();
   const propertyId = usePropertyId();
   const scenario = useScenario();
-  const { label, caption, show, asks } = FIGURES[name];
-  const { words, field } = useFigures(
+  const { label, caption, asks } = FIGURES[name];
+  const { words, field, fold } = useFigures(
     (page) => (page.figures[name] === null && asks?.(page)) || {},
   );
+
+  function onPress() {
+    if (!field) return explain({ name, scenario });
+    setOpen(fold, true);
+    drafts.focus(draftIdOf(propertyId, field), scenario);
+  }
 
   return (
     <Pressable
@@ -26,35 +33,29 @@ export function Figure({ name, bare }) {
       accessibilityHint={
         field ? i18n.t("Goes to the field") : i18n.t("Shows the formula")
       }
-      onPress={singleTap(() =>
-        field
-          ? drafts.focus(draftIdOf(propertyId, field), scenario)
-          : explain({ name, scenario }),
-      )}
-      style={({ pressed }) => [
-        styles.row,
-        !bare && styles.ruled,
-        pressed && layout.pressed,
-      ]}
+      onPress={singleTap(onPress)}
+      style={({ pressed }) => [styles.row, pressed && layout.pressed]}
     >
       <View style={styles.names}>
-        <Text style={styles.label}>{label}</Text>
-        {caption && <Text style={text.small}>{caption}</Text>}
+        <Text style={styles.label}>{label()}</Text>
+        {caption && <Text style={text.small}>{caption()}</Text>}
       </View>
-      {field ? (
-        <Text style={styles.request}>{words}</Text>
-      ) : (
-        <Amount
-          pick={(figures) => figures[name]}
-          show={show}
-          style={text.figure}
+      <View style={styles.value}>
+        {field ? (
+          <Text style={styles.request}>{words}</Text>
+        ) : (
+          <Amount
+            pick={(figures) => figures[name]}
+            show={showInRow(FIGURES[name])}
+            style={text.figure}
+          />
+        )}
+        <Icon
+          name={field ? "pencil-outline" : "information-outline"}
+          size={16}
+          color={colors.outline}
         />
-      )}
-      <Icon
-        name={field ? "pencil-outline" : "information-outline"}
-        size={16}
-        color={colors.outline}
-      />
+      </View>
     </Pressable>
   );
 }
@@ -65,15 +66,15 @@ const styles = StyleSheet.create({
     flexWrap: "wrap",
     alignContent: "center",
     justifyContent: "flex-end",
-    gap: space.s,
+    gap: 0,
+    columnGap: space.s,
     minHeight: 44,
     paddingVertical: 2,
-  },
-  ruled: {
     borderTopWidth: StyleSheet.hairlineWidth,
     borderColor: colors.hairline,
   },
-  names: { flex: 1, minWidth: 72 },
+  names: { flex: 1, minWidth: 112 },
   label: { ...text.body, color: colors.muted },
+  value: { ...layout.row, gap: space.s },
   request: { ...text.figure, color: colors.caution },
 });

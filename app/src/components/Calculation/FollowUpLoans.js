@@ -1,4 +1,4 @@
-import { counted, followUpLoans, i18n } from "@acquisition-crm/core";
+import { followUpLoans, i18n } from "@acquisition-crm/core";
 import { memo } from "react";
 import { StyleSheet, Text, View } from "react-native";
 import { FittedText } from "../Common/Text/FittedText";
@@ -73,7 +73,10 @@ export function FollowUpLoans() {
     <View>
       <Subheading
         title={i18n.t("Follow-up loan")}
-        detail={`On the debt left after ${counted(fixedYears, "year")}, at ${format.rate(repaymentPct)} repayment`}
+        detail={i18n.t(
+          "On the debt left after {years, plural, one {# year} other {# years}}, at {rate} repayment",
+          { years: fixedYears, rate: format.rate(repaymentPct) },
+        )}
       />
       <Header width={width} />
       {loans.map((loan, index) => (

@@ -1,4 +1,4 @@
-import { SCENARIOS, formulaOf, i18n } from "@acquisition-crm/core";
+import { formulaOf, i18n, labels } from "@acquisition-crm/core";
 import { ScrollView, StyleSheet, Text, View } from "react-native";
 import { Button } from "../Common/Controls/Button";
 import { DialogFrame } from "../Common/Messages/DialogFrame";
@@ -8,17 +8,19 @@ import { useScenario } from "./contexts";
 import { FIGURES } from "./figures";
 import { useFigures } from "./useFigures";
 
+const RENTS = labels({
+  current: /* i18n */ "Current rents",
+  target: /* i18n */ "Target rents",
+  achievable: /* i18n */ "Achievable rents, an estimate",
+});
+
 /** How a figure comes about: in words, with this deal's numbers, and the result. */
 export function FormulaDialog({ name, onClose }) {
   const scenario = useScenario();
-  const { figures, property, currency, isWhatIf } = useFigures((page) => page);
+  const page = useFigures((all) => all);
+  const { figures, currency, isWhatIf } = page;
   const { label, title = label, show } = FIGURES[name];
-  const { words, worked, note } = formulaOf(name, {
-    figures,
-    property,
-    format,
-    currency,
-  });
+  const { words, worked, note } = formulaOf(name, { ...page, format });
   const value = figures[name];
 
   return (
@@ -29,10 +31,11 @@ export function FormulaDialog({ name, onClose }) {
       >
         <View>
           <Text role="heading" style={text.heading}>
-            {title}
+            {title()}
           </Text>
           <Text style={text.muted}>
-            {SCENARIOS[scenario]} rents{isWhatIf && ", what-if price"}
+            {RENTS[scenario]}
+            {isWhatIf && ` · ${i18n.t("What-if price")}`}
           </Text>
         </View>
         <View style={styles.sum}>

@@ -1,4 +1,4 @@
-import { counted, i18n, targetsSet } from "@acquisition-crm/core";
+import { i18n } from "@acquisition-crm/core";
 import { memo, useCallback } from "react";
 import { StyleSheet, Text, View } from "react-native";
 import { format } from "../Common/Text/format";
@@ -7,21 +7,14 @@ import { colors, layout, space, text } from "../Common/Theme/theme";
 import { useControls, useScenario } from "./contexts";
 import { useCurrency, useFigures } from "./useFigures";
 
-function describeRents(units, scenario) {
-  if (units.length === 0) return i18n.t("No units yet");
-  return scenario === "target"
-    ? `${targetsSet(units)} of ${counted(units.length, "target")} set`
-    : counted(units.length, "unit");
-}
-
 function Basis() {
-  const scenario = useScenario();
   const currency = useCurrency();
-  const [rents, price, isWhatIf] = useFigures((page) => [
-    describeRents(page.units, scenario),
-    page.figures.price,
-    page.isWhatIf,
+  const [limit, price, isWhatIf] = useFigures(({ figures, isWhatIf }) => [
+    figures.limit,
+    figures.price,
+    isWhatIf,
   ]);
+  const amount = format.money(price, currency);
   const line = {
     numberOfLines: 1,
     maxFontSizeMultiplier: 1.2,
@@ -29,12 +22,13 @@ function Basis() {
   return (
     <View style={[styles.band, isWhatIf && styles.marked]}>
       <View style={styles.basis}>
-        <Text {...line} style={[styles.words, layout.shrink]}>
-          {rents}
+        <Text {...line} style={[styles.words, styles.limit]}>
+          {i18n.t("Limit {amount}", { amount: format.money(limit, currency) })}
         </Text>
         <Text {...line} style={[styles.words, isWhatIf && styles.tried]}>
-          {isWhatIf ? i18n.t("What if") : i18n.t("Price")}{" "}
-          {format.money(price, currency)}
+          {isWhatIf
+            ? i18n.t("What if {amount}", { amount })
+            : i18n.t("Price {amount}", { amount })}
         </Text>
       </View>
     </View>
@@ -56,7 +50,7 @@ function Results() {
   return <KeyFigures {...shown} onPress={onPress} />;
 }
 
-/** What stays in view: the key figures, and the rents and the price that they rest on. */
+/** What stays in view: the key figures, the limit, and the price that they rest on. */
 export const Headline = memo(function Headline() {
   return (
     <>
@@ -77,5 +71,6 @@ const styles = StyleSheet.create({
     paddingVertical: space.xs,
   },
   words: { ...text.small, fontSize: 13, lineHeight: 18, color: colors.text },
+  limit: { flexShrink: 1, fontWeight: "700" },
   tried: { fontWeight: "700" },
 });

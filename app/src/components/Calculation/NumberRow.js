@@ -19,11 +19,7 @@ const Label = memo(function Label({ label, caption, strong }) {
       <Text numberOfLines={3} style={strong ? text.strong : text.body}>
         {label}
       </Text>
-      {caption !== undefined && (
-        <Text numberOfLines={1} style={text.small}>
-          {caption}
-        </Text>
-      )}
+      {caption !== undefined && <Text style={text.small}>{caption}</Text>}
     </View>
   );
 });
@@ -37,11 +33,12 @@ export function Problem({ children }) {
 }
 
 /**
- * A label with a number field beside it. `name` is the field's name where the label alone is
- * not; `problems` replaces its own error line. The other props are those of `useNumberInput`.
+ * A label, or a `leading` element, with a number field beside it. `name` is the field's name where
+ * the label is not; `problems` replaces its error line. Other props are those of `useNumberInput`.
  */
 export function NumberRow({
   label,
+  leading,
   name = label,
   caption,
   strong,
@@ -50,13 +47,13 @@ export function NumberRow({
   problems,
   ...number
 }) {
-  const { input, focused, error } = useNumberInput(number);
+  const { input, focused, error, understood } = useNumberInput(number);
   const { fontScale } = useWindowDimensions();
 
   return (
     <View style={styles.field}>
       <View style={styles.row}>
-        <Label label={label} caption={caption} strong={strong} />
+        {leading ?? <Label label={label} caption={caption} strong={strong} />}
         <View
           style={[
             fieldBox.plain,
@@ -82,6 +79,7 @@ export function NumberRow({
           )}
         </View>
       </View>
+      {understood && <Text style={styles.understood}>{understood}</Text>}
       {problems ?? (error && <Problem>{error}</Problem>)}
     </View>
   );
@@ -106,4 +104,5 @@ const styles = StyleSheet.create({
   },
   entered: { fontWeight: "600" },
   unit: text.small,
+  understood: { ...text.small, textAlign: "right" },
 });

@@ -1,4 +1,4 @@
-import { i18n } from "@acquisition-crm/core";
+import { i18n, labels } from "@acquisition-crm/core";
 import { useMemo } from "react";
 import { StyleSheet, Text, View, useWindowDimensions } from "react-native";
 import { FittedText } from "../Common/Text/FittedText";
@@ -18,11 +18,20 @@ const LEGEND_WIDTH = 168;
 const REDRAW_MS = 20;
 
 const COSTS = [
-  { name: "interest", label: "Interest", colour: CHART_COLOURS.strong },
-  { name: "repayment", label: "Repayment", colour: CHART_COLOURS.soft },
-  { name: "management", label: "Management", colour: CHART_COLOURS.neutral },
-  { name: "reserve", label: "Reserve", colour: CHART_COLOURS.warm },
+  { name: "interest", colour: CHART_COLOURS.strong },
+  { name: "repayment", colour: CHART_COLOURS.soft },
+  { name: "management", colour: CHART_COLOURS.neutral },
+  { name: "reserve", colour: CHART_COLOURS.warm },
+  { name: "rentLoss", colour: CHART_COLOURS.dark },
 ];
+
+const COST_LABELS = labels({
+  interest: /* i18n */ "Interest paid",
+  repayment: /* i18n */ "Repayment",
+  management: /* i18n */ "Management",
+  reserve: /* i18n */ "Reserve",
+  rentLoss: /* i18n */ "Rent loss",
+});
 
 /** The costs and what is left. Where they exceed the rent, a red arc spans the uncovered part. */
 function ringsOf(split) {
@@ -113,6 +122,9 @@ function Balance() {
 /** Where a month's rent goes, with the cash flow in the middle. */
 export function RentDonut() {
   const { fontScale } = useWindowDimensions();
+  const losesRent = useFigures(
+    ({ figures }) => figures.assumed.rentLossPct > 0,
+  );
   const sideBySide =
     useCardWidth() >= SIZE + space.m + LEGEND_WIDTH * fontScale;
 
@@ -133,9 +145,16 @@ export function RentDonut() {
           label={i18n.t("Rent")}
           pick={(figures) => figures.monthlyRent}
         />
-        {COSTS.map(({ name, ...line }) => (
-          <Line key={name} {...line} pick={({ split }) => split[name]} />
-        ))}
+        {COSTS.filter(({ name }) => name !== "rentLoss" || losesRent).map(
+          ({ name, colour }) => (
+            <Line
+              key={name}
+              label={COST_LABELS[name]}
+              colour={colour}
+              pick={({ split }) => split[name]}
+            />
+          ),
+        )}
         <Balance />
       </View>
     </View>
@@ -158,7 +177,7 @@ const styles = StyleSheet.create({
     borderColor: colors.hairline,
   },
   hole: {
-    ...StyleSheet.absoluteFillObject,
+    ...StyleSheet.absoluteFill,
     alignItems: "center",
     justifyContent: "center",
   },

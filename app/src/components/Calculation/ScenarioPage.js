@@ -5,30 +5,36 @@ import { Platform, StyleSheet, View } from "react-native";
 import { KeyboardAwareScrollView } from "react-native-keyboard-controller";
 import { LiveInView } from "../Common/Layout/LiveInView";
 import { layout, space } from "../Common/Theme/theme";
-import { PageInViewContext, ScenarioContext, useControls } from "./contexts";
+import { ScenarioContext, useControls } from "./contexts";
 import { Headline } from "./Headline";
 import { Sections } from "./Sections";
 
 const Scroller = memo(function Scroller({ scenario, scrollEnabled }) {
   const { scroll } = useControls();
   return (
-    <KeyboardAwareScrollView
-      ref={(view) => scroll.attach(scenario, view)}
-      testID={i18n.t("{scenario} sections", { scenario })}
-      onScroll={({ nativeEvent }) =>
-        scroll.moved(scenario, nativeEvent.contentOffset.y)
-      }
-      scrollEnabled={scrollEnabled}
-      // Room for a field's error above the keyboard.
-      bottomOffset={2 * space.xxl}
-      disableScrollOnKeyboardHide
-      directionalLockEnabled
-      keyboardShouldPersistTaps="handled"
-      style={styles.pane}
-      contentContainerStyle={styles.content}
+    <View
+      ref={(frame) => scroll.attachFrame(scenario, frame)}
+      collapsable={false}
+      style={layout.fill}
     >
-      <Sections />
-    </KeyboardAwareScrollView>
+      <KeyboardAwareScrollView
+        ref={(view) => scroll.attach(scenario, view)}
+        testID={i18n.t("{scenario} sections", { scenario })}
+        onScroll={({ nativeEvent }) =>
+          scroll.moved(scenario, nativeEvent.contentOffset.y)
+        }
+        scrollEnabled={scrollEnabled}
+        // Room for a field's error above the keyboard.
+        bottomOffset={2 * space.xxl}
+        disableScrollOnKeyboardHide
+        directionalLockEnabled
+        keyboardShouldPersistTaps="handled"
+        style={styles.pane}
+        contentContainerStyle={styles.content}
+      >
+        <Sections />
+      </KeyboardAwareScrollView>
+    </View>
   );
 });
 
@@ -43,10 +49,8 @@ export function ScenarioPage({ scenario, inView, scrollEnabled }) {
       <ScenarioContext value={scenario}>
         <LiveInView inView={isSeen}>
           <Headline />
-        </LiveInView>
-        <PageInViewContext value={isSeen}>
           <Scroller scenario={scenario} scrollEnabled={scrollEnabled} />
-        </PageInViewContext>
+        </LiveInView>
       </ScenarioContext>
     </View>
   );
@@ -64,7 +68,6 @@ const styles = StyleSheet.create({
   away: { ...inBrowser({ contentVisibility: "hidden" }) },
   content: {
     ...layout.readable,
-    paddingVertical: space.m / 2,
     // Out of the flex chain, which would measure every row again at each keystroke.
     ...inBrowser({ position: "absolute" }),
   },

@@ -1,32 +1,39 @@
 import { SCENARIOS } from "@acquisition-crm/core";
-import { memo, useLayoutEffect, useState } from "react";
+import { memo, useLayoutEffect, useMemo, useState } from "react";
 import { Platform, StyleSheet, View, useWindowDimensions } from "react-native";
 import { TabBar, TabView } from "react-native-tab-view";
 import { colors } from "../Common/Theme/theme";
-import { SlidingContext, useControls } from "./contexts";
+import { SlidingContext, useControls, useDrafts } from "./contexts";
 import { FOCUS_WAITS_FOR_PAGE, keepingFocus } from "./keyboard";
 import { ScenarioPage } from "./ScenarioPage";
 
-const ROUTES = Object.entries(SCENARIOS).map(([key, title]) => ({
-  key,
-  title,
-}));
-
-/** Current and Target, side by side. A turn carries the scroll position and the focus along. */
-export const ScenarioPager = memo(function ScenarioPager() {
-  const { drafts, scroll } = useControls();
+/**
+ * The `scenarios` side by side, turning to the one `askedFor`. A turn carries the scroll position
+ * and the focus along.
+ */
+export const ScenarioPager = memo(function ScenarioPager({
+  scenarios,
+  askedFor,
+}) {
+  const { scroll } = useControls();
+  const drafts = useDrafts();
+  const routes = useMemo(
+    () => scenarios.map((key) => ({ key, title: SCENARIOS[key] })),
+    [scenarios],
+  );
+  const askedIndex = scenarios.indexOf(askedFor);
   const { width } = useWindowDimensions();
-  const [index, setIndex] = useState(0);
-  const [arrivedIndex, setArrivedIndex] = useState(0);
+  const [index, setIndex] = useState(Math.max(0, askedIndex));
+  const [arrivedIndex, setArrivedIndex] = useState(index);
   const [swiping, setSwiping] = useState(false);
   const [sliding, setSliding] = useState(false);
 
-  useLayoutEffect(() => scroll.follow(ROUTES[index].key), [scroll, index]);
-  const focusIndex = FOCUS_WAITS_FOR_PAGE ? arrivedIndex : index;
-  useLayoutEffect(
-    () => drafts.putDown(ROUTES[focusIndex].key),
-    [drafts, focusIndex],
-  );
+  if (askedIndex >= 0 && askedIndex !== index) setIndex(askedIndex);
+
+  const shown = scenarios[index];
+  useLayoutEffect(() => scroll.follow(shown), [scroll, shown]);
+  const focused = scenarios[FOCUS_WAITS_FOR_PAGE ? arrivedIndex : index];
+  useLayoutEffect(() => drafts.putDown(focused), [drafts, focused]);
 
   function startTurn() {
     drafts.pickUp();
@@ -48,7 +55,7 @@ export const ScenarioPager = memo(function ScenarioPager() {
   return (
     <SlidingContext value={Platform.OS === "web" ? null : setSliding}>
       <TabView
-        navigationState={{ index, routes: ROUTES }}
+        navigationState={{ index, routes }}
         initialLayout={{ width }}
         keyboardDismissMode="none"
         // iOS gives a sideways drag to its pager even while the slider holds the finger.
@@ -75,7 +82,7 @@ export const ScenarioPager = memo(function ScenarioPager() {
         renderScene={({ route }) => (
           <ScenarioPage
             scenario={route.key}
-            inView={swiping || route === ROUTES[index]}
+            inView={swiping || route.key === shown}
             scrollEnabled={!sliding}
           />
         )}

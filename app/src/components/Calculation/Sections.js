@@ -1,29 +1,44 @@
-import { i18n } from "@acquisition-crm/core";
+import { isInGermany } from "@acquisition-crm/core";
 import { memo } from "react";
-import { View } from "react-native";
+import { StyleSheet, View } from "react-native";
 import { Section } from "../Common/Layout/Section";
+import { space } from "../Common/Theme/theme";
 import { AllocationBar } from "./AllocationBar";
-import { Cards } from "./Cards";
+import { DealAncillaryCosts } from "./DealAncillaryCosts";
 import { DebtChart } from "./DebtChart";
 import { Figure } from "./Figure";
+import { Fold } from "./Fold";
 import { FollowUpLoans } from "./FollowUpLoans";
 import { Input } from "./Input";
+import { MyLimit } from "./MyLimit";
+import { PageSettings } from "./PageSettings";
 import { RentDonut } from "./RentDonut";
 import { Rents } from "./Rents";
-import { Subheading } from "./Subheading";
+import { useFigures } from "./useFigures";
 import { WhatIf } from "./WhatIf";
+import { Works } from "./Works";
 
-/** A page's content. It renders once; each part follows the figures by itself. */
+/** A page's content, the answer first. Each part follows the figures by itself. */
 export const Sections = memo(function Sections() {
+  const [hasUnits, inGermany] = useFigures(({ figures, property }) => [
+    figures.hasUnits,
+    isInGermany(property),
+  ]);
+  const taxDepreciation = inGermany && <Figure name="taxDepreciation" />;
+
   return (
-    <Cards>
-      <WhatIf />
-      <Section title={i18n.t("Standard")}>
-        <RentDonut />
-        <Rents />
+    <View style={styles.cards}>
+      <WhatIf>
+        <MyLimit />
+      </WhatIf>
+      {hasUnits && (
+        <Section>
+          <RentDonut />
+        </Section>
+      )}
+      <Fold name="standard">
         <View>
-          <Subheading title={i18n.t("Costs")} />
-          <Input field="ancillaryPct" />
+          <DealAncillaryCosts />
           <Input field="mgmtPerMonth" />
           <Input field="reservePerM2Year" />
         </View>
@@ -35,8 +50,8 @@ export const Sections = memo(function Sections() {
           <Figure name="yieldOnPricePct" />
           <Figure name="netYieldPct" />
         </View>
-      </Section>
-      <Section title={i18n.t("Refinancing")}>
+      </Fold>
+      <Fold name="refinancing">
         <View>
           <Input field="equity" />
           <Input field="interestPct" />
@@ -52,16 +67,34 @@ export const Sections = memo(function Sections() {
         </View>
         <DebtChart />
         <FollowUpLoans />
-      </Section>
-      <Section title={i18n.t("Remaining useful life")}>
+      </Fold>
+      <Fold name="rents">
+        <Rents />
+      </Fold>
+      <Fold name="works">
+        <Works />
+      </Fold>
+      <Fold name="bank">
+        <Input field="rentLossPct" />
+        <View>
+          <Figure name="rentLoss" />
+          <Figure name="surplus" />
+          <Figure name="debtCover" />
+          <Figure name="loanToPricePct" />
+          <Figure name="pricePerM2" />
+          <Figure name="cashOnEquityPct" />
+          {taxDepreciation}
+        </View>
+      </Fold>
+      <Fold name="life">
         <View>
           <Input field="yearBuilt" />
           <Input field="valuationYear" />
           <Input field="totalLifeYears" />
         </View>
         <Figure name="remainingLife" />
-      </Section>
-      <Section title={i18n.t("Allocation")}>
+      </Fold>
+      <Fold name="allocation">
         <View>
           <Input field="plotArea" />
           <Input field="landValuePerM2" />
@@ -72,8 +105,12 @@ export const Sections = memo(function Sections() {
           <Figure name="landShare" />
           <Figure name="buildingShare" />
           <Figure name="depreciation" />
+          {taxDepreciation}
         </View>
-      </Section>
-    </Cards>
+      </Fold>
+      <PageSettings />
+    </View>
   );
 });
+
+const styles = StyleSheet.create({ cards: { gap: space.s, padding: space.m } });

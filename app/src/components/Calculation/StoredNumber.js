@@ -1,13 +1,16 @@
 import { validateFields } from "@acquisition-crm/core";
 import { memo } from "react";
 import { useDispatch } from "react-redux";
-import { enterNumber } from "../../actions/calculation";
+import { enterFields } from "../../actions/calculation";
 import { usePropertyId } from "../Deal/useDeal";
 import { NumberRow } from "./NumberRow";
 
 export const draftIdOf = (recordId, field) => `${recordId}.${field}`;
 
-/** A NumberRow for one `field` of the property, of its inputs or of a unit. */
+export const checkOf = (entity, field) => (value) =>
+  validateFields(entity, { [field]: value })?.[field];
+
+/** A NumberRow for one `field` of a record. Without `recordId`, that has the property's id. */
 export const StoredNumber = memo(function StoredNumber({
   entity,
   recordId,
@@ -22,9 +25,9 @@ export const StoredNumber = memo(function StoredNumber({
     <NumberRow
       {...row}
       id={draftIdOf(id, field)}
-      check={(value) => validateFields(entity, { [field]: value })?.[field]}
+      check={checkOf(entity, field)}
       onValue={(value) =>
-        dispatch(enterNumber({ entity, id, propertyId, field }, value))
+        dispatch(enterFields({ entity, id, propertyId }, { [field]: value }))
       }
     />
   );

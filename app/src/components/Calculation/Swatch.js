@@ -5,6 +5,7 @@ export const CHART_COLOURS = {
   strong: colors.plum,
   soft: "#B877A6",
   neutral: colors.outline,
+  dark: colors.text,
   warm: colors.gold,
 };
 

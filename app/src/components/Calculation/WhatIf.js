@@ -1,18 +1,18 @@
-import { LIMITS, i18n, moneyChange } from "@acquisition-crm/core";
+import { i18n, moneyChange } from "@acquisition-crm/core";
 import { useRef } from "react";
 import { StyleSheet, View } from "react-native";
 import { useDispatch } from "react-redux";
 import { adoptPrice } from "../../actions/calculation";
 import { priceTried } from "../../reducers/calculation";
 import { Button } from "../Common/Controls/Button";
+import { useConfirm } from "../Common/Messages/ConfirmProvider";
 import { format } from "../Common/Text/format";
 import { colors, layout, space } from "../Common/Theme/theme";
 import { usePropertyId } from "../Deal/useDeal";
-import { Figure } from "./Figure";
 import { NumberRow } from "./NumberRow";
 import { PriceSlider } from "./PriceSlider";
 import { useCurrency, useFigures } from "./useFigures";
-import { asTyped } from "./useNumberInput";
+import { asTyped, useDraft } from "./useNumberInput";
 import { PRICE_DRAFT, useTryPrice } from "./useTryPrice";
 
 const SIGNED = { signed: true };
@@ -49,30 +49,6 @@ function PriceField() {
   );
 }
 
-function BreakEven() {
-  const tryPrice = useTryPrice();
-  const isPossible = useFigures(
-    ({ figures: { breakEvenPrice } }) =>
-      breakEvenPrice !== null && breakEvenPrice <= LIMITS.money,
-  );
-
-  return (
-    <View style={styles.breakEven}>
-      <View style={layout.fill}>
-        <Figure name="breakEvenPrice" bare />
-      </View>
-      <Button
-        mode="text"
-        label={i18n.t("Try")}
-        accessibilityLabel={i18n.t("Try the break-even price")}
-        compact
-        disabled={!isPossible}
-        onPress={() => tryPrice(({ figures }) => figures.breakEvenPrice)}
-      />
-    </View>
-  );
-}
-
 function Decision() {
   const dispatch = useDispatch();
   const propertyId = usePropertyId();
@@ -80,10 +56,22 @@ function Decision() {
   const reset = () => tryPrice(() => null);
   const saving = useRef(false);
 
+  const confirm = useConfirm();
+  const isZero = useFigures(({ whatIfPrice }) => whatIfPrice === 0);
+  // While the text is refused, the price tried is an earlier one, which the field does not show.
+  const isRefused = Boolean(useDraft(PRICE_DRAFT)?.error);
+
+  const meansZero = () =>
+    confirm({
+      title: i18n.t("Set the price to 0?"),
+      message: i18n.t("Without a price there is no factor and no yield."),
+      action: i18n.t("Use as price"),
+    });
+
   async function adopt() {
-    if (saving.current) return;
+    if (saving.current || (isZero && !(await meansZero()))) return;
     saving.current = true;
-    if (await dispatch(adoptPrice(propertyId, format))) reset();
+    if (await dispatch(adoptPrice(propertyId))) reset();
     saving.current = false;
   }
 
@@ -93,6 +81,7 @@ function Decision() {
       <Button
         mode="contained"
         label={i18n.t("Use as price")}
+        disabled={isRefused}
         onPress={adopt}
         style={styles.button}
       />
@@ -111,13 +100,13 @@ function Frame({ decision, children }) {
   );
 }
 
-/** Tries another price on every figure of the screen. Only "Use as price" stores it. */
-export function WhatIf() {
+/** Tries another price on every figure of the screen, below `children`. Only "Use as price" stores it. */
+export function WhatIf({ children }) {
   return (
     <Frame decision={<Decision />}>
+      {children}
       <PriceField />
       <PriceSlider />
-      <BreakEven />
     </Frame>
   );
 }
@@ -129,11 +118,6 @@ const styles = StyleSheet.create({
     paddingBottom: space.xs,
   },
   marked: { boxShadow: `0 0 0 2px ${colors.gold}` },
-  breakEven: {
-    flexDirection: "row",
-    alignItems: "center",
-    marginRight: -space.m,
-  },
   buttons: {
     ...layout.row,
     flexWrap: "wrap",

@@ -2,9 +2,9 @@ import EventEmitter from "eventemitter3";
 import { focusWithCaret, isKeyboardOpen } from "./keyboard";
 
 /**
- * The text being typed, which both pages share, and the focus that passes between them.
+ * The text being typed, which all pages share, and the focus that passes between them.
  *
- * A field is `{ id, place, scenario }`. Twins on the two pages have the same `place`. They share
+ * A field is `{ id, place, scenario }`. Twins on the pages have the same `place`. They share
  * their text if they also have the same `id`, which a unit's two rents have not.
  */
 export function createDrafts() {
@@ -13,6 +13,7 @@ export function createDrafts() {
   const inputs = new Map();
   let focused = null;
   let carried = null;
+  let awaited = null;
 
   function set(id, draft) {
     if (draft) drafts.set(id, draft);
@@ -25,8 +26,15 @@ export function createDrafts() {
       (field) => field.place === place && field.scenario === scenario,
     );
 
+  /** A field whose section is still opening gets the focus as it appears. */
+  function focus(place, scenario) {
+    const field = fieldAt(place, scenario);
+    awaited = field ? null : [place, scenario];
+    inputs.get(field)?.current.focus();
+  }
+
   return {
-    /** `{ text, before, error, errorShown }`, or undefined where the stored value shows. */
+    /** `{ text, value, before, error, errorShown }`, or undefined where the stored value shows. */
     get: (id) => drafts.get(id),
     set,
     clear: () => [...drafts.keys()].forEach((id) => set(id, null)),
@@ -38,14 +46,14 @@ export function createDrafts() {
     /** Returns a function that forgets the field again. */
     register(field, inputRef) {
       inputs.set(field, inputRef);
+      if (awaited && field === fieldAt(...awaited)) focus(...awaited);
       return () => {
         inputs.delete(field);
         if (focused === field) focused = null;
       };
     },
 
-    focus: (place, scenario) =>
-      inputs.get(fieldAt(place, scenario)).current.focus(),
+    focus,
 
     enter: (field) => void (focused = field),
 
@@ -70,7 +78,11 @@ export function createDrafts() {
       const from = carried;
       carried = null;
       const twin = fieldAt(from?.place, scenario);
-      if (!twin) return;
+      if (!twin) {
+        // Or keys would go on changing a field on the page that has left.
+        inputs.get(fieldAt(from?.place, from?.scenario))?.current.blur();
+        return;
+      }
       if (twin.id === from.id) set(twin.id, drafts.get(twin.id) ?? from.draft);
       focused = twin;
       focusWithCaret(

@@ -1,9 +1,7 @@
-import EventEmitter from "eventemitter3";
-
-/** Keeps the page that is out of view at the scroll position of the one in view. */
+/** Keeps the pages that are out of view at the scroll position of the one in view. */
 export function createSharedScroll() {
   const views = new Map();
-  const events = new EventEmitter();
+  const frames = new Map();
   let leader = null;
   let y = 0;
 
@@ -14,19 +12,25 @@ export function createSharedScroll() {
 
   return {
     attach: (scenario, view) => void views.set(scenario, view),
+    attachFrame: (scenario, frame) => void frames.set(scenario, frame),
     follow: (scenario) => void (leader = scenario),
     moved(scenario, offset) {
       if (scenario !== leader) return;
       y = offset;
       align();
-      events.emit("moved");
     },
-    offset: () => y,
-    subscribe(listener) {
-      events.on("moved", listener);
-      return () => events.off("moved", listener);
+    /** Scrolls as much of `card` into view as fits, without hiding its top. */
+    reveal(card) {
+      const view = views.get(leader);
+      frames.get(leader).measureInWindow((_, top, __, height) =>
+        card.measureInWindow((_, cardTop, __, cardHeight) => {
+          const hidden = cardTop + cardHeight - (top + height);
+          const by = Math.min(cardTop - top, hidden);
+          if (by > 0) view.scrollTo({ y: y + by });
+        }),
+      );
     },
-    /** For the start of a turn: the other page may have been too short to follow. */
+    /** For the start of a turn: another page may have been too short to follow. */
     align,
   };
 }

@@ -2,6 +2,7 @@ import { parseNumber, typeNumber } from "@acquisition-crm/core";
 import {
   useCallback,
   useEffect,
+  useLayoutEffect,
   useMemo,
   useRef,
   useState,
@@ -9,7 +10,8 @@ import {
 } from "react";
 import { format } from "../Common/Text/format";
 import { keypadFor } from "../Common/Forms/TextField";
-import { useControls, useScenario } from "./contexts";
+import { useNumberText } from "../Common/Forms/useNumberText";
+import { useDrafts, useScenario } from "./contexts";
 import { selectingOnFocus } from "./keyboard";
 
 // Long enough that "19" on the way to "1970" raises no complaint.
@@ -20,7 +22,7 @@ const { locale } = format;
 export const asTyped = (value, kind) => typeNumber(value, { kind, locale });
 
 export function useDraft(id) {
-  const { drafts } = useControls();
+  const drafts = useDrafts();
   const subscribe = useCallback(
     (listener) => drafts.subscribe(id, listener),
     [drafts, id],
@@ -42,7 +44,7 @@ export function useNumberInput({
   check,
   onValue,
 }) {
-  const { drafts } = useControls();
+  const drafts = useDrafts();
   const scenario = useScenario();
   const draft = useDraft(id);
   const [focused, setFocused] = useState(false);
@@ -50,6 +52,11 @@ export function useNumberInput({
   const ref = useRef(null);
 
   useEffect(() => drafts.register(field, ref), [drafts, field]);
+  // A value that did not come from this text, such as another device's, takes the text's place.
+  useLayoutEffect(() => {
+    const typed = drafts.get(id);
+    if (typed && !typed.error && typed.value !== value) drafts.set(id, null);
+  }, [drafts, id, value]);
   useEffect(() => {
     if (!draft?.error || draft.errorShown) return;
     const show = () => drafts.set(id, { ...draft, errorShown: true });
@@ -64,6 +71,7 @@ export function useNumberInput({
     const error = read.error ?? check?.(read.value);
     drafts.set(id, {
       text,
+      value: read.value,
       before,
       error,
       errorShown: last?.errorShown && Boolean(error),
@@ -78,22 +86,28 @@ export function useNumberInput({
     setFocused(true);
   }
 
+  const { input, understood } = useNumberText({
+    kind,
+    value: draft?.text ?? asTyped(value, kind),
+    onChangeText,
+    onBlur() {
+      drafts.leave(field);
+      setFocused(false);
+    },
+  });
+
   return {
     focused,
+    understood,
     error: shownError(draft),
     input: {
       ...keypadFor(kind),
       // iOS's decimal pad has no key of its own that closes it.
       enterKeyHint: "done",
       ref,
-      value: draft?.text ?? asTyped(value, kind),
+      ...input,
       // A new number replaces the old one, but half-typed text is continued.
       ...(draft ? { onFocus } : selectingOnFocus(onFocus)),
-      onChangeText,
-      onBlur() {
-        drafts.leave(field);
-        setFocused(false);
-      },
     },
   };
 }

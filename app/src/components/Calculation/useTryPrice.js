@@ -1,7 +1,7 @@
 import { useDispatch } from "react-redux";
 import { tryPrice } from "../../actions/calculation";
 import { usePropertyId } from "../Deal/useDeal";
-import { useControls, useScenario } from "./contexts";
+import { useDrafts, useScenario } from "./contexts";
 
 export const PRICE_DRAFT = "whatIfPrice";
 
@@ -10,7 +10,7 @@ export function useTryPrice() {
   const dispatch = useDispatch();
   const propertyId = usePropertyId();
   const scenario = useScenario();
-  const { drafts } = useControls();
+  const drafts = useDrafts();
 
   return (priceFor) => {
     drafts.set(PRICE_DRAFT, null);

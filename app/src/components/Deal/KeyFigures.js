@@ -1,4 +1,4 @@
-import { i18n } from "@acquisition-crm/core";
+import { i18n, shownCashFlow } from "@acquisition-crm/core";
 import { memo } from "react";
 import { Pressable, StyleSheet, View, useWindowDimensions } from "react-native";
 import { FittedText } from "../Common/Text/FittedText";
@@ -10,8 +10,7 @@ import { colors, layout, space, text } from "../Common/Theme/theme";
 const COLUMNS = [
   {
     name: "factor",
-    label: "Factor",
-    caption: "× rent",
+    words: () => [i18n.t("Factor"), i18n.t("× rent")],
     share: 0.26,
     better: -1,
     show: (value) => format.factor(value),
@@ -19,8 +18,7 @@ const COLUMNS = [
   },
   {
     name: "grossYieldPct",
-    label: "Gross yield",
-    caption: "on total cost",
+    words: () => [i18n.t("Gross yield"), i18n.t("on total cost")],
     share: 0.32,
     better: 1,
     show: (value) => format.percent(value),
@@ -28,8 +26,7 @@ const COLUMNS = [
   },
   {
     name: "cashFlow",
-    label: "Cash flow",
-    caption: "per month",
+    words: () => [i18n.t("Cash flow"), i18n.t("per month")],
     share: 0.42,
     better: 1,
     show: (value, currency) => format.money(value, currency),
@@ -51,10 +48,13 @@ const KeyFigure = memo(function KeyFigure({
   width,
   onPress,
 }) {
-  const { name, label, caption, better, show, showChange } = column;
+  const { name, words, better, show, showChange } = column;
+  const [label, caption] = words();
   const shown = show(value, currency);
   const changed =
-    change === 0 ? "no change" : change != null && showChange(change, currency);
+    change === 0
+      ? i18n.t("no change")
+      : change != null && showChange(change, currency);
   const lines = (
     <>
       <FittedText size={12} width={width * 1.2} style={text.small}>
@@ -107,6 +107,7 @@ const KeyFigure = memo(function KeyFigure({
  * `onPress(name)` they are buttons with a third line, which shows `changes` if there are any.
  */
 export function KeyFigures({ figures, changes, currency, onPress }) {
+  const values = { ...figures, cashFlow: shownCashFlow(figures) };
   const window = useWindowDimensions();
   const width = Math.min(window.width, layout.readable.maxWidth) - 2 * space.l;
 
@@ -117,7 +118,7 @@ export function KeyFigures({ figures, changes, currency, onPress }) {
           <KeyFigure
             key={column.name}
             column={column}
-            value={figures[column.name]}
+            value={values[column.name]}
             change={changes?.[column.name]}
             currency={currency}
             width={width * column.share}

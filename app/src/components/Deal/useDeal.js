@@ -10,15 +10,12 @@ export const usePropertyId = () => useContext(PropertyIdContext);
 
 const unchanged = () => true;
 
-/**
- * Inside a property's tabs: `{ property, units, inputs }`. A tab out of view keeps its last
- * value, so that typing on one tab renders no other.
- */
+/** `useSelector` for a screen that keeps its last value out of view, so that typing elsewhere spares it. */
+export const useSelectorInView = (selector) =>
+  useSelector(selector, useIsFocused() ? Object.is : unchanged);
+
+/** Inside a property's tabs: what `calculate` takes. */
 export function useDeal() {
   const propertyId = usePropertyId();
-  const isFocused = useIsFocused();
-  return useSelector(
-    (state) => selectDeal(state, propertyId),
-    isFocused ? Object.is : unchanged,
-  );
+  return useSelectorInView((state) => selectDeal(state, propertyId));
 }

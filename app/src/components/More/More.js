@@ -4,6 +4,7 @@ import { signOut } from "../../actions/session";
 import { selectSession } from "../../reducers/session";
 import { selectSync } from "../../reducers/sync";
 import { selectPendingUploadCount } from "../../reducers/uploads";
+import { AssumptionsRow } from "../Assumptions/AssumptionsRow";
 import { Callout } from "../Common/Messages/Callout";
 import { Page } from "../Common/Layout/Page";
 import { Section } from "../Common/Layout/Section";
@@ -41,6 +42,7 @@ function SignedIn({ email, serverUrl }) {
         <MenuRow icon="account-outline" title={email} detail={serverUrl} />
         <SignOutRow />
       </Section>
+      <AssumptionsRow />
       <YourData
         uploadStatus={
           uploads > 0
@@ -86,6 +88,7 @@ function Demo() {
           onPress={() => dispatch(signOut())}
         />
       </Section>
+      <AssumptionsRow />
       <YourData uploadStatus={i18n.t("On this device only")} />
     </Page>
   );

@@ -8,6 +8,7 @@ import {
   hasAddress,
   i18n,
   positionOf,
+  shownCashFlow,
 } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useState } from "react";
@@ -19,6 +20,8 @@ import { DeleteButton } from "../Common/Controls/DeleteButton";
 import { format } from "../Common/Text/format";
 import { Page } from "../Common/Layout/Page";
 import { Section } from "../Common/Layout/Section";
+import { LimitSummary } from "../Deal/LimitSummary";
+import { PropertyDefects } from "../Defects/PropertyDefects";
 import { StageSheet } from "../Deal/StageSheet";
 import { text } from "../Common/Theme/theme";
 import { useDeal } from "../Deal/useDeal";
@@ -82,6 +85,7 @@ export function Overview() {
         />
         <ValueRow label={i18n.t("Stage")} value={STAGES[property.stage]} />
       </Section>
+      <LimitSummary />
       <Section title={i18n.t("Key figures")}>
         <ValueRow
           label={i18n.t("Factor")}
@@ -98,14 +102,15 @@ export function Overview() {
         />
         <ValueRow
           label={i18n.t("Cash flow per month")}
-          value={money(figures.cashFlow)}
-          negative={figures.cashFlow < 0}
+          value={money(shownCashFlow(figures))}
+          negative={shownCashFlow(figures) < 0}
         />
         <ValueRow
           label={i18n.t("Annual rent")}
           value={money(figures.annualRent)}
         />
       </Section>
+      <PropertyDefects />
       <Section title={i18n.t("Building")}>
         <ValueRow label={i18n.t("Units")} value={units.length} />
         <ValueRow

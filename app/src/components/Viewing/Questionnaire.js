@@ -10,6 +10,7 @@ import { Button } from "../Common/Controls/Button";
 import { format } from "../Common/Text/format";
 import { Page } from "../Common/Layout/Page";
 import { layout, space } from "../Common/Theme/theme";
+import { ViewingLimit } from "../Defects/ViewingLimit";
 import { CaptureBar } from "../Media/CaptureBar";
 import { RecordingTime } from "../Media/RecordingTime";
 import { useRecordingUntilLeft } from "../Media/useRecordingUntilLeft";
@@ -93,7 +94,14 @@ export function Questionnaire({ property, viewing, progress }) {
       key={step}
       header={
         !isReport && (
-          <StepStrip viewingId={viewing.id} step={step} onChoose={goTo} />
+          <>
+            <StepStrip viewingId={viewing.id} step={step} onChoose={goTo} />
+            <ViewingLimit
+              propertyId={property.id}
+              viewingId={viewing.id}
+              questionKey={step === SUMMARY ? null : step}
+            />
+          </>
         )
       }
       footer={footer}

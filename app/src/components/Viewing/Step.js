@@ -7,6 +7,8 @@ import { selectAnswers } from "../../reducers/viewings";
 import { Button } from "../Common/Controls/Button";
 import { Section } from "../Common/Layout/Section";
 import { layout, space, text } from "../Common/Theme/theme";
+import { Flats } from "../Defects/Flats";
+import { FoundDefects } from "../Defects/FoundDefects";
 import { MediaList } from "../Media/MediaList";
 import { STEP_HINTS, scaleOf } from "./questions";
 import { Rating } from "./Rating";
@@ -78,6 +80,8 @@ export function Step({ viewing, questionKey, onSummary }) {
         media={media}
         Frame={Section}
       />
+      <FoundDefects propertyId={viewing.propertyId} questionKey={questionKey} />
+      {questionKey === "vacancies" && <Flats viewing={viewing} />}
     </>
   );
 }

@@ -21,6 +21,8 @@ import { Section } from "../Common/Layout/Section";
 import { colors, layout, space, text } from "../Common/Theme/theme";
 import { ValueRow } from "../Common/Lists/ValueRow";
 import { Callout } from "../Common/Messages/Callout";
+import { Flats } from "../Defects/Flats";
+import { FoundDefects } from "../Defects/FoundDefects";
 import { MediaList } from "../Media/MediaList";
 import { PositionSection } from "./PositionSection";
 import { STEP_ICONS } from "./questions";
@@ -128,6 +130,8 @@ export function Summary({ property, viewing, locating, onEdit, onDeleted }) {
       <Section flush>
         <AnswerRows viewing={viewing} answers={answers} onEdit={onEdit} />
       </Section>
+      <FoundDefects propertyId={property.id} />
+      <Flats viewing={viewing} markedOnly />
       <PositionSection
         property={property}
         viewing={viewing}

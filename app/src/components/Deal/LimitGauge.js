@@ -1,0 +1,36 @@
+import { i18n } from "@acquisition-crm/core";
+import { StyleSheet, Text, View } from "react-native";
+import { format } from "../Common/Text/format";
+import { colors, layout, space, text } from "../Common/Theme/theme";
+import { LimitDial, coveredShare } from "./LimitDial";
+
+/** For a card's accessible name. `shown` is what `selectLimit` gives. */
+export const describeLimit = ({ limit, currency }) =>
+  limit !== null &&
+  i18n.t("My limit {amount}", { amount: format.money(limit, currency) });
+
+/** A card's line for the price against the limit. Nothing while there is no limit. */
+export function LimitGauge({ shown }) {
+  if (shown.limit === null) return null;
+  const share = coveredShare(shown);
+
+  return (
+    <View style={styles.gauge}>
+      <LimitDial share={share} width={30} />
+      <Text style={styles.limit}>{describeLimit(shown)}</Text>
+      <Text style={[text.small, share === 1 && styles.within]}>
+        {share === 1
+          ? i18n.t("covers the price")
+          : i18n.t("{share} of the price", {
+              share: format.rate(100 * share, 0),
+            })}
+      </Text>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  gauge: { ...layout.row, flexWrap: "wrap", gap: 0, columnGap: space.s },
+  limit: { ...text.muted, flexGrow: 1, color: colors.text },
+  within: { color: colors.positive },
+});
