@@ -9,6 +9,7 @@ const NEEDS_BABEL = [
   "@react-native",
   "@react-navigation",
   "@?expo",
+  "@exodus",
   "@georstat",
   "@gorhom",
   "@miblanchard",

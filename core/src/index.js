@@ -68,3 +68,23 @@ export {
   validateFields,
   validateRecord,
 } from "./entities/schemas.js";
+export * from "./reports/index.js";
+export * from "./spreadsheets.js";
+export { listingUrlOf } from "./import/listingUrl.js";
+export { COLUMN_MEANINGS, withMeaning } from "./import/meanings.js";
+export { MOST_ALIKE, labelsOfAlike, nextUnit } from "./import/newUnits.js";
+export { planImport } from "./import/plan.js";
+export { readListing } from "./import/readListing.js";
+export { readRentRoll, rereadRentRoll } from "./import/readRentRoll.js";
+export { IMPORT_LIMITS, refusal as importRefusal } from "./import/refusals.js";
+export { isSameAddress } from "./import/sameAddress.js";
+export {
+  RENT_PERIODS,
+  TOTALS_FIELDS,
+  isTotalsUnit,
+  takesTotals,
+  totalsEdits,
+  totalsOf,
+  totalsUnit,
+} from "./import/totalsUnit.js";
+export { labelKey } from "./import/unitLabels.js";

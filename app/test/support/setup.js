@@ -48,9 +48,12 @@ jest.mock("../../src/services/device/defaultServer", () => ({
   defaultServerUrl: "https://crm.invalid",
 }));
 
-// Jest has no dynamic import without a flag, so the charts load through `require`.
+// Jest has no dynamic import without a flag, so these load through `require`.
 jest.mock("../../src/components/Calculation/loadCharts", () => ({
   loadCharts: async () => require("../../src/components/Calculation/charts"),
+}));
+jest.mock("../../../core/src/spreadsheets", () => ({
+  loadSpreadsheets: async () => require("@e965/xlsx"),
 }));
 
 // A stand-in declares hooks, so it must load before the tests, whoever imports it.
@@ -59,3 +62,12 @@ for (const name of readdirSync(`${__dirname}/phone`))
 require("./backend");
 
 configure({ asyncUtilTimeout: 10_000 });
+
+// Where it sees Node's Buffer, which no phone has, it takes Expo's TextDecoder for a complete one.
+jest.mock("@exodus/bytes/encoding-lite.js", () => {
+  const { Buffer } = globalThis;
+  globalThis.Buffer = undefined;
+  const library = jest.requireActual("@exodus/bytes/encoding-lite.js");
+  globalThis.Buffer = Buffer;
+  return library;
+});
