@@ -121,6 +121,7 @@ export const STOPS_SIGNED_IN = stops({
 
   PropertyEdit: [`/properties/edit/${propertyId}`, "Purchase price"],
   UnitEdit: [`/units/${propertyId}/${unit.id}`, "Delete unit"],
+  RentRollImport: [`/import/${propertyId}`, "Choose a file"],
   StreetView: [`/properties/street-view/${propertyId}`, /street view/i],
   Viewing: [ofViewing, "Step 1 of 8"],
   Camera: [`/camera/viewingId/${viewingId}?questionKey=roof`, "Done"],

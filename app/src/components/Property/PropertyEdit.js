@@ -1,8 +1,15 @@
 import {
   COUNTRIES,
+  IMPORT_LIMITS,
+  TOTALS_FIELDS,
   currencyOf,
   i18n,
+  isTotalsUnit,
+  listingUrlOf,
   newId,
+  takesTotals,
+  totalsEdits,
+  totalsOf,
   validateFields,
 } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
@@ -10,7 +17,8 @@ import { useState } from "react";
 import { useWatch } from "react-hook-form";
 import { useDispatch, useSelector } from "react-redux";
 import { saveProperty } from "../../actions/properties";
-import { selectProperty } from "../../reducers/deals";
+import { selectProperty, selectUnits } from "../../reducers/deals";
+import { selectLastCountry } from "../../reducers/newProperty";
 import { Button } from "../Common/Controls/Button";
 import { FieldPair } from "../Common/Forms/FieldPair";
 import { deviceCountry } from "../Common/Text/format";
@@ -21,6 +29,9 @@ import { Page } from "../Common/Layout/Page";
 import { PickerField } from "../Common/Forms/PickerField";
 import { Section } from "../Common/Layout/Section";
 import { useEditForm } from "../Common/Forms/useEditForm";
+import { ListingPaste } from "./ListingPaste";
+import { SameAddress } from "./SameAddress";
+import { TOTALS_NUMBERS, Totals } from "./Totals";
 
 const NUMBERS = {
   purchasePrice: "money",
@@ -35,6 +46,7 @@ const FIELDS = [
   "postcode",
   "city",
   "country",
+  "listingUrl",
   ...Object.keys(NUMBERS),
 ];
 
@@ -45,24 +57,54 @@ const COUNTRY_OPTIONS = COUNTRIES.map(({ code, name, native }) => ({
   detail: native === name ? code : `${code} · ${native}`,
 })).sort((a, b) => (a.title < b.title ? -1 : 1));
 
+function problemsOf({ listingUrl, unitCount, ...values }) {
+  const problems = { ...validateFields("Property", values) };
+  if (listingUrl && !listingUrlOf(listingUrl))
+    problems.listingUrl = i18n.t("Enter a web address, starting with https://");
+  if (unitCount === 0 || unitCount > IMPORT_LIMITS.units)
+    problems.unitCount = i18n.t("Enter a number from 1 to {max}", {
+      max: IMPORT_LIMITS.units,
+    });
+  return problems;
+}
+
+/** The values that belong to the property itself, and not to its totals. */
+const propertyFields = (values) =>
+  Object.fromEntries(
+    Object.entries(values)
+      .filter(([name]) => !TOTALS_FIELDS.includes(name))
+      .map(([name, value]) => [
+        name,
+        name === "listingUrl" ? listingUrlOf(value) : value,
+      ]),
+  );
+
 export function PropertyEdit({ route }) {
   const propertyId = route.params?.propertyId;
   const property = useSelector((state) => selectProperty(state, propertyId));
   return propertyId && !property ? (
     <Gone noun="property" />
   ) : (
-    <PropertyForm property={property} />
+    <PropertyForm property={property} focus={route.params?.focus} />
   );
 }
 
-function PropertyForm({ property }) {
+function PropertyForm({ property, focus }) {
   const dispatch = useDispatch();
   const navigation = useNavigation();
   const [id] = useState(property?.id ?? newId);
+  const units = useSelector((state) => selectUnits(state, id));
+  // Decided once, so that units from another device do not take away what is being typed.
+  const [hasTotals] = useState(takesTotals(units));
+  const totalsUnit = units.find(isTotalsUnit);
+  const country = useSelector(selectLastCountry) ?? deviceCountry;
   const form = useEditForm({
-    initial: valuesOf(property ?? { country: deviceCountry }, FIELDS),
-    numbers: NUMBERS,
-    validate: (values) => validateFields("Property", values),
+    initial: {
+      ...valuesOf(property ?? { country }, FIELDS),
+      ...(hasTotals && totalsOf(totalsUnit)),
+    },
+    numbers: { ...NUMBERS, ...TOTALS_NUMBERS },
+    validate: problemsOf,
   });
   const currency = currencyOf(
     useWatch({ control: form.control, name: "country" }),
@@ -70,7 +112,18 @@ function PropertyForm({ property }) {
 
   const save = form.submit(
     ({ values, changes }) =>
-      dispatch(saveProperty(id, property ? changes : values)),
+      dispatch(
+        saveProperty(
+          id,
+          propertyFields(property ? changes : values),
+          ...totalsEdits({
+            propertyId: id,
+            stored: totalsUnit,
+            totals: values,
+            changed: changes,
+          }),
+        ),
+      ),
     () =>
       property
         ? navigation.goBack()
@@ -81,6 +134,7 @@ function PropertyForm({ property }) {
     <Page
       footer={<Button mode="contained" label={i18n.t("Save")} onPress={save} />}
     >
+      {!property && <ListingPaste form={form} />}
       <Section>
         <FormField
           form={form}
@@ -130,6 +184,7 @@ function PropertyForm({ property }) {
             autoCorrect={false}
           />
         </FieldPair>
+        <SameAddress form={form} propertyId={id} />
         <FormField
           form={form}
           name="country"
@@ -139,6 +194,13 @@ function PropertyForm({ property }) {
           options={COUNTRY_OPTIONS}
         />
       </Section>
+      {hasTotals && (
+        <Totals
+          form={form}
+          currency={currency}
+          autoFocus={focus === "totalRent"}
+        />
+      )}
       <Section title={i18n.t("Building and land")}>
         <FieldPair>
           <FormField
@@ -163,6 +225,17 @@ function PropertyForm({ property }) {
           label={i18n.t("Land value per m²")}
           placeholder={i18n.t("Optional")}
           unit={currency}
+        />
+      </Section>
+      <Section>
+        <FormField
+          form={form}
+          name="listingUrl"
+          label={i18n.t("Link to the listing")}
+          placeholder={i18n.t("Optional")}
+          inputMode="url"
+          autoCapitalize="none"
+          autoCorrect={false}
         />
       </Section>
     </Page>

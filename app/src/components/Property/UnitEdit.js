@@ -1,14 +1,19 @@
 import {
+  MOST_ALIKE,
   UNIT_TYPES,
   calculate,
   currencyOf,
   i18n,
+  isTotalsUnit,
+  labelKey,
+  labelsOfAlike,
   newId,
+  nextUnit,
   nextUnitLabel,
   validateFields,
 } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
-import { useState } from "react";
+import { useMemo, useRef, useState } from "react";
 import { useWatch } from "react-hook-form";
 import { StyleSheet, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
@@ -20,6 +25,7 @@ import { DeleteButton } from "../Common/Controls/DeleteButton";
 import { FieldPair } from "../Common/Forms/FieldPair";
 import { FormField } from "../Common/Forms/FormField";
 import { fromTexts, valuesOf } from "../Common/Forms/formValues";
+import { Callout } from "../Common/Messages/Callout";
 import { Gone } from "../Common/Messages/Gone";
 import { KeyFigures } from "../Deal/KeyFigures";
 import { Page } from "../Common/Layout/Page";
@@ -27,8 +33,14 @@ import { Section } from "../Common/Layout/Section";
 import { layout, space } from "../Common/Theme/theme";
 import { useEditForm } from "../Common/Forms/useEditForm";
 
-const NUMBERS = { area: "area", currentRent: "money", targetRent: "money" };
-const FIELDS = ["label", "type", ...Object.keys(NUMBERS)];
+const NUMBERS = {
+  area: "area",
+  currentRent: "money",
+  targetRent: "money",
+  count: "integer",
+  standsFor: "integer",
+};
+const FIELDS = ["label", "type", "area", "currentRent", "targetRent"];
 
 export function UnitEdit({ route }) {
   const { propertyId, unitId } = route.params;
@@ -41,17 +53,62 @@ export function UnitEdit({ route }) {
   );
 }
 
+/** The units that a new unit's form adds, without their ids. */
+const unitsFrom = ({ count, ...values }, units) =>
+  labelsOfAlike(
+    units,
+    values.label ?? "",
+    Math.min(count ?? 1, MOST_ALIKE),
+  ).map((label) => ({ ...values, label }));
+
+function problemsOf({ count, ...values }) {
+  const problems = validateFields("Unit", values);
+  return count === 0 || count > MOST_ALIKE
+    ? {
+        ...problems,
+        count: i18n.t("Enter a number from 1 to {max}", { max: MOST_ALIKE }),
+      }
+    : problems;
+}
+
 /** The deal's figures with the unit as typed. Text that cannot be read counts as it was stored. */
-function FiguresWithDraft({ form, deal, unit }) {
+function FiguresWithDraft({ form, deal, unit, others }) {
   const { values } = fromTexts(useWatch({ control: form.control }), NUMBERS);
-  const units = [
-    ...deal.units.filter(({ id }) => id !== unit.id),
-    { ...unit, ...values },
-  ];
+  const drafts = unit ? [{ ...unit, ...values }] : unitsFrom(values, others);
   return (
     <KeyFigures
-      figures={calculate({ ...deal, units }, "current")}
+      figures={calculate({ ...deal, units: [...others, ...drafts] }, "current")}
       currency={currencyOf(deal.property.country)}
+    />
+  );
+}
+
+function LabelField({ form, others }) {
+  const key = labelKey(useWatch({ control: form.control, name: "label" }));
+  const isTaken = useMemo(
+    () => others.some(({ label }) => labelKey(label) === key),
+    [others, key],
+  );
+  return (
+    <FormField
+      form={form}
+      name="label"
+      label={i18n.t("Label")}
+      hint={isTaken ? i18n.t("Another unit has this label") : undefined}
+      selectTextOnFocus
+      next="area"
+    />
+  );
+}
+
+function TypeChoices({ onChange, onChosen, ...choices }) {
+  return (
+    <Choices
+      {...choices}
+      onChange={(type) => {
+        onChange(type);
+        onChosen(type);
+      }}
     />
   );
 }
@@ -59,34 +116,62 @@ function FiguresWithDraft({ form, deal, unit }) {
 function UnitForm({ deal, unit }) {
   const dispatch = useDispatch();
   const navigation = useNavigation();
-  const { property, units } = deal;
+  const { property } = deal;
   const currency = currencyOf(property.country);
-  const [id, setId] = useState(unit?.id ?? newId);
+  // The form is still seen after its save, and must not count what it has stored twice.
+  const [ownIds, setOwnIds] = useState([unit?.id]);
+  const others = useMemo(
+    () => deal.units.filter(({ id }) => !ownIds.includes(id)),
+    [deal.units, ownIds],
+  );
+  const fields = unit
+    ? [...FIELDS, ...(unit.standsFor ? ["standsFor"] : [])]
+    : [...FIELDS, "count"];
+  const [first] = useState(() => unit ?? nextUnit(others));
+  const proposedLabel = useRef(first.label);
+  const hasAdded = useRef(false);
   const form = useEditForm({
-    initial: valuesOf(
-      unit ?? { label: nextUnitLabel(units), type: "residential" },
-      FIELDS,
-    ),
+    initial: valuesOf(first, fields),
     numbers: NUMBERS,
-    validate: (values) => validateFields("Unit", values),
+    validate: problemsOf,
   });
 
-  const store = ({ values, changes }) =>
-    dispatch(
-      saveEdits({
-        entity: "Unit",
-        id,
-        fields: unit ? changes : { ...values, propertyId: property.id },
-      }),
+  /** A label that was only proposed follows the type. */
+  function proposeLabel(type) {
+    if (unit || form.texts().label !== proposedLabel.current) return;
+    proposedLabel.current = nextUnit(others, type).label;
+    form.fill({ label: proposedLabel.current });
+  }
+
+  function store({ values, changes }) {
+    const edits = unit
+      ? [{ entity: "Unit", id: unit.id, fields: changes }]
+      : unitsFrom(values, others).map((added) => ({
+          entity: "Unit",
+          id: newId(),
+          fields: { ...added, propertyId: property.id },
+        }));
+    setOwnIds(edits.map(({ id }) => id));
+    return dispatch(saveEdits(...edits));
+  }
+
+  const save = form.submit(
+    // After "Save and add next", Save on the untouched form means that there is no next one.
+    (typed) =>
+      (hasAdded.current && Object.keys(typed.changes).length === 0) ||
+      store(typed),
+    () => navigation.goBack(),
+  );
+  const saveAndAddNext = form.submit(store, (values) => {
+    const added = unitsFrom(values, others);
+    hasAdded.current = true;
+    proposedLabel.current = nextUnitLabel(
+      [...others, ...added],
+      added[added.length - 1].label,
     );
-  const save = form.submit(store, () => navigation.goBack());
-  const saveAndAddNext = form.submit(store, ({ label, type }) => {
-    setId(newId());
+    setOwnIds([]);
     form.reopen(
-      valuesOf(
-        { label: nextUnitLabel([...units, { label }], label), type },
-        FIELDS,
-      ),
+      valuesOf({ label: proposedLabel.current, type: values.type }, fields),
       "area",
     );
   });
@@ -94,7 +179,7 @@ function UnitForm({ deal, unit }) {
   return (
     <Page
       header={
-        <FiguresWithDraft form={form} deal={deal} unit={unit ?? { id }} />
+        <FiguresWithDraft form={form} deal={deal} unit={unit} others={others} />
       }
       footer={
         <View style={styles.buttons}>
@@ -114,15 +199,16 @@ function UnitForm({ deal, unit }) {
         </View>
       }
     >
+      {!unit && others.some(isTotalsUnit) && (
+        <Callout
+          message={i18n.t(
+            "This unit is added to the totals that you entered. Delete those when every unit is in.",
+          )}
+        />
+      )}
       <Section>
         <FieldPair>
-          <FormField
-            form={form}
-            name="label"
-            label={i18n.t("Label")}
-            selectTextOnFocus
-            next="area"
-          />
+          <LabelField form={form} others={others} />
           <FormField
             form={form}
             name="area"
@@ -153,14 +239,32 @@ function UnitForm({ deal, unit }) {
           form={form}
           name="type"
           label={i18n.t("Type")}
-          as={Choices}
+          as={TypeChoices}
           options={UNIT_TYPES}
+          onChosen={proposeLabel}
         />
+        {!unit && (
+          <FormField
+            form={form}
+            name="count"
+            label={i18n.t("How many alike")}
+            placeholder="1"
+            hint={i18n.t("Each gets this area and rent, and the next number")}
+          />
+        )}
+        {unit?.standsFor && (
+          <FormField
+            form={form}
+            name="standsFor"
+            label={i18n.t("Number of units")}
+            hint={i18n.t("Area and rents are their total")}
+          />
+        )}
       </Section>
       {unit && (
         <DeleteButton
           entity="Unit"
-          id={id}
+          id={unit.id}
           message={i18n.t(
             "{label} and its rent leave this property's figures.",
             { label: unit.label },

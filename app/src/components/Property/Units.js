@@ -1,25 +1,16 @@
-import {
-  UNIT_TYPES,
-  calculate,
-  counted,
-  currencyOf,
-  i18n,
-  rentOf,
-  rentPerArea,
-  totalRent,
-} from "@acquisition-crm/core";
+import { calculate, currencyOf, flatsFirst, i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
-import { StyleSheet, View, useWindowDimensions } from "react-native";
-import { AddButton } from "../Common/Controls/AddButton";
+import { StyleSheet, View } from "react-native";
+import { Button } from "../Common/Controls/Button";
+import { IconButton } from "../Common/Controls/IconButton";
+import { singleTap } from "../Common/Controls/singleTap";
 import { Avatar } from "../Common/Lists/Avatar";
 import { EmptyState } from "../Common/Lists/EmptyState";
-import { FittedText } from "../Common/Text/FittedText";
-import { format } from "../Common/Text/format";
-import { KeyFigures } from "../Deal/KeyFigures";
-import { ListRow } from "../Common/Lists/ListRow";
 import { RowList } from "../Common/Lists/RowList";
-import { layout, text } from "../Common/Theme/theme";
+import { TOUCH_SIZE, colors, layout, space } from "../Common/Theme/theme";
+import { KeyFigures } from "../Deal/KeyFigures";
 import { useDeal } from "../Deal/useDeal";
+import { TotalRow, UnitRow } from "./RentRow";
 
 const ICONS = {
   residential: "home-outline",
@@ -28,83 +19,81 @@ const ICONS = {
   garage: "garage",
 };
 
-const RENT_SHARE = 0.4;
-
-function RentRow({ kind, area, rent, target, currency, ...row }) {
-  const room = useWindowDimensions().width * RENT_SHARE;
-  const size =
-    area > 0 &&
-    `${format.area(area)} · ${format.moneyPerArea(rentPerArea(rent, area), currency)}`;
-
-  return (
-    <ListRow
-      {...row}
-      detail={[kind, size].filter(Boolean).join("\n")}
-      trailing={
-        <View style={styles.rents}>
-          <FittedText size={16} width={room} style={text.figure}>
-            {format.money(rent, currency)}
-          </FittedText>
-          <FittedText size={12} width={room * 1.2} style={text.small}>
-            {`Target ${format.money(target, currency)}`}
-          </FittedText>
-        </View>
-      }
-    />
-  );
-}
-
 export function Units() {
   const navigation = useNavigation();
   const deal = useDeal();
   const { property, units } = deal;
   const currency = currencyOf(property.country);
-  const figures = calculate(deal, "current");
-  const edit = (params) =>
-    navigation.navigate("UnitEdit", { propertyId: property.id, ...params });
+  const open = (screen, params) =>
+    navigation.navigate(screen, { propertyId: property.id, ...params });
 
   return (
     <View style={layout.fill}>
-      <KeyFigures figures={figures} currency={currency} />
+      <KeyFigures figures={calculate(deal, "current")} currency={currency} />
       <RowList
-        data={units}
+        data={flatsFirst(units)}
+        contentContainerStyle={styles.list}
         renderItem={({ item: unit }) => (
-          <RentRow
-            title={unit.label}
+          <UnitRow
+            unit={unit}
             leading={<Avatar icon={ICONS[unit.type]} />}
-            kind={UNIT_TYPES[unit.type]}
-            area={unit.area}
-            rent={rentOf(unit, "current")}
-            target={rentOf(unit, "target")}
             currency={currency}
-            onPress={() => edit({ unitId: unit.id })}
+            onPress={() => open("UnitEdit", { unitId: unit.id })}
           />
         )}
         ListFooterComponent={
-          units.length > 0 && (
-            <RentRow
-              title={i18n.t("Total per month")}
-              kind={counted(units.length, "unit")}
-              area={figures.area}
-              rent={figures.monthlyRent}
-              target={totalRent(units, "target")}
-              currency={currency}
-            />
-          )
+          units.length > 0 && <TotalRow units={units} currency={currency} />
         }
         empty={
           <EmptyState
             icon="door"
             title={i18n.t("No units yet")}
             hint={i18n.t(
-              "Add each flat, shop and parking space with its rent to see the figures.",
+              "Import the broker's list, or add each flat, shop and parking space with its rent.",
             )}
-          />
+          >
+            <Button
+              mode="text"
+              label={i18n.t("I only have totals")}
+              onPress={() => open("PropertyEdit", { focus: "totalRent" })}
+            />
+          </EmptyState>
         }
       />
-      <AddButton label={i18n.t("Add unit")} onPress={() => edit()} />
+      {/* Below the list, since a floating button would cover a rent. */}
+      <View style={styles.bar}>
+        <View style={styles.buttons}>
+          <Button
+            label={i18n.t("Import rent roll")}
+            icon="table-arrow-down"
+            onPress={() => open("RentRollImport")}
+            style={layout.fill}
+          />
+          <IconButton
+            label={i18n.t("Add unit")}
+            icon="plus"
+            color={colors.onPlum}
+            onPress={singleTap(() => open("UnitEdit"))}
+            style={styles.add}
+          />
+        </View>
+      </View>
     </View>
   );
 }
 
-const styles = StyleSheet.create({ rents: { alignItems: "flex-end", gap: 2 } });
+const styles = StyleSheet.create({
+  list: { ...layout.readable, flexGrow: 1 },
+  bar: {
+    backgroundColor: colors.card,
+    borderTopWidth: StyleSheet.hairlineWidth,
+    borderColor: colors.hairline,
+  },
+  buttons: {
+    ...layout.readable,
+    ...layout.row,
+    paddingHorizontal: space.l,
+    paddingVertical: space.s,
+  },
+  add: { borderRadius: TOUCH_SIZE / 2, backgroundColor: colors.plum },
+});

@@ -2,6 +2,7 @@ import { i18n } from "@acquisition-crm/core";
 import { createBottomTabNavigator } from "@react-navigation/bottom-tabs";
 import { framedScreen } from "../Common/Layout/framedScreen";
 import { tabBarOptions, tabOptions } from "../Common/Controls/tabs";
+import { RentRollImport } from "./Import/RentRollImport";
 import { Overview } from "./Overview";
 import { PropertyEdit } from "./PropertyEdit";
 import { PropertyFrame } from "./PropertyFrame";
@@ -60,6 +61,13 @@ export const screens = {
     options: ({ route }) => ({
       title: route.params.unitId ? i18n.t("Edit unit") : i18n.t("New unit"),
     }),
+  },
+  RentRollImport: {
+    get screen() {
+      return RentRollImport;
+    },
+    linking: "import/:propertyId",
+    options: () => ({ title: i18n.t("Import rent roll") }),
   },
   StreetView: {
     get screen() {

@@ -13,7 +13,14 @@ import { colors } from "../Theme/theme";
  * A full-screen list to choose from, open while mounted. Each option is `{ id, title, detail }`.
  * `listHeader(typed)` gives a first row.
  */
-export function SearchPicker({ label, options, onPick, onClose, listHeader }) {
+export function SearchPicker({
+  label,
+  options,
+  onPick,
+  onClose,
+  listHeader,
+  autoFocus = true,
+}) {
   const [query, setQuery] = useState("");
   const texts = useMemo(
     () =>
@@ -33,7 +40,7 @@ export function SearchPicker({ label, options, onPick, onClose, listHeader }) {
     >
       <KeyboardAvoidingView behavior="padding" style={styles.screen}>
         <HeaderSearch
-          autoFocus
+          autoFocus={autoFocus}
           label={label}
           value={query}
           onChangeText={setQuery}

@@ -34,6 +34,19 @@ export function useEditForm({ initial, numbers = {}, validate }) {
     numbers,
     allowLeaving,
 
+    texts: () => form.getValues(),
+
+    /** Writes values into their fields as if they were typed, and gives the texts. */
+    fill(values) {
+      const texts = toTexts(values, numbers);
+      for (const [name, text] of Object.entries(texts))
+        form.setValue(name, text, {
+          shouldDirty: true,
+          shouldValidate: text !== "",
+        });
+      return texts;
+    },
+
     /** Starts afresh with other values, as after "Save and add next". */
     reopen(values, focusedField) {
       focusField(form, focusedField);
