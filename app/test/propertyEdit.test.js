@@ -32,7 +32,9 @@ test("a listing fills the form, spares what was typed, and replaces an earlier l
   await paste(
     "Lindenstraße 12, 04109 Leipzig\nKaufpreis: 720.000 €\nJahresnettokaltmiete: 36.000 €\nWohnfläche 448 m², 8 Wohnungen\nhttps://portal.example/expose/123456",
   );
-  await screen.findByText(/^Purchase price, Street, City, Current rent/);
+  await screen.findByText(
+    /^Purchase price, Street, City, Country, Current rent/,
+  );
   expect(await stored("Property")).toEqual([]);
 
   await save();

@@ -36,7 +36,14 @@ function addressAt(lines, at) {
   const english = NUMBER_FIRST.exec(line);
   if (english) {
     const [, number, street, city, zip, postcode] = english;
-    return { street, number, city, postcode: zip ?? postcode, labelled };
+    return {
+      street,
+      number,
+      city,
+      postcode: zip ?? postcode,
+      country: zip ? "US" : "GB",
+      labelled,
+    };
   }
 
   const [town, reversed] = [TOWN.exec(line), TOWN_THEN_POSTCODE.exec(line)];

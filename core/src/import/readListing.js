@@ -238,6 +238,17 @@ function rentsIn(mentions, price, doubts) {
   };
 }
 
+/** The country sets the currency, so a listing in euros must not keep "United States". */
+function countryOf({ postcode }, text) {
+  if (!postcode || !/kaufpreis|wohnfl|baujahr/i.test(text)) return undefined;
+  if (postcode.length === 5) return "DE";
+  return /\bCHF\b/.test(text) ? "CH" : "AT";
+}
+
+// Only addresses that put the number first name their country by their form.
+const streetLineOf = ({ street, number, country }) =>
+  country ? `${number} ${street}` : `${street} ${number}`;
+
 const HEADLINE =
   /haus|immobilie|objekt|anlage|wohnung|mfh|building|apartment|family|plex|block|portfolio/i;
 
@@ -274,7 +285,8 @@ export function readListing(text) {
 
   const doubts = [];
   const values = {
-    title: address.street ? `${address.street} ${address.number}` : headline,
+    title: address.street ? streetLineOf(address) : headline,
+    country: countryOf(address, lines.join(" ")),
     purchasePrice: first("price"),
     ...address,
     yearBuilt: first("yearBuilt"),

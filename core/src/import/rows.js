@@ -113,6 +113,7 @@ export function readUnits(table, columns, { deviceMark, doubt }) {
     if (filledCount(cells) > 1)
       return (
         namesUnit(words) ||
+        notes.typeOf(cells) ||
         cells.some(
           (cell) =>
             isFilled(cell) && (!isText(cell) || VACANT.test(plain(cell))),

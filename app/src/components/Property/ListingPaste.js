@@ -11,6 +11,7 @@ const FILLED = labels({
   purchasePrice: /* i18n */ "Purchase price",
   street: /* i18n */ "Street",
   city: /* i18n */ "City",
+  country: /* i18n */ "Country",
   totalRent: /* i18n */ "Current rent",
   totalTarget: /* i18n */ "Target rent",
   totalArea: /* i18n */ "Area",
@@ -21,11 +22,17 @@ const FILLED = labels({
   listingUrl: /* i18n */ "Link to the listing",
 });
 
-// Each group is filled whole or not at all, so that no rent is read by another's period.
-const GROUPS = [
-  ["totalRent", "totalTarget"],
-  ["street", "number", "postcode", "city"],
-];
+const RENTS = ["totalRent", "totalTarget"];
+const ADDRESS = ["street", "number", "postcode", "city"];
+// These always hold a choice, and change only with the fields that they describe.
+const CHOICES = { rentPeriod: RENTS, country: ADDRESS };
+// A group is filled whole or not at all, so that no rent is read by another's period.
+const DEPENDS_ON = {
+  ...CHOICES,
+  ...Object.fromEntries(
+    [RENTS, ADDRESS].flatMap((group) => group.map((name) => [name, group])),
+  ),
+};
 
 /** Fills the form from a listing's text, and says what it filled. What was typed stays. */
 export function ListingPaste({ form }) {
@@ -38,12 +45,7 @@ export function ListingPaste({ form }) {
     const texts = form.texts();
     const isTyped = (name) =>
       texts[name] !== "" && texts[name] !== filled.texts[name];
-    const isFree = (name) =>
-      name === "rentPeriod"
-        ? isFree("totalRent")
-        : !(GROUPS.find((group) => group.includes(name)) ?? [name]).some(
-            isTyped,
-          );
+    const isFree = (name) => !(DEPENDS_ON[name] ?? [name]).some(isTyped);
     const names = Object.keys(values).filter(isFree);
     if (names.length === 0)
       return setError(
@@ -55,7 +57,7 @@ export function ListingPaste({ form }) {
 
     // An earlier listing's values go, or two offers would be mixed.
     const earlier = Object.keys(filled.texts).filter(
-      (name) => name !== "rentPeriod" && isFree(name),
+      (name) => !CHOICES[name] && isFree(name),
     );
     const written = form.fill(
       Object.fromEntries(

@@ -39,12 +39,18 @@ export function describeStep({ action, before, changes }, currency) {
 export function describePlan({ steps }) {
   const countOf = (wanted) =>
     steps.filter(({ action }) => action === wanted).length;
-  const [added, changed, removed] = ["add", "change", "remove"].map(countOf);
+  const [added, changed, removed, kept] = [
+    "add",
+    "change",
+    "remove",
+    "keep",
+  ].map(countOf);
   return (
     [
       added > 0 && i18n.t("{count} new", { count: added }),
       changed > 0 && i18n.t("{count} changed", { count: changed }),
       removed > 0 && i18n.t("{count} removed", { count: removed }),
+      kept > 0 && i18n.t("{count} not in this list", { count: kept }),
     ]
       .filter(Boolean)
       .join(" · ") || i18n.t("Nothing changes")

@@ -1,0 +1,2 @@
+import "../../../core/test/readRentRoll.test.js";
+import "../../../core/test/importPlan.test.js";
