@@ -7,6 +7,8 @@ import { setTimeout as sleep } from "node:timers/promises";
 import fc from "fast-check";
 import { networkError } from "../app/src/services/api/ApiError.js";
 import { createBlobTransport } from "../app/src/services/api/blobTransport.js";
+import { uploadForm } from "../server/test/support/api.js";
+import { cutUpload } from "../server/test/support/cutUpload.js";
 import { picture, wavHolding } from "../server/test/support/samples.js";
 import { storedKeys } from "../server/test/support/stores.js";
 import { startTestServer } from "../server/test/support/testServer.js";
@@ -44,8 +46,27 @@ const FAULTS = {
     }),
 };
 
+let restarting = null;
+const restartServer = () =>
+  (restarting ??= server.restart().finally(() => (restarting = null)));
+
+async function cutAtRandom({ form, file, range, headers }, _send, phone, pick) {
+  const bytes = phone.files.stored.get(file).subarray(range?.start, range?.end);
+  const body = uploadForm(bytes, { viewingId: undefined, ...form });
+  const cutAt = (length) => pick(Array.from({ length }, (_, byte) => byte));
+  await cutUpload(server.url, headers.authorization, body, { cutAt });
+  throw networkError();
+}
+
+const BREAKS = {
+  "cuts at a random byte": cutAtRandom,
+  "cuts with a restart of the server": (...call) =>
+    cutAtRandom(...call).finally(restartServer),
+};
+
 const FILE_FAULTS = {
   ...FAULTS,
+  ...BREAKS,
   hangs: never,
   "cut connections": (request, send) =>
     send({ ...request, signal: AbortSignal.timeout(3) }),
@@ -63,13 +84,28 @@ function chooser(seed) {
   return (list) => list[numbers[next++ % numbers.length] % list.length];
 }
 
+// Without the server's wait for a part that is on its way, its count may also be out of date.
+const hasty = (request) => ({
+  ...request,
+  query: { ...request.query, beyond: undefined },
+});
+
 const meddler = (phone, faults, pick) => (request, send) => {
   if (!phone.online) return noConnection();
-  if (pick([true, false])) return send(request);
+  if (request.form?.offset > 0) count("resumed requests");
+  if (pick([true, false])) return send(hasty(request));
   const name = pick(Object.keys(faults));
   count(name);
-  return faults[name](request, send);
+  return faults[name](hasty(request), send, phone, pick);
 };
+
+/** Tries everything now, and ends the queue's own waits. */
+async function push(phone) {
+  await phone.unlessKilled(
+    Promise.race([phone.uploads.uploadNow(), sleep(30)]),
+  );
+  await phone.clock.advance(61_000);
+}
 
 // No two encodings are alike, so a photo that was prepared again after an upload would show.
 const MARK = Buffer.from("ffd8ffe3000a", "hex");
@@ -83,7 +119,9 @@ async function liveThrough(phone, pick) {
 
   async function capture(kind) {
     const bytes =
-      kind === "photo" ? await picture() : wavHolding(randomBytes(64));
+      kind === "photo"
+        ? await picture("jpeg", pick([32, 128, 256]))
+        : wavHolding(randomBytes(pick([64, 30_000])));
     captured.push(bytes);
     await phone.unlessKilled(phone.take(bytes, { kind }));
   }
@@ -100,6 +138,8 @@ async function liveThrough(phone, pick) {
   const steps = [
     ...Array(4).fill(() => capture("photo")),
     () => capture("voice"),
+    () => capture("document"),
+    ...Array(3).fill(() => push(phone)),
     ...Array(2).fill(() => phone.killAfter(pick([...Array(40).keys()]))),
     ...Array(2).fill(flicker),
     ...Array(3).fill(() => sleep(pick([1, 5, 20]))),
@@ -127,10 +167,19 @@ async function liveThrough(phone, pick) {
   };
 }
 
-async function settle(phone) {
-  phone.meddle = phone.meddleWithSync = null;
+async function settle(phone, pick) {
   phone.online = true;
   await phone.restart();
+  // First a link that does nothing but break, and then a sound one.
+  phone.meddle = meddler(phone, BREAKS, pick);
+  phone.meddleWithSync = (request, send) => send(hasty(request));
+  for (let round = 0; round < 8; round += 1) await push(phone);
+
+  phone.meddle = phone.meddleWithSync = null;
+  await phone.restart();
+  await restartServer();
+  await phone.uploads.tryWaiting();
+  // A part that came damaged shows only once its file is whole, which is then sent anew.
   await phone.uploads.tryWaiting();
   // Three kills in the middle of one encoding set that photo aside, for the person to retry.
   const setAside = phone.uploads
@@ -147,7 +196,7 @@ for (let seed = 1; seed <= SEEDS; seed += 1) {
     phone.meddle = meddler(phone, FILE_FAULTS, chooser(-seed));
     phone.meddleWithSync = meddler(phone, FAULTS, chooser(seed + 1e6));
     const { saved, deleted } = await liveThrough(phone, chooser(seed));
-    await settle(phone);
+    await settle(phone, chooser(seed + 2e6));
     assert.deepEqual(
       phone.uploads.list().map(({ error }) => error),
       [],
@@ -181,7 +230,7 @@ for (let seed = 1; seed <= SEEDS; seed += 1) {
     const keys = await storedKeys(server, phone.tokens.user.id);
     for (const { id, remoteKey } of live)
       assert.deepEqual(
-        keys.filter((key) => key.includes(id)),
+        keys.filter((key) => key.includes(id) && !key.includes("/parts/")),
         [remoteKey],
       );
     count("files", live.length);
@@ -190,6 +239,11 @@ for (let seed = 1; seed <= SEEDS; seed += 1) {
 
 test("the chaos reached every kind of fault", (t) => {
   t.diagnostic(JSON.stringify(totals));
-  for (const what of ["files", "kills", ...Object.keys(FILE_FAULTS)])
+  for (const what of [
+    "files",
+    "kills",
+    "resumed requests",
+    ...Object.keys(FILE_FAULTS),
+  ])
     assert.ok(totals[what] > 0, what);
 });

@@ -285,3 +285,21 @@ for (const hadPulled of [true, false]) {
     assert.equal(phone.posts.length, 3);
   });
 }
+
+test("a file that the server finds damaged is sent back by a device that only downloaded it", async () => {
+  const phone = await startPhone({ server });
+  const photo = await picture();
+  const id = await phone.take(photo);
+  await phone.uploads.run();
+  const second = await secondDeviceOf(phone);
+  const media = await mediaOf(second, id);
+  await second.uploads.fileUri(media);
+
+  await fs.truncate(`${server.dataDir}/media/${media.remoteKey}`, 100);
+  assert.equal(await fileOnServer(server, phone, id), null);
+  await second.sync.run();
+  await until(() => second.posts.length === 1 && !second.item(id));
+  assert.deepEqual(await fileOnServer(server, phone, id), photo);
+  await second.sync.run();
+  assert.equal((await mediaOf(second, id)).remoteKey, media.remoteKey);
+});
