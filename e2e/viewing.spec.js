@@ -24,6 +24,7 @@ import {
   pickFromGallery,
   rate,
   ratingButton,
+  recordNote,
   startViewing,
   takePhotos,
   thumbnails,
@@ -76,7 +77,7 @@ test("a double tap on “Start viewing” makes one viewing", async ({ page }) =
   await expect(button(page, /Resume viewing/)).toHaveCount(1);
 });
 
-test("picked photos open at full size, and Delete means the one swiped to", async ({
+test("picked photos open in the strip’s order and take a caption, and Delete means the one swiped to", async ({
   page,
 }) => {
   await startInDemo(page);
@@ -88,8 +89,8 @@ test("picked photos open at full size, and Delete means the one swiped to", asyn
   await pickFromGallery(page, await Promise.all([100, 200, 300].map(file)));
   await expect(thumbnails(page)).toHaveCount(3);
 
-  await press(page, /^Roof photo 1/);
-  await expect(page.getByTestId("Roof photo 1 of 3")).toBeInViewport();
+  await press(page, /^Roof photo 3/);
+  await expect(page.getByTestId("Roof photo 3 of 3")).toBeInViewport();
   await dragFinger(page, { x: 350, y: 400 }, { x: 40, y: 400 });
   const second = page.getByTestId("Roof photo 2 of 3");
   await expect(second).toBeInViewport({ ratio: 0.99 });
@@ -100,6 +101,18 @@ test("picked photos open at full size, and Delete means the one swiped to", asyn
   await press(second, "Delete photo");
   await agree(page, "Delete");
 
+  const next = page.getByTestId("Roof photo 1 of 2");
+  await expect(next).toBeInViewport({ ratio: 0.99 });
+  await expect(next.getByRole("img")).toHaveJSProperty("naturalWidth", 100);
+
+  await press(next, "Add a caption");
+  await fillIn(page, { Caption: "Gutter <north>" });
+  await press(page, "Done");
+  await expect(button(next, "Gutter <north>")).toBeInViewport();
+  await button(next, "Close").dblclick({ delay: 60 });
+  await expect(shown(page, "Step 1 of 8")).toBeVisible();
+  await expect(shown(page, "Gutter <north>")).toBeVisible();
+
   await expect(thumbnails(page)).toHaveCount(2);
   await press(page, /^Roof photo 2/);
   await expect(
@@ -107,7 +120,36 @@ test("picked photos open at full size, and Delete means the one swiped to", asyn
   ).toHaveJSProperty("naturalWidth", 300);
 });
 
-test("at 320 px each step is a thumb wide, and the chosen one is in view", async ({
+test("four quick taps and Done on a busy device keep four photos", async ({
+  page,
+  context,
+}) => {
+  await startInDemo(page);
+  await press(page, "Take photo");
+  await expect(button(page, "Capture")).toBeEnabled();
+  const devtools = await context.newCDPSession(page);
+  await devtools.send("Emulation.setCPUThrottlingRate", { rate: 10 });
+  await button(page, "Capture").click({ clickCount: 4 });
+  await press(page, "Done");
+  await devtools.send("Emulation.setCPUThrottlingRate", { rate: 1 });
+  await expect(button(page, "Take photo")).toBeVisible();
+  await expect(shown(page, "4 photos")).toBeVisible();
+});
+
+test("on a small phone a saved photo and a saved voice note come into view", async ({
+  page,
+}) => {
+  await page.setViewportSize({ width: 320, height: 568 });
+  await startInDemo(page);
+  await takePhotos(page, 1);
+  await expect(thumbnails(page)).toBeInViewport({ ratio: 0.99 });
+  await recordNote(page, 1);
+  await expect(button(page, "Play voice note 1")).toBeInViewport({
+    ratio: 0.99,
+  });
+});
+
+test("at 320 px each step is a thumb wide and named, and the chosen one is in view", async ({
   page,
 }) => {
   await page.setViewportSize({ width: 320, height: 568 });
@@ -116,6 +158,7 @@ test("at 320 px each step is a thumb wide, and the chosen one is in view", async
   expect((await dot("Roof").boundingBox()).width).toBeGreaterThanOrEqual(44);
   await goToStep(page, "Cellar");
   await press(page, "Next");
+  await expect(dot("Vacancies")).toContainText("Vacancies");
   await expect(dot("Vacancies")).toBeInViewport({ ratio: 0.99 });
 });
 

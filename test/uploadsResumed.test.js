@@ -59,7 +59,6 @@ test("behind a proxy that drops a cut request whole, smaller pieces get through"
   breakEvery(phone, 200 * KB, { buffering: true });
   phone.setOnline(true);
   await phone.uploads.run();
-  await phone.wait(30 * SECOND);
   assertArrived();
 });
 

@@ -293,6 +293,7 @@ test("a file that the server finds damaged is sent back by a device that only do
   await phone.uploads.run();
   const second = await secondDeviceOf(phone);
   const media = await mediaOf(second, id);
+  await second.uploads.run();
   await second.uploads.fileUri(media);
 
   await fs.truncate(`${server.dataDir}/media/${media.remoteKey}`, 100);

@@ -1,5 +1,5 @@
 import { positionOf } from "@acquisition-crm/core";
-import { screen } from "@testing-library/react-native";
+import { screen, waitFor } from "@testing-library/react-native";
 import * as Linking from "expo-linking";
 import { locateOnce } from "../src/services/device/location";
 import {
@@ -240,4 +240,50 @@ test("“Remove position” clears it on the server too", async () => {
     lng: null,
     accuracy: null,
   });
+});
+
+describe("a building in Munich, viewed from a desk in Berlin", () => {
+  const MUNICH = {
+    lat: 48.137,
+    lng: 11.575,
+    precision: "town",
+    placeId: "munich",
+    placeName: "München",
+  };
+  const precisions = async () =>
+    (await stored("Property")).map(({ precision }) => precision);
+
+  async function move() {
+    await launchSignedIn();
+    backend.places.set("München", MUNICH);
+    await openViewings({ city: "München", ...MUNICH });
+    await startViewing();
+    await screen.findByText(
+      /wrong building: the viewing started 50\d km from München\.$/,
+    );
+    await press("Summary");
+    await press(ADOPT);
+    await screen.findByText(/^Move the property by 50\d km\?$/);
+  }
+
+  test("warns, and moves nothing without a yes", async () => {
+    await move();
+    await agree("Cancel");
+    expect(await stored("Property")).toMatchObject([MUNICH]);
+  });
+
+  test.each(["Undo", "Go by the address again"])(
+    "“%s” takes the move back, also once the server has it",
+    async (wayBack) => {
+      await move();
+      await agree("Move");
+      await syncNow();
+      expect(await precisions()).toEqual(["onSite"]);
+
+      await press(wayBack);
+      await waitFor(async () => expect(await precisions()).toEqual(["town"]));
+      await syncNow();
+      expect(await stored("Property")).toMatchObject([MUNICH]);
+    },
+  );
 });

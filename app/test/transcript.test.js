@@ -8,7 +8,12 @@ import {
 } from "./support/app";
 import { backend } from "./support/backend";
 import { setNetwork } from "./support/phone/network";
-import { openViewings, recordNote, startViewing } from "./support/viewingSteps";
+import {
+  goToStep,
+  openViewings,
+  recordNote,
+  startViewing,
+} from "./support/viewingSteps";
 
 const SAID = "The walls are damp.";
 
@@ -87,4 +92,34 @@ test("the demo keeps the note, and calls no server", async () => {
   await recordInNewViewing();
   expect(await screen.findByText("Sign in to transcribe")).toBeOnTheScreen();
   expect(backend.requests).toEqual([]);
+});
+
+test("one failed poll shows nothing, and the text comes", async () => {
+  await recordPendingNote();
+  const polls = callsTo("/transcript");
+  backend.failure = "network";
+  await waitFor(() => expect(callsTo("/transcript")).toBeGreaterThan(polls));
+  backend.failure = null;
+  await act(async () => {});
+  expect(screen.queryByText("Transcript unavailable")).toBeNull();
+
+  backend.transcribesTo = SAID;
+  expect(await screen.findByText(SAID)).toBeOnTheScreen();
+});
+
+test("after a retry, the note is still being transcribed when its step is opened again", async () => {
+  await recordPendingNote();
+  const isStoredAs = (transcriptState) =>
+    waitFor(async () =>
+      expect(await stored("Media")).toMatchObject([{ transcriptState }]),
+    );
+  backend.transcribesTo = null;
+  await isStoredAs("failed");
+
+  backend.transcribesTo = undefined;
+  await press("Retry");
+  await goToStep("Cellar");
+  await isStoredAs("pending");
+  await goToStep("Roof");
+  expect(screen.getByText("Transcribing…")).toBeOnTheScreen();
 });

@@ -76,6 +76,27 @@ test("Finish leaves a card in another stage alone, and the viewing still takes p
   expect(screen.queryByRole("button", { name: "Finish" })).toBeNull();
 });
 
+test("a finished viewing reads as a report, which names the poor ratings first", async () => {
+  await launchDemo();
+  await openViewings();
+  await startViewing();
+  for (const [question, rating] of [
+    ["Roof", 2],
+    ["Facade", 3],
+    ["Cellar", 1],
+  ]) {
+    await goToStep(question);
+    await rate(rating);
+  }
+  await press("Summary");
+  await press("Finish");
+  await press(/Finished viewing/);
+
+  await screen.findByText("Rated poor");
+  expect(screen.getByText("Cellar, Roof")).toBeOnTheScreen();
+  expect(screen.queryByRole("button", { name: "Take photo" })).toBeNull();
+});
+
 test("a Finish that cannot be saved says so and can be repeated", async () => {
   await launchDemo();
   await openViewings();

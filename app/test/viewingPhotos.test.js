@@ -1,4 +1,4 @@
-import { screen, waitFor, within } from "@testing-library/react-native";
+import { act, screen, waitFor, within } from "@testing-library/react-native";
 import * as Linking from "expo-linking";
 import {
   agree,
@@ -59,6 +59,48 @@ test("taps during a slow shot each give a photo, and Done waits for them", async
   await firstShot.resolve(await somePhoto());
   await screen.findByText("Step 1 of 8");
   await screen.findByText("3 photos");
+});
+
+test("Done waits for four shots that take a busy phone 10 s each", async () => {
+  const photo = await somePhoto();
+  await press("Take photo");
+  const capture = await shutter();
+  jest.useFakeTimers();
+  camera.expose = () =>
+    new Promise((resolve) => setTimeout(resolve, 10_000, photo));
+  for (let tap = 0; tap < 4; tap += 1) await pressOn(capture);
+  await press("Done");
+  for (let shot = 0; shot < 4; shot += 1)
+    await act(() => jest.advanceTimersByTimeAsync(10_000));
+  jest.useRealTimers();
+
+  await screen.findByText("Step 1 of 8");
+  await screen.findByText("4 photos");
+});
+
+test("a camera that hangs lets the person go, and says what was not taken", async () => {
+  await press("Take photo");
+  const capture = await shutter();
+  jest.useFakeTimers();
+  camera.expose = () => new Promise(() => {});
+  await pressOn(capture);
+  await press("Done");
+  await act(() => jest.advanceTimersByTimeAsync(15_000));
+  expect(
+    screen.getByText(/^The camera did not finish 1 photo/),
+  ).toBeOnTheScreen();
+  jest.useRealTimers();
+  await screen.findByText("Step 1 of 8");
+});
+
+test("photos that Android hands over after ending the app behind the picker are added", async () => {
+  picker.pick = () => new Promise(() => {});
+  await goToStep("Cellar");
+  await press("Gallery");
+  picker.pending = await Promise.all([1, 2].map(somePhoto));
+  await relaunch();
+  await screen.findByText("2 photos added to Cellar");
+  expect(await questionsOfMedia()).toEqual(["cellar", "cellar"]);
 });
 
 test("a shot that fails says so, and the next one works", async () => {

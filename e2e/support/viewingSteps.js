@@ -1,6 +1,5 @@
 // What a person does in a viewing, by the names that they see.
 import { expect } from "@playwright/test";
-import { counted } from "#core";
 import { button, openTab, press, shown } from "./steps.js";
 
 /** For `test.use`: the fake camera and microphone, allowed. */
@@ -29,7 +28,9 @@ export async function takePhotos(page, count) {
   await expect(button(page, "Capture")).toBeEnabled();
   const before = parseInt(await shown(page, /^\d+ photos?$/).textContent());
   for (let shot = 0; shot < count; shot += 1) await press(page, "Capture");
-  await expect(shown(page, counted(before + count, "photo"))).toBeVisible();
+  await expect(
+    shown(page, new RegExp(`^${before + count} photos?$`)),
+  ).toBeVisible();
   await press(page, "Done");
   await expect(button(page, "Take photo")).toBeVisible();
 }

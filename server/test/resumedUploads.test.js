@@ -52,9 +52,9 @@ async function startUpload(server, size = 300_000, device) {
 }
 
 test("an upload goes on from the byte where its connection broke, time and again", async () => {
-  const upload = await startUpload(backend);
+  const upload = await startUpload(backend, 700_000);
   let received = 0;
-  for (const sent of [90_000, 5000, 120_000]) {
+  for (const sent of [200_000, 150_001, 234_567]) {
     await upload.cut(received, sent);
     // All but the form's own fields.
     const beyond = received + sent - 1500;

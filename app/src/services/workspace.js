@@ -19,6 +19,7 @@ export async function openWorkspace({
   fileTransport,
   online = true,
   demo = false,
+  limitBytes,
 }) {
   const database = await openDatabase(connection);
   const records = createRecords({ database, clock });
@@ -38,6 +39,7 @@ export async function openWorkspace({
     clock,
     online,
     demo,
+    limitBytes,
   });
 
   return {

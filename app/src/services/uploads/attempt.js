@@ -35,7 +35,7 @@ export function afterFailure(item, error, { counts, now }) {
   return { ...(counts && afterFailedAttempt(item, now)), ...reason };
 }
 
-/** Gives `send(item, signal)`. It rejects for a failed try, but not for one that broke after moving. */
+/** Gives `send(item, signal)`. It rejects for a failed try, but not for a broken one that can go on at once. */
 export function createSend(parts) {
   const { client, fileTransport, files, clock } = parts;
   const { table, pending, preparer, copies, link, events } = parts;
@@ -99,12 +99,13 @@ export function createSend(parts) {
 
     let hasMoved = false;
     let hasSent = false;
+    let bytes;
     let shown = 0;
 
     /** Gives the server's count, or null once the file is stored. */
     async function sendPiece() {
       const start = receivedOf(id);
-      const bytes = Math.min(size - start, link.pieceBytes());
+      bytes = Math.min(size - start, link.pieceBytes());
       function onProgress(ofPiece) {
         hasSent = true;
         const share = (start + ofPiece * bytes) / size;
@@ -134,8 +135,9 @@ export function createSend(parts) {
         upToDate.add(id);
         return;
       }
-      if (received !== null) link.keptNothing();
-      if (hasMoved) return;
+      const triesSmaller =
+        received !== null && hasSent && link.keptNothing(bytes);
+      if (hasMoved || triesSmaller) return;
       throw error;
     }
     await confirm(item);

@@ -11,6 +11,7 @@ const TELLING_BYTES = 64 * KIB;
 const LARGEST_PIECE = 8 * KIB * KIB;
 const CAREFUL_PIECE = 128 * KIB;
 const SMALLEST_PIECE = 32 * KIB;
+const GROWTH = 1.25;
 
 export function createLink() {
   let atATime = 1;
@@ -25,15 +26,21 @@ export function createLink() {
       if (bytes * sharedBy >= ms * FAST_BYTES_PER_MS)
         atATime = AT_A_TIME_WHEN_FAST;
       else if (bytes >= TELLING_BYTES) atATime = 1;
-      if (bytes >= pieceBytes) pieceBytes = Math.min(bytes * 2, LARGEST_PIECE);
+      if (bytes >= pieceBytes)
+        pieceBytes = Math.min(Math.ceil(bytes * GROWTH), LARGEST_PIECE);
     },
 
     broke: () => void (atATime = 1),
 
-    /** A proxy may pass on only whole requests. Then only pieces that fit between two breaks arrive. */
-    keptNothing() {
-      const smaller = Math.min(pieceBytes / 4, CAREFUL_PIECE);
+    /**
+     * Nothing arrived of a piece of this size. A proxy may pass on only whole requests, and then
+     * pieces must fit between two breaks. Gives whether the next one is smaller.
+     */
+    keptNothing(bytes) {
+      if (bytes <= SMALLEST_PIECE) return false;
+      const smaller = Math.min(Math.ceil(bytes / 2), CAREFUL_PIECE);
       pieceBytes = Math.max(smaller, SMALLEST_PIECE);
+      return true;
     },
   };
 }

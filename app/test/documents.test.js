@@ -1,0 +1,118 @@
+// Documents and storage, through the screens and the phones' own file code.
+import { randomBytes } from "node:crypto";
+import { act, screen, waitFor } from "@testing-library/react-native";
+import { shareAsync } from "expo-sharing";
+import { Platform } from "react-native";
+import { currentWorkspace } from "../src/services/session";
+import {
+  LOGIN,
+  addProperty,
+  agree,
+  goBack,
+  launchSignedIn,
+  navigation,
+  press,
+  stored,
+  syncNow,
+} from "./support/app";
+import { backend } from "./support/backend";
+import { documents, readBytes, urisUnder } from "./support/phone/disk";
+import { systemFiles } from "./support/phone/documents";
+import { setNetwork } from "./support/phone/network";
+
+jest.mock("expo-sharing", () => ({ shareAsync: jest.fn() }));
+
+const EXPOSE = { name: "Exposé #2 (100 %).pdf", bytes: randomBytes(4000) };
+const ROW = /Exposé #2.*kB/;
+
+const onServer = () => [
+  ...(backend.accountOf(LOGIN.email).files?.values() ?? []),
+];
+
+function viewed() {
+  if (Platform.OS === "android") return systemFiles.viewed;
+  return shareAsync.mock.calls.map(([uri]) => ({
+    name: decodeURIComponent(uri.split("/").pop()),
+    bytes: readBytes(uri),
+  }));
+}
+
+async function add(...files) {
+  systemFiles.picked = files;
+  await press("Add document");
+}
+
+async function withUploadedDocument(file = EXPOSE) {
+  await add(file);
+  await screen.findByLabelText("Document, uploaded");
+  await syncNow();
+}
+
+beforeEach(async () => {
+  shareAsync.mockClear();
+  await launchSignedIn();
+  await addProperty();
+});
+
+test("a document added offline opens under its name, and arrives byte for byte", async () => {
+  await act(async () => setNetwork(false));
+  await add(EXPOSE, { name: "Plan.pdf", bytes: Buffer.alloc(0) });
+  await screen.findByText("Added 1 of 2. Empty: Plan.pdf.");
+  await press(ROW);
+  await waitFor(() => expect(viewed()).toEqual([EXPOSE]));
+
+  await act(async () => setNetwork(true));
+  await screen.findByLabelText("Document, uploaded");
+  expect(onServer()).toMatchObject([{ kind: "document", bytes: EXPOSE.bytes }]);
+  expect(await stored("Media")).toMatchObject([
+    { name: EXPOSE.name, size: 4000 },
+  ]);
+});
+
+test("a large document goes in pieces", async () => {
+  const bytes = randomBytes(9 * 1024 ** 2);
+  await withUploadedDocument({ name: "Plans.pdf", bytes });
+  expect(
+    backend.requests.filter((request) => request === "POST /media"),
+  ).toHaveLength(2);
+  expect(bytes.equals(onServer()[0].bytes)).toBe(true);
+});
+
+test("the queue says that the server is full, and keeps the file", async () => {
+  const { client, uploads } = currentWorkspace();
+  const full = Object.assign(new Error(), { status: 507, code: "server_full" });
+  jest.spyOn(client, "upload").mockRejectedValueOnce(full);
+  await add(EXPOSE);
+  await act(async () => navigation.navigate("Uploads"));
+  await screen.findByText(
+    "The server is full. 1 document is safe on this phone.",
+  );
+  expect(uploads.list()).toMatchObject([{ attempts: 0 }]);
+
+  await press("Upload now");
+  await screen.findByText("Everything is uploaded");
+});
+
+test("“Free up space” removes an uploaded file, and “Keep on this device” fetches it for a trip", async () => {
+  await withUploadedDocument();
+  await act(async () => navigation.navigate("Storage"));
+  await press("Free up space");
+  await screen.findByText(/^4\skB freed$/);
+  expect(urisUnder(documents())).toEqual([]);
+
+  await goBack();
+  await press(/^Keep on this device/, "checkbox");
+  await screen.findByText("All its files open without reception.");
+  await act(async () => setNetwork(false));
+  await press(ROW);
+  await waitFor(() => expect(viewed()).toEqual([EXPOSE]));
+});
+
+test("a deleted document comes back with Undo", async () => {
+  await withUploadedDocument();
+  await press(`Delete ${EXPOSE.name}`);
+  await agree("Delete");
+  expect(screen.queryByText(EXPOSE.name)).toBeNull();
+  await press("Undo");
+  expect(await screen.findByText(EXPOSE.name)).toBeOnTheScreen();
+});
