@@ -1,3 +1,4 @@
+import { Problem, i18n } from "@acquisition-crm/core";
 import * as FileSystem from "expo-file-system/legacy";
 import { startActivityAsync } from "expo-intent-launcher";
 import { shareAsync } from "expo-sharing";
@@ -27,5 +28,9 @@ export async function viewDocument(uri, name) {
   await startActivityAsync("android.intent.action.VIEW", {
     data: await FileSystem.getContentUriAsync(copy),
     flags: GRANT_READ_URI_PERMISSION,
+  }).catch((cause) => {
+    throw new Problem(i18n.t("No app on this phone opens this kind of file."), {
+      cause,
+    });
   });
 }
