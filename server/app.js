@@ -2,6 +2,7 @@ import { constants as zlib } from "node:zlib";
 import compression from "compression";
 import express from "express";
 import { accountRoutes } from "./accounts/routes.js";
+import { exportRoutes } from "./export/routes.js";
 import { healthRoutes } from "./health/routes.js";
 import { answerErrors, notFound } from "./http/errors.js";
 import { logRequests } from "./http/logRequests.js";
@@ -26,6 +27,7 @@ export function apiRoutes(services) {
   for (const addRoutes of [
     healthRoutes,
     accountRoutes,
+    exportRoutes,
     syncRoutes,
     mediaRoutes,
     transcriptRoutes,

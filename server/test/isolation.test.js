@@ -13,6 +13,7 @@ import {
 } from "./support/api.js";
 import { logRecorder, ownServer, sharedBackend } from "./support/backend.js";
 import { ROUTES } from "./support/routes.js";
+import { unzip } from "./support/unzip.js";
 import {
   at,
   building,
@@ -108,6 +109,13 @@ test("on no route does another account's token read or change anything", async (
       const json = { currentPassword: PASSWORD, newPassword: "a new password" };
       assert.equal((await stranger.call(route, { json })).status, 204);
     },
+    async "GET /account/export"(route) {
+      const files = await unzip((await stranger.call(route)).body);
+      assert.deepEqual(Object.keys(files), ["Records.json", "Records.xlsx"]);
+      assert.deepEqual(JSON.parse(files["Records.json"]).Property, []);
+    },
+    "GET /account/export/contents": async (route) =>
+      assert.equal((await stranger.call(route)).body.files, 0),
     "POST /geocode": holdsNoAccountData,
     "GET /map": holdsNoAccountData,
     async "POST /sync/push"() {

@@ -1,3 +1,5 @@
+import { extensionOf } from "../files/extension.js";
+
 const NAME_LENGTH = 50;
 
 // What a file system or a file URI reads as syntax, and marks that reverse a name's ending.
@@ -12,6 +14,13 @@ export function safeName(text) {
     .join("")
     .replace(/[. ]+$/, "")
     .replace(RESERVED_ON_WINDOWS, "$&_");
+}
+
+/** A document's own name, which keeps its ending however long it is. */
+export function safeFileName(name) {
+  const ending = extensionOf(name) && `.${extensionOf(name)}`;
+  const stem = safeName(name.slice(0, name.length - ending.length));
+  return (stem || "_") + ending;
 }
 
 /** "Deal report Lindenstraße 12 2027-01-06.pdf". */

@@ -16,7 +16,7 @@ import { summaryText } from "./summary.js";
 import { writeSheets } from "./workbook/cells.js";
 import { dealSheets } from "./workbook/dealSheets.js";
 
-export { datedFileName, safeName } from "./fileNames.js";
+export { datedFileName, safeFileName, safeName } from "./fileNames.js";
 export { photosInOrder, suggestedPhotoIds } from "./photoChoice.js";
 
 const USUAL_LOCALES = { de: "de-DE", en: "en-GB" };

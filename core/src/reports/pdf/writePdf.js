@@ -1,12 +1,13 @@
+import { loadEncodings, loadFonts, loadPdfMake } from "./libraries.js";
+
 const FONTS = { normal: "Roboto-Regular.ttf", bold: "Roboto-Medium.ttf" };
 
-async function loadPdfMake() {
+async function setUpPdfMake() {
   // pdfmake reads fonts through TextDecoder, and the phones' own knows only UTF-8.
-  const { TextDecoder } = await import("@exodus/bytes/encoding-browser.js");
-  globalThis.TextDecoder = TextDecoder;
+  globalThis.TextDecoder = (await loadEncodings()).TextDecoder;
 
-  const { default: pdfMake } = await import("pdfmake/build/pdfmake.js");
-  const { default: files } = await import("pdfmake/build/vfs_fonts.js");
+  const { default: pdfMake } = await loadPdfMake();
+  const { default: files } = await loadFonts();
   for (const name of Object.values(FONTS))
     pdfMake.addVirtualFileSystem({ [name]: files[name] });
   pdfMake.setFonts({ Roboto: FONTS });
@@ -14,10 +15,10 @@ async function loadPdfMake() {
   return pdfMake;
 }
 
-let loaded;
+let pdfMake;
 
-/** The bytes of a pdfmake definition. The library and its font are loaded at the first call. */
+/** The bytes of a pdfmake definition. */
 export async function writePdf(definition) {
-  loaded ??= await loadPdfMake();
-  return loaded.createPdf(definition).getBuffer();
+  pdfMake ??= await setUpPdfMake();
+  return pdfMake.createPdf(definition).getBuffer();
 }

@@ -1,0 +1,143 @@
+// All of an account as one ZIP. Its entities and their columns follow from the declarations in core.
+import pLimit from "p-limit";
+import { ENTITIES, declarationOf, i18n, inLanguage } from "#core";
+import { livePages, propertiesOf } from "./accountRecords.js";
+import { planFiles } from "./filePlan.js";
+import { streamedWorkbook } from "./streamedWorkbook.js";
+import { zipStream } from "./zipStream.js";
+
+const CHECKS_AT_ONCE = 32;
+
+function fieldsOf(entity) {
+  const { fields, serverFields } = declarationOf(entity);
+  const own = [...Object.keys(fields()), ...serverFields];
+  return [
+    "id",
+    ...own.filter((field) => field !== "remoteKey"),
+    ...(entity === "Media" ? ["file"] : []),
+    "updatedAt",
+  ];
+}
+
+async function* exportedPages({ db, user, plan }, entity) {
+  const fields = fieldsOf(entity);
+  for await (const page of livePages(db, user.id, entity))
+    yield page.map((record) => {
+      const whole = { ...record, file: plan.get(record.id)?.path };
+      return Object.fromEntries(
+        fields.map((field) => [field, whole[field] ?? null]),
+      );
+    });
+}
+
+async function* recordsJson(account) {
+  const { email } = await account.db.User.findByPk(account.user.id);
+  const head = { email, exportedAt: new Date().toISOString() };
+  yield JSON.stringify(head, null, 2).slice(0, -2);
+  for (const entity of ENTITIES) {
+    yield `,\n  "${entity}": [`;
+    let separator = "";
+    for await (const page of exportedPages(account, entity)) {
+      yield (
+        separator +
+        page.map((record) => `\n    ${JSON.stringify(record)}`).join(",")
+      );
+      separator = ",";
+    }
+    yield "\n  ]";
+  }
+  yield "\n}\n";
+}
+
+// A person cannot tell a property by its id, so its title leads each row.
+function sheetOf(account, entity) {
+  const fields = fieldsOf(entity);
+  const hasProperty =
+    fields.includes("propertyId") ||
+    Object.keys(declarationOf(entity).owners).length > 0;
+  async function* pages() {
+    for await (const page of exportedPages(account, entity)) {
+      const properties =
+        hasProperty &&
+        (await propertiesOf(account.db, account.user.id, entity, page));
+      yield page.map((record, index) => [
+        ...(hasProperty ? [properties[index]?.title] : []),
+        ...Object.values(record),
+      ]);
+    }
+  }
+  return {
+    name: entity,
+    header: hasProperty ? ["property", ...fields] : fields,
+    pages: pages(),
+  };
+}
+
+function missingList({ unsent, lost }) {
+  const part = (heading, paths) =>
+    paths.length > 0 ? [heading, ...paths, ""] : [];
+  return [
+    ...part(
+      i18n.t("These files are still on the device that made them:"),
+      unsent,
+    ),
+    ...part(i18n.t("The server has lost these files:"), lost),
+  ].join("\r\n");
+}
+
+async function* entries({ db, storage, log }, user, language) {
+  const worded = (words) => inLanguage(language, words);
+  const plan = await planFiles(db, user.id, language);
+  const account = { db, user, plan };
+  const records = worded(() => i18n.t("Records"));
+  yield {
+    name: `${records}.json`,
+    content: recordsJson(account),
+    compress: true,
+  };
+  yield {
+    name: `${records}.xlsx`,
+    content: streamedWorkbook(
+      ENTITIES.map((entity) => sheetOf(account, entity)),
+    ),
+    compress: false,
+  };
+
+  const missing = { unsent: [], lost: [] };
+  for (const { path, remoteKey } of plan.values()) {
+    const content = remoteKey && (await storage.read(remoteKey));
+    if (content) yield { name: path, content, compress: false };
+    else missing[remoteKey ? "lost" : "unsent"].push(path);
+    if (remoteKey && !content)
+      log.error({ remoteKey }, "A stored file is missing");
+  }
+  if (missing.unsent.length + missing.lost.length > 0)
+    yield worded(() => ({
+      name: `${i18n.t("Missing files")}.txt`,
+      content: [missingList(missing)],
+      compress: true,
+    }));
+}
+
+export const accountArchive = (services, user, language) =>
+  zipStream(entries(services, user, language));
+
+/** What the archive would hold: its `files` with their `bytes`, and the `unsent` and `lost` ones. */
+export async function archiveContents({ db, storage }, user) {
+  const planned = [...(await planFiles(db, user.id, "en")).values()];
+  const uploaded = planned.filter(({ remoteKey }) => remoteKey);
+  const isStored = await pLimit(CHECKS_AT_ONCE).map(
+    uploaded,
+    async ({ remoteKey }) => {
+      const firstByte = await storage.read(remoteKey, { start: 0, end: 0 });
+      return Boolean(await firstByte?.toArray());
+    },
+  );
+  const stored = uploaded.filter((_, index) => isStored[index]);
+  return {
+    files: stored.length,
+    bytes: stored.reduce((sum, { size }) => sum + size, 0),
+    unsent: planned.length - uploaded.length,
+    lost: uploaded.length - stored.length,
+  };
+}

@@ -1,0 +1,34 @@
+import { pipeline } from "node:stream/promises";
+import { z } from "zod";
+import { parse } from "../http/errors.js";
+import { fewAtOnce } from "../http/fewAtOnce.js";
+import { accountArchive, archiveContents } from "./archive.js";
+
+const querySchema = z.object({
+  language: z.enum(["en", "de"], "Must be en or de").default("en"),
+});
+
+export function exportRoutes(router, services) {
+  const { sessions, limits } = services;
+  const guards = [
+    sessions.signedIn,
+    limits.downloads,
+    fewAtOnce(2, ({ user }) => user.id),
+  ];
+
+  router.get("/account/export/contents", guards, async (request, response) => {
+    response.json(await archiveContents(services, request.user));
+  });
+
+  router.get("/account/export", guards, async (request, response) => {
+    const { language } = parse(querySchema, request.query);
+    response.attachment("export.zip");
+    // A failure cuts the connection, so that no client takes a part for the whole.
+    await pipeline(
+      accountArchive(services, request.user, language),
+      response,
+    ).catch((error) => {
+      if (error.code !== "ERR_STREAM_PREMATURE_CLOSE") throw error;
+    });
+  });
+}
