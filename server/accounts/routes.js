@@ -34,6 +34,7 @@ export function accountRoutes(router, services) {
         const message = "This server takes no new accounts.";
         throw new ApiError(403, "registration_closed", message);
       }
+      await services.room.forRecords();
       response.status(201).json(await register(services, request.body));
     },
   );

@@ -20,7 +20,7 @@ function subjectOf(token) {
  * A session is one sign-in on one device. Its refresh token does not rotate, because a lost reply
  * would then sign the person out. Its access tokens end with it.
  */
-export async function createSessions({ db, settings, now }) {
+export async function createSessions({ db, settings, log, now }) {
   const expiresIn = settings.accessTokenSeconds;
   const key = await subtle.importKey(
     "raw",
@@ -76,9 +76,13 @@ export async function createSessions({ db, settings, now }) {
       const user = session && (await db.User.findByPk(session.userId));
       if (!user || now() - session.refreshedAt > IDLE_LIFE)
         throw new ApiError(401, "expired", "Please sign in again.");
-      await db.write((transaction) =>
-        session.update({ refreshedAt: now() }, { transaction }),
-      );
+      // A full or read-only disk must sign nobody out.
+      if (now() - session.refreshedAt > DAY)
+        await db
+          .write((transaction) =>
+            session.update({ refreshedAt: now() }, { transaction }),
+          )
+          .catch((err) => log.warn({ err }, "A sign-in was not prolonged"));
       return tokensFor(user, session.id, refreshToken);
     },
 

@@ -48,7 +48,7 @@ export function connectSqlite(dataDir, { readOnly }) {
   // makes the database grow, and must not take the last room.
   function makeRoom() {
     const free = dropBallastIfFull(dataDir);
-    if (free > LITTLE_ROOM) return;
+    if (free > LITTLE_ROOM || !existsSync(storage)) return;
     if (driver.databaseBytes() - statSync(storage).size < free / 2)
       driver.foldLog("PASSIVE");
   }

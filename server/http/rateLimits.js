@@ -60,7 +60,7 @@ export function createRateLimits(limits) {
       60,
       byAddress,
     ),
-    // A pull holds its page in memory, and an upload its room on disk, for as long as the client likes.
+    // A pull or a download holds memory, and an upload room on disk, for as long as the client likes.
     syncCalls: [
       limiter(limits.syncCalls, "sync calls", 1, byUser),
       fewAtOnce(8, byUser),
@@ -69,7 +69,10 @@ export function createRateLimits(limits) {
       limiter(limits.uploads, "uploads", 1, byUser),
       fewAtOnce(16, byUser),
     ],
-    downloads: limiter(limits.downloads, "downloads", 1, byUser),
+    downloads: [
+      limiter(limits.downloads, "downloads", 1, byUser),
+      fewAtOnce(32, byUser),
+    ],
     mapPictures: limiter(limits.downloads, "map pictures", 1, byAddress),
     geocodings: limiter(limits.geocodings, "address lookups", 1, byUser),
     close: () => stores.forEach((store) => store.shutdown()),

@@ -52,12 +52,13 @@ export function createTranscriber({
 
     /**
      * The note's words, or "" when nobody speaks. A failure concerns that note only. `signal` stops
-     * it after the stretch in hand. A `speaker`'s earlier notes settle the language of a short one.
+     * it after the stretch in hand. Doubts about its language are settled by the `speaker`'s earlier
+     * notes, or else by `language`, a code such as "de".
      */
-    async transcribe(filePath, { signal, speaker } = {}) {
+    async transcribe(filePath, { signal, speaker, language: likely } = {}) {
       const noteId = randomUUID();
       const texts = [];
-      let heard = { language: languageBySpeaker.get(speaker) };
+      let heard = { language: languageBySpeaker.get(speaker) ?? likely };
       try {
         while (!heard.last) {
           const { language } = heard;

@@ -14,6 +14,7 @@ env.allowRemoteModels = false;
 env.useFSCache = false;
 
 const NO_SPEECH = 0.6;
+const NO_SPEECH_DESPITE_VOICE = 0.8;
 // The voice detector finds this much in the shortest word, and hardly ever in noise.
 const WORD_SECONDS = 0.19;
 const SENTENCE_SECONDS = 2;
@@ -37,9 +38,9 @@ export async function loadWhisper(directory) {
   const tokens = await readJson("generation_config.json");
   if (!tokens.is_multilingual)
     throw new Error(`${directory} is not a multilingual Whisper model.`);
-  const languages = Object.values(tokens.lang_to_id);
-  const appLanguages = Object.keys(LANGUAGES).map(
-    (code) => tokens.lang_to_id[`<|${code}|>`],
+  const tokenOf = (language) => tokens.lang_to_id[`<|${language}|>`];
+  const languages = Object.keys(tokens.lang_to_id).map((name) =>
+    name.slice(2, -2),
   );
   const noSpeechToken = tokens.no_timestamps_token_id - 1;
 
@@ -49,16 +50,19 @@ export async function loadWhisper(directory) {
 
   /** The language that the first step's scores point to, or null if nobody speaks. */
   function languageOf(scores, previous, speechSeconds) {
-    const shares = softmax(languages.map((token) => scores[token]));
+    const shares = softmax(languages.map((code) => scores[tokenOf(code)]));
     // Footsteps and wind pass the plain threshold, but sound like no language in particular.
-    const doubt = speechSeconds < WORD_SECONDS ? Math.max(...shares) : 1;
-    if (softmax(scores)[noSpeechToken] > NO_SPEECH * doubt) return null;
+    const threshold =
+      speechSeconds < WORD_SECONDS
+        ? NO_SPEECH * Math.max(...shares)
+        : NO_SPEECH_DESPITE_VOICE;
+    if (softmax(scores)[noSpeechToken] > threshold) return null;
 
     const weights =
       LANGUAGE_WEIGHTS[speechSeconds < SENTENCE_SECONDS ? "word" : "sentence"];
     const weightOf = (language) => {
       if (language === previous) return weights.previous;
-      return appLanguages.includes(language) ? weights.ofApp : 1;
+      return language in LANGUAGES ? weights.ofApp : 1;
     };
     const weighted = shares.map((share, i) => share * weightOf(languages[i]));
     return languages[indexOfMax(weighted)];
@@ -96,7 +100,7 @@ export async function loadWhisper(directory) {
       const opening = await scoresAfter(tokens.decoder_start_token_id);
       const language = languageOf(opening, previous, speechSeconds);
       if (!language) return { text: "", finished: true, language: previous };
-      await scoresAfter(language);
+      await scoresAfter(tokenOf(language));
       await scoresAfter(tokens.task_to_id.transcribe);
 
       const { written, finished } = await write(

@@ -1,5 +1,6 @@
 import { cascade, ENTITIES, ownersOf, tombstoneOf } from "#core";
 import { withUserLock } from "../accounts/userLock.js";
+import { resumeRestoredNotes } from "../transcripts/restoredNotes.js";
 import { scheduleErasures } from "./erasureJobs.js";
 import { logMark } from "./marks.js";
 import { readOwned, readRecords, writeRecords } from "./recordTable.js";
@@ -81,6 +82,7 @@ class ChangeSet {
     const { id: userId } = this.#user;
     const moment = { db: this.#db, userId, now: this.#now };
     await scheduleErasures(moment, this, [...this.#changed]);
+    await resumeRestoredNotes(moment, [...this.#changed], this.transaction);
 
     let clock = this.nextClock - 1;
     const entries = [...this.#changed].map(({ entity, record }) => ({

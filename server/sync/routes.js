@@ -29,8 +29,11 @@ const pullSchema = z.object({
   ),
 });
 
+// A push with such an op gets through to a full server, whatever else waited on the device before it.
+const freesSpace = (op) => op?.op === "delete" || op?.payload?.erased === true;
+
 export function syncRoutes(router, services) {
-  const { db, sessions, limits } = services;
+  const { db, room, sessions, limits } = services;
   const guards = [
     sessions.signedIn,
     limits.syncCalls,
@@ -48,6 +51,7 @@ export function syncRoutes(router, services) {
       const { ops, since } = parse(pushSchema, request.body);
       if (ops.length > LIMITS.pushOps)
         throw tooLarge(`A push may hold at most ${LIMITS.pushOps} ops.`);
+      if (!ops.some(freesSpace)) await room.forRecords(request.user.id);
       const seenClock = clockOf(request.get("X-Sync-Mark"));
       const pushed = await push(services, request.user.id, {
         ops,

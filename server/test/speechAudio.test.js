@@ -126,3 +126,32 @@ test("a note over 30 minutes is refused before its sound is decoded", async () =
   m4a.fill(0xa5, m4a.indexOf("mdat") + 4, m4a.indexOf("moov") - 4);
   await assert.rejects(read(m4a), /longer than 30 minutes/);
 });
+
+test("a small file that would unpack to gigabytes is refused undecoded", async () => {
+  const channels = 64;
+  const bytes = wav(new Float32Array(100 * channels), { channels });
+  await assert.rejects(read(bytes), /too many channels/);
+});
+
+test("notes that are decoded in turns do not disturb each other", async () => {
+  const names = [
+    "speech-de.m4a",
+    "tone.aac",
+    "speech-en.webm",
+    "tone-opus.ogg",
+    "tone.mp3",
+  ];
+  const files = [...names, ...names].map(audioFixture);
+  const alone = [];
+  for (const file of files) alone.push(await readAudio(file));
+  const together = await Promise.all(files.map(readAudio));
+  for (const [index, samples] of together.entries()) {
+    assert.equal(samples.length, alone[index].length);
+    // AAC fills some bands with random noise.
+    assertNear(
+      peak(samples.map((value, at) => value - alone[index][at])),
+      0,
+      0.05,
+    );
+  }
+});

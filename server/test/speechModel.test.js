@@ -4,8 +4,15 @@ import { readFile } from "node:fs/promises";
 import { createRequire } from "node:module";
 import path from "node:path";
 import { after, describe, test } from "node:test";
+import { SAMPLE_RATE } from "../speech/audio.js";
 import { createTranscriber } from "../speech/index.js";
-import { DECODER, ENCODER, locateModel } from "../speech/modelFiles.js";
+import {
+  DECODER,
+  ENCODER,
+  locateModel,
+  voiceDetectorFile,
+} from "../speech/modelFiles.js";
+
 import {
   audioFixture,
   readAudio,
@@ -16,17 +23,18 @@ import {
   wav,
 } from "./support/speech.js";
 
+const sha256Of = (bytes) => createHash("sha256").update(bytes).digest("hex");
+
 const { directory, unavailableReason } = locateModel();
 
 describe("the default model", { skip: unavailableReason ?? false }, () => {
-  const { transcribe, close } = createTranscriber({ log: processLog() });
+  const log = processLog();
+  const { transcribe, close } = createTranscriber({ log });
   after(close);
 
   test("has the weights of Xenova/whisper-small", async () => {
     const sha256 = async (file) =>
-      createHash("sha256")
-        .update(await readFile(path.join(directory, file)))
-        .digest("hex");
+      sha256Of(await readFile(path.join(directory, file)));
     assert.equal(
       await sha256(ENCODER),
       "969f5ac12974340386bf7a02ea6626003e5e2dee396ffc6ab0eec282bf55ba06",
@@ -34,6 +42,13 @@ describe("the default model", { skip: unavailableReason ?? false }, () => {
     assert.equal(
       await sha256(DECODER),
       "fcfc6100dc7339e7507e10f8b274350be7c4f8d8b575f0293f94cc0e156d6d24",
+    );
+  });
+
+  test("has the weights of Silero's voice detector 6.2", async () => {
+    assert.equal(
+      sha256Of(await readFile(voiceDetectorFile())),
+      "1a153a22f4509e292a94e67d6f9b85e8deb25b4988682b7e174c65279d8788e3",
     );
   });
 
@@ -74,14 +89,32 @@ describe("the default model", { skip: unavailableReason ?? false }, () => {
     );
   });
 
-  test("hears a note past its first 30 s, and a change of language", async () => {
+  test("hears a note past its first 30 s, through a kill and a change of language", async () => {
     const english = await readAudio(audioFixture("speech-en.wav"));
     const german = await readAudio(audioFixture("speech-de.m4a"));
     const note = await saveScratch(wav(joined(english, sound(21), german)));
+    const silence = await saveScratch(wav(sound(1)));
+    const text = transcribe(note);
+    // This one has its turn after the first stretch.
+    await transcribe(silence);
+    process.kill(log.pids.at(-1), "SIGKILL");
     assert.match(
-      await transcribe(note),
+      await text,
       /^The roof .* windows are old\. Die Wohnung .* sehr alt\.$/,
     );
+  });
+
+  test("hears a note of half a second, also a very quiet one", async () => {
+    const english = await readAudio(audioFixture("speech-en.wav"));
+    const words = english.subarray(4.9 * SAMPLE_RATE, 5.4 * SAMPLE_RATE);
+    for (const gain of [1, 0.05]) {
+      const note = joined(
+        sound(1),
+        words.map((value) => value * gain),
+        sound(1),
+      );
+      assert.match(await transcribe(await saveScratch(wav(note))), /wall/i);
+    }
   });
 
   test("invents no words for footsteps over a hum", async () => {

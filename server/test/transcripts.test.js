@@ -252,3 +252,17 @@ test("a note that arrived while the server's clock was years ahead is transcribe
   await beside(t, front, { transcriber: standIn() }, { SPEECH_MODEL: "" });
   assert.equal((await settled(device, id)).text, "note");
 });
+
+test("a note that was deleted unheard is transcribed when it is restored, in its language", async (t) => {
+  const transcriber = slowStandIn();
+  const server = await ownServer(t, {}, { transcriber });
+  const device = await signUp(server);
+  const note = { entity: "Media", recordId: (await speak(device, "long")).id };
+  const signal = await eventually(() => transcriber.signals[0]);
+  await device.save(remove(note));
+  await eventually(() => signal.aborted);
+
+  transcriber.transcribe = async (_file, { language }) => `In ${language}`;
+  await device.save(edit(note, { deleted: false, language: "de" }, at(200)));
+  assert.equal((await settled(device, note.recordId)).text, "In de");
+});

@@ -48,6 +48,7 @@ export function createTranscriptionWorker(services, transcriber) {
 
     const file = await findFile(db, userId, id);
     if (!file) return failed("Its file is missing.");
+    const { language } = (await findRecord(db, userId, id)) ?? {};
 
     return scratch.withFile(async (copy) => {
       try {
@@ -61,7 +62,7 @@ export function createTranscriptionWorker(services, transcriber) {
       }
       try {
         return await untilAborted(signal, () =>
-          transcriber.transcribe(copy, { signal, speaker: userId }),
+          transcriber.transcribe(copy, { signal, speaker: userId, language }),
         );
       } catch (error) {
         signal.throwIfAborted();

@@ -1,4 +1,5 @@
 import {
+  i18n,
   LIMITS,
   newId,
   ownerFieldOf,
@@ -13,6 +14,7 @@ const COPIES_AT_A_TIME = 4;
 
 async function recordIn(files, name) {
   const media = readCaptureName(name);
+  if (media.kind === "voice") return { ...media, language: i18n.locale };
   if (media.kind !== "document") return media;
   const label = await files.read(labelName(media)).catch(() => undefined);
   return {

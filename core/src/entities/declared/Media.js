@@ -20,6 +20,8 @@ export const Media = {
     questionKey: oneOf(Object.keys(QUESTIONS)).nullish(),
     capturedAt: instant.nullish(),
     durationMs: amount.nullish(),
+    // The app's, when a voice note was recorded. A single word does not tell its own.
+    language: text(LIMITS.title).nullish(),
     caption: text(LIMITS.shortText).nullish(),
     // A document's own file name, and its bytes.
     name: text(LIMITS.shortText).nullish(),
