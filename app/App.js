@@ -4,7 +4,7 @@ import { createStaticNavigation } from "@react-navigation/native";
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import * as SplashScreen from "expo-splash-screen";
 import { StatusBar } from "expo-status-bar";
-import { useEffect, useState } from "react";
+import { useEffect, useRef, useState } from "react";
 import { GestureHandlerRootView } from "react-native-gesture-handler";
 import { KeyboardProvider } from "react-native-keyboard-controller";
 import { PaperProvider } from "react-native-paper";
@@ -18,6 +18,7 @@ import { withErrorBoundary } from "./src/components/Common/Messages/ErrorBoundar
 import { loadIconFont } from "./src/components/Common/Controls/Icon";
 import { framedScreen } from "./src/components/Common/Layout/framedScreen";
 import { tabBarOptions } from "./src/components/Common/Controls/tabs";
+import { useLanguage } from "./src/components/Common/Text/useLanguage";
 import { paperTheme } from "./src/components/Common/Theme/paperTheme";
 import {
   headerOptions,
@@ -92,7 +93,22 @@ const LINKING = {
   welcome: linkingFrom("Welcome"),
 };
 
+/** Draws every screen afresh when the language changes, and stays where the person is. */
+function Screens({ language, ...navigation }) {
+  const place = useRef(undefined);
+  return (
+    <Navigation
+      key={language}
+      theme={navigationTheme}
+      initialState={place.current}
+      onStateChange={(state) => (place.current = state)}
+      {...navigation}
+    />
+  );
+}
+
 function Session({ navigationRef }) {
+  const language = useLanguage();
   const dispatch = useDispatch();
   const { status, problem, user, inDemo } = useSelector(selectSession);
   const hasWorkspace = useSelector(selectHasWorkspace);
@@ -103,13 +119,14 @@ function Session({ navigationRef }) {
     if (status !== "changing") SplashScreen.hideAsync();
   }, [status]);
 
-  if (status !== "ready") return <Welcome.Opening problem={problem} />;
+  if (status !== "ready" || !language)
+    return <Welcome.Opening problem={problem} />;
   // The key gives each account a navigator of its own, which starts on the Board.
   return (
     <ConfirmProvider key={user?.id ?? inDemo}>
-      <Navigation
+      <Screens
         ref={navigationRef}
-        theme={navigationTheme}
+        language={language}
         linking={hasWorkspace ? LINKING.workspace : LINKING.welcome}
       />
     </ConfirmProvider>

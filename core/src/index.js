@@ -50,9 +50,9 @@ export {
 } from "./text/contacts.js";
 export { telUrl } from "./text/phoneNumbers.js";
 export {
-  COUNTRIES,
   CURRENCY_CODES,
   countryName,
+  countryOptions,
   currencyOf,
 } from "./text/countries.js";
 export { fieldErrors, id as idSchema } from "./entities/fieldTypes.js";

@@ -1,4 +1,5 @@
 import { combineReducers, configureStore } from "@reduxjs/toolkit";
+import { languageReducer } from "./language";
 import { lastAddedReducer } from "./board";
 import { whatIfPricesReducer } from "./calculation";
 import { noticeReducer } from "./notice";
@@ -10,6 +11,7 @@ import { uploadsReducer } from "./uploads";
 import { viewingsReducer } from "./viewings";
 
 const slices = combineReducers({
+  language: languageReducer,
   lastAdded: lastAddedReducer,
   notice: noticeReducer,
   places: placesReducer,
@@ -23,7 +25,10 @@ const slices = combineReducers({
 
 // Nothing of one account may be in memory when the next one opens.
 const reducer = (state, action) =>
-  slices(sessionChanging.match(action) ? undefined : state, action);
+  slices(
+    sessionChanging.match(action) ? { language: state.language } : state,
+    action,
+  );
 
 export const createStore = () =>
   configureStore({

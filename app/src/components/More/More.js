@@ -10,6 +10,7 @@ import { Page } from "../Common/Layout/Page";
 import { Section } from "../Common/Layout/Section";
 import { DeleteAccountRow } from "./DeleteAccountRow";
 import { describeSync } from "./describeSync";
+import { Language } from "./Language";
 import { MenuRow } from "./MenuRow";
 import { SignOutRow } from "./SignOutRow";
 
@@ -57,6 +58,7 @@ function SignedIn({ email, serverUrl }) {
           opens="SyncStatus"
         />
       </YourData>
+      <Language />
       <Section flush>
         <DeleteAccountRow email={email} />
       </Section>
@@ -90,6 +92,7 @@ function Demo() {
       </Section>
       <AssumptionsRow />
       <YourData uploadStatus={i18n.t("On this device only")} />
+      <Language />
     </Page>
   );
 }

@@ -1,5 +1,5 @@
 import {
-  COUNTRIES,
+  countryOptions,
   IMPORT_LIMITS,
   TOTALS_FIELDS,
   currencyOf,
@@ -49,13 +49,6 @@ const FIELDS = [
   "listingUrl",
   ...Object.keys(NUMBERS),
 ];
-
-const COUNTRY_OPTIONS = COUNTRIES.map(({ code, name, native }) => ({
-  id: code,
-  title: name,
-  // The code comes first, or a name in Arabic would turn the whole line round.
-  detail: native === name ? code : `${code} · ${native}`,
-})).sort((a, b) => (a.title < b.title ? -1 : 1));
 
 function problemsOf({ listingUrl, unitCount, ...values }) {
   const problems = { ...validateFields("Property", values) };
@@ -189,9 +182,8 @@ function PropertyForm({ property, focus }) {
           form={form}
           name="country"
           label={i18n.t("Country")}
-          as={PickerField}
           searchLabel={i18n.t("Find a country")}
-          options={COUNTRY_OPTIONS}
+          as={CountryField}
         />
       </Section>
       {hasTotals && (
@@ -240,4 +232,9 @@ function PropertyForm({ property, focus }) {
       </Section>
     </Page>
   );
+}
+
+function CountryField(field) {
+  const [options] = useState(countryOptions);
+  return <PickerField options={options} {...field} />;
 }

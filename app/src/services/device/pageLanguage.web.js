@@ -1,0 +1,4 @@
+/** For screen readers and hyphenation. */
+export function markLanguage(language) {
+  document.documentElement.lang = language;
+}
