@@ -249,6 +249,7 @@ function countryOf({ postcode }, text) {
 const streetLineOf = ({ street, number, country }) =>
   country ? `${number} ${street}` : `${street} ${number}`;
 
+const MOST_LINES = 1000;
 const HEADLINE =
   /haus|immobilie|objekt|anlage|wohnung|mfh|building|apartment|family|plex|block|portfolio/i;
 
@@ -256,7 +257,7 @@ const HEADLINE =
 export function readListing(text) {
   const written = text
     .slice(0, LIMITS.longText * 5)
-    .split(/[\r\n]+/)
+    .split(/[\r\n]+/, MOST_LINES)
     .map((line) =>
       tidy(line)
         .replace(/^[*•·✓-]+ |\*\*/g, "")
