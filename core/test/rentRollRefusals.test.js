@@ -54,6 +54,13 @@ const REFUSED = {
     new Uint8Array(IMPORT_LIMITS.bytes + 1),
     /larger than 10 MB/,
   ],
+  "an XLS file of more than 3 MB": [
+    Buffer.concat([
+      await container("Workbook"),
+      new Uint8Array(IMPORT_LIMITS.xlsBytes),
+    ]),
+    /Save it as XLSX/,
+  ],
   "5,001 units": [germanText(brokersRows(5001)), /At most 5,?000 units/],
 };
 

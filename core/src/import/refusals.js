@@ -5,6 +5,8 @@ const MB = 1024 * 1024;
 export const IMPORT_LIMITS = {
   bytes: 10 * MB,
   unpackedBytes: 20 * MB,
+  // The library needs forty times an XLS file's size in memory.
+  xlsBytes: 3 * MB,
   units: 5000,
   // Room for several rows of charges under each unit.
   rows: 30_000,
@@ -23,6 +25,11 @@ const REASONS = {
     i18n.t(
       "This workbook unpacks to more than {size} MB. Copy the rent roll into a file of its own.",
       { size: IMPORT_LIMITS.unpackedBytes / MB },
+    ),
+  xlsTooLarge: () =>
+    i18n.t(
+      "An XLS file can be read up to {size} MB. Save it as XLSX, without a password.",
+      { size: IMPORT_LIMITS.xlsBytes / MB },
     ),
   tooLong: () =>
     i18n.t("This list is too long. At most {count} units can be imported.", {

@@ -8,7 +8,13 @@ import { readPackedWorkbook, readWorkbook } from "./workbook.js";
 // Files are told apart by their first bytes, since brokers' file names often lie.
 const KINDS = [
   [/^PK[^ -~]{2}/, readPackedWorkbook],
-  [/^\xd0\xcf.\xe0\xa1\xb1/, readWorkbook],
+  [
+    /^\xd0\xcf.\xe0\xa1\xb1/,
+    (bytes) =>
+      bytes.length > IMPORT_LIMITS.xlsBytes
+        ? refusal("xlsTooLarge")
+        : readWorkbook(bytes),
+  ],
   [/^\s*%PDF-/, () => refusal("pdf")],
   [
     /^(\x89PNG|\xff\xd8\xff|GIF8[79]a|RIFF[^]{4}WEBP|[^]{4}ftyp(hei|mif|avif)|II\*\0|MM\0\*)/,
