@@ -7,9 +7,10 @@ import { singleTap } from "../Common/Controls/singleTap";
 import { Avatar } from "../Common/Lists/Avatar";
 import { EmptyState } from "../Common/Lists/EmptyState";
 import { RowList } from "../Common/Lists/RowList";
-import { TOUCH_SIZE, colors, layout, space } from "../Common/Theme/theme";
+import { TOUCH_SIZE, colors, layout } from "../Common/Theme/theme";
 import { KeyFigures } from "../Deal/KeyFigures";
 import { useDeal } from "../Deal/useDeal";
+import { ButtonBar } from "./ButtonBar";
 import { TotalRow, UnitRow } from "./RentRow";
 
 const ICONS = {
@@ -60,40 +61,26 @@ export function Units() {
           </EmptyState>
         }
       />
-      {/* Below the list, since a floating button would cover a rent. */}
-      <View style={styles.bar}>
-        <View style={styles.buttons}>
-          <Button
-            label={i18n.t("Import rent roll")}
-            icon="table-arrow-down"
-            onPress={() => open("RentRollImport")}
-            style={layout.fill}
-          />
-          <IconButton
-            label={i18n.t("Add unit")}
-            icon="plus"
-            color={colors.onPlum}
-            onPress={singleTap(() => open("UnitEdit"))}
-            style={styles.add}
-          />
-        </View>
-      </View>
+      <ButtonBar>
+        <Button
+          label={i18n.t("Import rent roll")}
+          icon="table-arrow-down"
+          onPress={() => open("RentRollImport")}
+          style={layout.fill}
+        />
+        <IconButton
+          label={i18n.t("Add unit")}
+          icon="plus"
+          color={colors.onPlum}
+          onPress={singleTap(() => open("UnitEdit"))}
+          style={styles.add}
+        />
+      </ButtonBar>
     </View>
   );
 }
 
 const styles = StyleSheet.create({
   list: { ...layout.readable, flexGrow: 1 },
-  bar: {
-    backgroundColor: colors.card,
-    borderTopWidth: StyleSheet.hairlineWidth,
-    borderColor: colors.hairline,
-  },
-  buttons: {
-    ...layout.readable,
-    ...layout.row,
-    paddingHorizontal: space.l,
-    paddingVertical: space.s,
-  },
   add: { borderRadius: TOUCH_SIZE / 2, backgroundColor: colors.plum },
 });

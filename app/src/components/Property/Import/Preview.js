@@ -16,8 +16,9 @@ import { useBottomInset } from "../../Common/Layout/useBottomInset";
 import { ListHeading } from "../../Common/Lists/ListHeading";
 import { RowList } from "../../Common/Lists/RowList";
 import { Callout } from "../../Common/Messages/Callout";
-import { colors, layout, space } from "../../Common/Theme/theme";
+import { layout, space } from "../../Common/Theme/theme";
 import { KeyFigures } from "../../Deal/KeyFigures";
+import { ButtonBar } from "../ButtonBar";
 import { TotalRow, UnitRow } from "../RentRow";
 import { Columns } from "./Columns";
 import { describePlan, describeStep } from "./describeStep";
@@ -104,42 +105,28 @@ export function Preview({ deal, firstGuess, file, onStartOver }) {
           />
         )}
       />
-      <View style={[styles.bar, { paddingBottom: inset }]}>
-        <View style={styles.buttons}>
-          <Button
-            mode="text"
-            label={i18n.t("Other list")}
-            onPress={onStartOver}
-          />
-          <Button
-            mode="contained"
-            label={i18n.t(
-              "{count, plural, one {Import # unit} other {Import # units}}",
-              { count: roll.units.length },
-            )}
-            disabled={Boolean(unitsAtImport) || roll.units.length === 0}
-            onPress={save}
-            style={styles.main}
-          />
-        </View>
-      </View>
+      <ButtonBar inset={inset}>
+        <Button
+          mode="text"
+          label={i18n.t("Other list")}
+          onPress={onStartOver}
+        />
+        <Button
+          mode="contained"
+          label={i18n.t(
+            "{count, plural, one {Import # unit} other {Import # units}}",
+            { count: roll.units.length },
+          )}
+          disabled={Boolean(unitsAtImport) || roll.units.length === 0}
+          onPress={save}
+          style={styles.main}
+        />
+      </ButtonBar>
     </View>
   );
 }
 
 const styles = StyleSheet.create({
   cards: { padding: space.m, paddingBottom: 0, gap: space.m },
-  bar: {
-    backgroundColor: colors.card,
-    borderTopWidth: StyleSheet.hairlineWidth,
-    borderColor: colors.hairline,
-  },
-  buttons: {
-    ...layout.readable,
-    ...layout.row,
-    flexWrap: "wrap",
-    gap: space.s,
-    padding: space.m,
-  },
   main: { flexGrow: 1 },
 });
