@@ -2,8 +2,6 @@ import { COLUMN_MEANINGS, i18n, withMeaning } from "@acquisition-crm/core";
 import { useState } from "react";
 import { Button } from "../../Common/Controls/Button";
 import { Icon } from "../../Common/Controls/Icon";
-import { PickerField } from "../../Common/Forms/PickerField";
-import { SearchPicker } from "../../Common/Forms/SearchPicker";
 import { Section } from "../../Common/Layout/Section";
 import { ListRow } from "../../Common/Lists/ListRow";
 import { format } from "../../Common/Text/format";
@@ -18,24 +16,42 @@ const examplesOf = ({ examples }) =>
     )
     .join(" · ");
 
-/** The sheet that is read and what each column means. `onChange` takes what `rereadRentRoll` does. */
-export function Columns({ roll: { columns, sheet, sheetNames }, onChange }) {
-  const [chosen, setChosen] = useState(null);
+/**
+ * The sheet that is read and what each column means. `onAsk({ label, options, choiceOf })` opens a
+ * picker, where `choiceOf(id)` gives what `rereadRentRoll` takes.
+ */
+export function Columns({ roll: { columns, sheet, sheetNames }, onAsk }) {
   const used = columns.filter(({ meaning }) => meaning !== "unused");
   const [showsAll, setShowsAll] = useState(false);
   const hasRent = used.some(({ meaning }) => meaning.startsWith("rent"));
   const shown = showsAll || !hasRent ? columns : used;
 
+  const askSheet = () =>
+    onAsk({
+      label: i18n.t("Find a sheet"),
+      options: optionsOf(sheetNames),
+      choiceOf: (at) => ({ sheet: Number(at) }),
+    });
+
+  function askMeaning({ id, name }) {
+    // Or a column would vanish as soon as it is no longer used.
+    setShowsAll(true);
+    onAsk({
+      label: name,
+      options: optionsOf(COLUMN_MEANINGS),
+      choiceOf: (meaning) => ({ meanings: withMeaning(columns, id, meaning) }),
+    });
+  }
+
   return (
     <>
       {sheetNames.length > 1 && (
-        <Section>
-          <PickerField
-            label={i18n.t("Sheet")}
-            searchLabel={i18n.t("Find a sheet")}
-            options={optionsOf(sheetNames)}
-            value={String(sheet)}
-            onChange={(at) => onChange({ sheet: Number(at) })}
+        <Section flush>
+          <ListRow
+            title={i18n.t("Sheet")}
+            detail={sheetNames[sheet]}
+            trailing={<Icon name="chevron-down" />}
+            onPress={askSheet}
           />
         </Section>
       )}
@@ -48,7 +64,7 @@ export function Columns({ roll: { columns, sheet, sheetNames }, onChange }) {
               .filter(Boolean)
               .join("\n")}
             trailing={<Icon name="chevron-down" />}
-            onPress={() => setChosen(column)}
+            onPress={() => askMeaning(column)}
           />
         ))}
         {shown.length < columns.length && (
@@ -62,19 +78,6 @@ export function Columns({ roll: { columns, sheet, sheetNames }, onChange }) {
           />
         )}
       </Section>
-      {chosen && (
-        <SearchPicker
-          label={chosen.name}
-          autoFocus={false}
-          options={optionsOf(COLUMN_MEANINGS)}
-          onClose={() => setChosen(null)}
-          onPick={(meaning) => {
-            onChange({ meanings: withMeaning(columns, chosen.id, meaning) });
-            setShowsAll(true);
-            setChosen(null);
-          }}
-        />
-      )}
     </>
   );
 }

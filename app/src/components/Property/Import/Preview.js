@@ -11,6 +11,7 @@ import { StyleSheet, View } from "react-native";
 import { useDispatch } from "react-redux";
 import { importUnits } from "../../../actions/rentRoll";
 import { Button } from "../../Common/Controls/Button";
+import { SearchPicker } from "../../Common/Forms/SearchPicker";
 import { Section } from "../../Common/Layout/Section";
 import { useBottomInset } from "../../Common/Layout/useBottomInset";
 import { ListHeading } from "../../Common/Lists/ListHeading";
@@ -33,6 +34,7 @@ export function Preview({ deal, firstGuess, file, onStartOver }) {
   const inset = useBottomInset();
   const [roll, setRoll] = useState(firstGuess);
   const [refusal, setRefusal] = useState(null);
+  const [question, setQuestion] = useState(null);
   const [options, setOptions] = useState({});
   // While the import is written the screen holds still, or it would match the list with itself.
   const [unitsAtImport, setUnitsAtImport] = useState(null);
@@ -47,8 +49,9 @@ export function Preview({ deal, firstGuess, file, onStartOver }) {
   const currency = currencyOf(deal.property.country);
   const isUpdate = stored.length > 0;
 
-  function reread(choice) {
-    const next = rereadRentRoll(roll, choice);
+  function answer(id) {
+    const next = rereadRentRoll(roll, question.choiceOf(id));
+    setQuestion(null);
     setRefusal(next.error);
     if (!next.error) setRoll(next);
   }
@@ -85,12 +88,17 @@ export function Preview({ deal, firstGuess, file, onStartOver }) {
                   note={isUpdate && describePlan(plan)}
                 />
               </Section>
-              <Columns roll={roll} onChange={reread} />
+              <Columns roll={roll} onAsk={setQuestion} />
               <Options
                 plan={plan}
                 hasFile={Boolean(file)}
                 options={options}
                 onChange={setOptions}
+              />
+              <Button
+                mode="text"
+                label={i18n.t("Other list")}
+                onPress={onStartOver}
               />
             </View>
             <ListHeading title={i18n.t("Units")} count={steps.length} />
@@ -107,11 +115,6 @@ export function Preview({ deal, firstGuess, file, onStartOver }) {
       />
       <ButtonBar inset={inset}>
         <Button
-          mode="text"
-          label={i18n.t("Other list")}
-          onPress={onStartOver}
-        />
-        <Button
           mode="contained"
           label={i18n.t(
             "{count, plural, one {Import # unit} other {Import # units}}",
@@ -122,6 +125,16 @@ export function Preview({ deal, firstGuess, file, onStartOver }) {
           style={styles.main}
         />
       </ButtonBar>
+      {/* Outside the list: in a browser, a list within a list does not scroll. */}
+      {question && (
+        <SearchPicker
+          label={question.label}
+          options={question.options}
+          autoFocus={false}
+          onPick={answer}
+          onClose={() => setQuestion(null)}
+        />
+      )}
     </View>
   );
 }
