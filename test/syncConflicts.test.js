@@ -139,3 +139,29 @@ test("a position taken on site beats geocoding, also on the device that had seen
   await locate(tablet, property, 51, "house");
   assert.equal((await agreeOn(property, tablet, phone)).lat, 50);
 });
+
+test("street and number typed on one device survive a city typed on another", async () => {
+  const { phone, tablet, property } = await twoDevices(transport);
+  await phone.save(changing(property, { street: "Ring", number: "4" }));
+  tablet.clock.jump(1000);
+  await tablet.save(
+    changing(property, { street: null, number: null, city: "Bonn" }),
+  );
+  const { street, number, city } = await agreeOn(property, phone, tablet);
+  assert.deepEqual([street, number, city], ["Ring", "4", "Bonn"]);
+});
+
+test("an automatic move never beats a person's, however late it is made or sent", async () => {
+  for (const sendsFirst of ["phone", "tablet"]) {
+    const { phone, tablet, property } = await twoDevices(transport);
+    tablet.clock.jump(-60_000);
+    await tablet.save(changing(property, { stage: "offer" }));
+    phone.clock.jump(60_000);
+    await phone.save({
+      ...changing(property, { stage: "viewed" }),
+      automatic: true,
+    });
+    const order = sendsFirst === "phone" ? [phone, tablet] : [tablet, phone];
+    assert.equal((await agreeOn(property, ...order)).stage, "offer");
+  }
+});

@@ -24,6 +24,10 @@ const FAULTS = [
   "login page",
   "account switch",
   "restore",
+  "delete for good",
+  "a month passes",
+  "work meets an erasure",
+  "update the server",
 ];
 
 const counts = {};

@@ -65,7 +65,7 @@ test("declining, and a registration that fails, leave the sandbox alone", async 
   backend.failure = "network";
   await press("Create account");
   await agree("Clear and register");
-  await screen.findByText("The server could not be reached.");
+  await screen.findByText(/^The server could not be reached/);
   expect(await stored("Property")).toHaveLength(1);
   expect(urisUnder(documents())).toHaveLength(1);
 });

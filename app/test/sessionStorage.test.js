@@ -30,7 +30,7 @@ test("the app opens though async-storage cannot be written", async () => {
 test("a sign-out that cannot be written still keeps the account from the next person", async () => {
   await openTab("More");
   await press("Sign out");
-  await screen.findByText("The disk is full.");
+  await screen.findByText("This device is full. Free some storage.");
   await press("Try demo");
   await boardIsOpen();
   expect(await stored("Property")).toEqual([]);

@@ -78,6 +78,11 @@ export const TOUR_EDITS = [
   photo,
   defect,
   task,
+  record("Task", {
+    ...task.fields,
+    title: "Order the land register extract",
+    deleted: true,
+  }),
   record("Activity", {
     propertyId,
     contactId,
@@ -138,5 +143,10 @@ export const STOPS_SIGNED_IN = stops({
   NewNote: [`/notes/${propertyId}`, "Save"],
   TaskEdit: [`/tasks/edit/${task.id}`, "Delete task"],
   SyncStatus: ["/more/sync-status", "Sync now"],
+  RecentlyDeleted: [
+    "/more/recently-deleted",
+    "Task: Order the land register extract",
+  ],
+  ChangePassword: ["/more/password", "Current password"],
   Privacy: ["/more/privacy", "What leaves this device"],
 });

@@ -129,9 +129,15 @@ class ChangeSet {
  * The only way to write records: runs `work(changes)` under the user's lock and saves what it set.
  * Gives `{ result, mark, written }`, the last only when something changed.
  */
-export const changeRecords = ({ db, now }, userId, work) =>
-  withUserLock(db, userId, async (user, transaction) => {
+export const changeRecords = (services, userId, work) =>
+  withUserLock(services.db, userId, async (user, transaction) => {
+    const { db, now, cleanup, erasure } = services;
     const changes = new ChangeSet(db, user, now(), transaction);
     const result = await work(changes);
-    return { result, ...(await changes.save()) };
+    const saved = await changes.save();
+    if (saved.written?.records.some(({ erased }) => erased))
+      transaction.afterCommit(() =>
+        [cleanup, erasure].forEach(({ wake }) => wake()),
+      );
+    return { result, ...saved };
   });

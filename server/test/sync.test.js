@@ -6,6 +6,7 @@ import { HOUR } from "../time.js";
 import { assertRefused, signUp } from "./support/api.js";
 import { movableClock, ownServer, sharedBackend } from "./support/backend.js";
 import { at, create, edit, remove } from "./support/samples.js";
+import { withDatabase } from "./support/stores.js";
 
 const backend = sharedBackend();
 
@@ -249,4 +250,23 @@ test("an earlier mark is accepted, and an unknown one stops push and pull", asyn
     "resync_required",
   );
   assert.equal(Object.keys(await device.records()).length, 1);
+});
+
+test("the marks of an account take one row for each server process, and all stay known", async (t) => {
+  const server = await ownServer(t);
+  const device = await signUp(server);
+  const marks = [];
+  for (let push = 0; push < 20; push += 1) {
+    if (push === 10) await server.restart();
+    await device.save(create("Contact"));
+    marks.push((await device.pull()).body.mark);
+  }
+  assert.equal(await withDatabase(server, (db) => db.Mark.count()), 2);
+  for (const mark of marks) {
+    const headers = { "x-sync-mark": mark };
+    assert.equal(
+      (await device.call("GET /sync/pull", { headers })).status,
+      200,
+    );
+  }
 });

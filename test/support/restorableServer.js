@@ -1,6 +1,9 @@
 import { setImmediate } from "node:timers/promises";
 import { createHttpTransport } from "../../app/src/services/api/httpTransport.js";
-import { openDatabase } from "../../server/database/index.js";
+import {
+  openDatabase,
+  openDatabaseToRead,
+} from "../../server/database/index.js";
 import { copyData } from "../../server/operator/copyData.js";
 import {
   makeTempDir,
@@ -26,7 +29,7 @@ export async function startRestorableServer(options) {
 
   async function copyOf(dataDir) {
     const target = await newDir();
-    const from = await openDatabase({ dataDir });
+    const from = await openDatabaseToRead({ dataDir });
     const to = await openDatabase({ dataDir: target });
     await copyData({ db: from }, { db: to });
     await Promise.all([from.close(), to.close()]);
@@ -37,7 +40,7 @@ export async function startRestorableServer(options) {
     await db?.close();
     await running?.close();
     running = await release.startTestServer({ DATA_DIR }, options);
-    db = await openDatabase({ dataDir: DATA_DIR });
+    db = await openDatabaseToRead({ dataDir: DATA_DIR });
     await erasuresDone(db, options?.now?.() ?? Date.now());
   }
   await startOn(await newDir());

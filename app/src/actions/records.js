@@ -1,12 +1,10 @@
-import { explain, i18n, newId } from "@acquisition-crm/core";
+import { Problem, explain, i18n, newId } from "@acquisition-crm/core";
 import { noticeDismissed, problemShown, undoOffered } from "../reducers/notice";
-import {
-  fieldsTyped,
-  recordsStored,
-  selectUnsaved,
-  typingSaved,
-} from "../reducers/records";
+import { recordsStored, selectTypingProblem } from "../reducers/records";
 import { currentWorkspace } from "../services/session";
+import { saveTyping } from "./typing";
+
+export { saveWhileTyping } from "./typing";
 
 /** Runs `work(workspace)` and tells the person if it fails. Resolves to whether it worked. */
 export const attempt = (failure, work) => async (dispatch) => {
@@ -19,17 +17,43 @@ export const attempt = (failure, work) => async (dispatch) => {
   }
 };
 
+/** Resolves to the list that `read(workspace)` gives, or tells the person and gives an empty one. */
+export const readStored = (read) => async (dispatch) => {
+  let list = [];
+  await dispatch(
+    attempt(i18n.t("Could not be read."), async (workspace) => {
+      list = await read(workspace);
+    }),
+  );
+  return list;
+};
+
+// What was typed goes first: a viewing must not count as finished without its last comment, and a
+// late retry must not undo a later edit.
+const saveAfterTyping = (edits, then) => (dispatch, getState) =>
+  dispatch(
+    attempt(i18n.t("Not saved."), async ({ records }) => {
+      const typing = dispatch(saveTyping());
+      if (typing) await typing;
+      const problem = selectTypingProblem(getState());
+      // A full disk is freed by deleting, so that must always be tried.
+      if (problem && !edits.every(({ fields }) => fields.deleted))
+        throw new Problem(problem);
+      const undo = await records.save(edits);
+      then?.(undo);
+    }),
+  );
+
 /** Saves `{ entity, id, fields }` edits in one transaction. Resolves to whether it worked. */
-export const saveEdits = (...edits) =>
-  attempt(i18n.t("Not saved."), ({ records }) => records.save(edits));
+export const saveEdits = (...edits) => saveAfterTyping(edits);
 
 /** The same, followed by a notice that shows `message` and offers "Undo". */
 export const saveUndoably =
   (message, ...edits) =>
   (dispatch) =>
     dispatch(
-      attempt(i18n.t("Not saved."), async ({ records }) =>
-        dispatch(undoOffered({ message, undo: await records.save(edits) })),
+      saveAfterTyping(edits, (undo) =>
+        dispatch(undoOffered({ message, undo })),
       ),
     );
 
@@ -40,29 +64,6 @@ export const undoSave = (undo) => (dispatch) => {
 
 export const deleteRecord = (entity, id, message = i18n.t("Deleted")) =>
   saveUndoably(message, { entity, id, fields: { deleted: true } });
-
-const beingWritten = new Set();
-
-/**
- * For a keystroke: shows the edit at once and writes it behind. `fields` must be valid and name
- * the record's parent. Keystrokes that come during a write share the next one, so a slow disk is
- * never more than one write behind. What a failed write held goes out with the next keystroke.
- */
-export const saveWhileTyping = (edit) => async (dispatch, getState) => {
-  const { entity, id } = edit;
-  const key = `${entity}/${id}`;
-  const unsaved = () => selectUnsaved(getState(), entity, id);
-  dispatch(fieldsTyped(edit));
-  if (beingWritten.has(key)) return;
-
-  beingWritten.add(key);
-  for (let fields; unsaved() && unsaved() !== fields;) {
-    fields = unsaved();
-    if (await dispatch(saveEdits({ entity, id, fields })))
-      dispatch(typingSaved({ entity, id, fields }));
-  }
-  beingWritten.delete(key);
-};
 
 /** Brings stored records into the store, such as `("Media", { viewingId })`. */
 export const loadRecords = (entity, where) => async (dispatch) => {

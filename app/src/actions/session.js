@@ -1,6 +1,12 @@
-import { explain, i18n } from "@acquisition-crm/core";
+import { explain, i18n, labels } from "@acquisition-crm/core";
 import { noticeShown, problemShown } from "../reducers/notice";
+import { selectUnsavedEdits } from "../reducers/records";
 import {
+  formClosed,
+  formOpened,
+  selectIsSignedIn,
+  selectSession,
+  signInEnded,
   sessionBlocked,
   sessionChanging,
   sessionReady,
@@ -9,6 +15,7 @@ import { connectivityChanged } from "../reducers/sync";
 import { isOnline, watchConnectivity } from "../services/device/connectivity";
 import * as session from "../services/session";
 import { attempt } from "./records";
+import { saveTyping } from "./typing";
 import { resumeWork, showWorkspace } from "./workspace";
 
 const showSession = () => async (dispatch) => {
@@ -39,49 +46,118 @@ export const retryOpening = () => changeSession(session.closeWorkspace);
 
 export const enterDemo = () => changeSession(session.enterDemo);
 
-const settleDeletions = () => async (dispatch) => {
-  const wiped = await session.settleDeletions();
-  if (wiped)
-    dispatch(
-      noticeShown(i18n.t("The account is deleted, also from this device.")),
-    );
-  return wiped;
+const OUTCOMES = labels({
+  deleted: /* i18n */ "The account is deleted, also from this device.",
+  deletedElsewhere:
+    /* i18n */ "The account was deleted on another device. Its data has been removed from this one too.",
+});
+
+/** Resolves to what was learnt of the accounts that this device holds. */
+const settleAccounts = () => async (dispatch, getState) => {
+  const outcomes = await session.settleAccounts();
+  const described = session.describeSession();
+  const { status, lostEmail } = selectSession(getState());
+  if (status === "ready" && lostEmail !== described.lostEmail)
+    dispatch(sessionReady(described));
+  const wiped = outcomes.find((outcome) => OUTCOMES[outcome]);
+  if (wiped) dispatch(problemShown(OUTCOMES[wiped]));
+  return outcomes;
 };
 
-/** Resolves to whether a deleted account was wiped. */
 export const signOut = () => async (dispatch) => {
-  await dispatch(changeSession(session.signOut));
-  return dispatch(settleDeletions());
+  await dispatch(saveTyping());
+  await dispatch(changeSession(() => session.signOut({ byPerson: true })));
+  await dispatch(settleAccounts());
 };
 
-// These ask the server first and reject with its ApiError, so that the screen stays as it is.
-const afterAsking = (ask) => async (dispatch) =>
-  dispatch(changeSession(await ask()));
+// These ask the server first and reject with its ApiError, so that the screen stays as it is. Once
+// `signal` has aborted, its answer changes nothing.
+const afterAsking = (ask, signal) => async (dispatch) => {
+  const change = await ask();
+  if (!signal?.aborted) await dispatch(changeSession(change));
+};
 
-export const signIn = (form) => afterAsking(() => session.requestSignIn(form));
+export const signIn = (form, signal) =>
+  afterAsking(() => session.requestSignIn(form), signal);
 
-export const register = (form) =>
-  afterAsking(() => session.requestAccount(form));
+export const register = (form, signal) =>
+  afterAsking(() => session.requestAccount(form), signal);
 
-export const deleteAccount = () => afterAsking(session.requestAccountDeletion);
+export const deleteAccount = () => async (dispatch) => {
+  await dispatch(afterAsking(session.requestAccountDeletion));
+  dispatch(problemShown(OUTCOMES.deleted));
+};
 
-export const chooseServer = (url) => (dispatch) =>
+/** Rejects with the server's ApiError. */
+export const changePassword = (passwords) => async (dispatch) => {
+  await session.currentWorkspace().client.changePassword(passwords);
   dispatch(
+    noticeShown(
+      i18n.t("Password changed. Your other devices will ask for it."),
+    ),
+  );
+};
+
+/** Rejects with the cause when no server of ours is there. Resolves to whether it lacks the account. */
+export const checkServer = (url) => () => session.checkServer(url);
+
+/** Resolves to whether it worked. While signed in, the app opens anew on that address. */
+export const chooseServer = (url) => async (dispatch, getState) => {
+  if (selectIsSignedIn(getState())) {
+    await dispatch(saveTyping());
+    await dispatch(changeSession(() => session.chooseServer(url)));
+    dispatch(noticeShown(i18n.t("Server address changed")));
+    return true;
+  }
+  return dispatch(
     attempt(i18n.t("Not saved."), async () => {
       await session.chooseServer(url);
       dispatch(sessionReady(session.describeSession()));
     }),
   );
+};
 
-const endExpiredSession = () => async (dispatch) => {
-  if (await dispatch(signOut())) return;
+const leaveEndedSession = () => async (dispatch) => {
+  await dispatch(changeSession(() => session.signOut({ byPerson: false })));
+  const outcomes = await dispatch(settleAccounts());
+  // These speak for themselves, in a notice or on Welcome.
+  if (outcomes.some((outcome) => OUTCOMES[outcome] || outcome === "lost"))
+    return;
   dispatch(
     problemShown(
-      i18n.t(
-        "Please sign in again. Work that was not sent is kept on this device.",
-      ),
+      outcomes.includes("notDeleted")
+        ? i18n.t(
+            "The account was not deleted, because your sign-in had ended. Sign in and delete it again.",
+          )
+        : i18n.t(
+            "Please sign in again. Work that was not sent is kept on this device.",
+          ),
     ),
   );
+};
+
+const holdsUnsavedText = (state) =>
+  Object.keys(selectSession(state).openForms).length > 0 ||
+  selectUnsavedEdits(state).length > 0;
+
+// Welcome waits for what is being typed, unless the account is gone. Every failed run asks again.
+const endExpiredSession = () => async (dispatch, getState) => {
+  if (!selectIsSignedIn(getState())) return;
+  if (holdsUnsavedText(getState())) {
+    dispatch(signInEnded());
+    const isDeleted = await session.isAccountDeleted().catch(() => false);
+    if (!isDeleted || !selectSession(getState()).hasEnded) return;
+  }
+  await dispatch(leaveEndedSession());
+};
+
+/** For a form with unsaved text. Returns the function to call once it has none. */
+export const holdForm = (id) => (dispatch, getState) => {
+  dispatch(formOpened(id));
+  return () => {
+    dispatch(formClosed(id));
+    if (selectSession(getState()).hasEnded) dispatch(endExpiredSession());
+  };
 };
 
 /** Opens what was open last time. Returns a function that stops listening. */
@@ -90,9 +166,9 @@ export const startApp = () => (dispatch) => {
   session.sessionEvents.on("expired", onExpired);
   const unwatch = watchConnectivity((online) => {
     dispatch(connectivityChanged(online));
-    if (online) dispatch(settleDeletions());
+    if (online) dispatch(settleAccounts());
   });
-  dispatch(showSession()).then(() => dispatch(settleDeletions()));
+  dispatch(showSession()).then(() => dispatch(settleAccounts()));
 
   return () => {
     session.sessionEvents.off("expired", onExpired);

@@ -1,22 +1,15 @@
 import { i18n } from "@acquisition-crm/core";
 import { deviceDetails } from "../services/device/deviceDetails";
 import { currentWorkspace } from "../services/session";
-import { attempt } from "./records";
+import { attempt, readStored } from "./records";
 
 export const syncNow = () => () => currentWorkspace().sync.run();
 
-/** Resolves to the refused ops, as `{ id, entity, reason, record }`. */
-export const listFailedOps = () => async (dispatch) => {
-  let failed = [];
-  await dispatch(
-    attempt(i18n.t("Could not be read."), async ({ outbox }) => {
-      failed = (await outbox.list(100))
-        .filter((op) => op.refusal)
-        .map((op) => ({ ...op, reason: op.refusal }));
-    }),
-  );
-  return failed;
-};
+const LISTED_OPS = 100;
+
+/** Resolves to what waits for the server, as `{ id, refusal, entity, record, owners }`. */
+export const listWaitingOps = () =>
+  readStored(({ outbox }) => outbox.list(LISTED_OPS));
 
 export const retryOp = (opId) =>
   attempt(i18n.t("Not retried."), async ({ outbox, sync }) => {

@@ -2,8 +2,10 @@ import { ENTITIES, declarationOf } from "@acquisition-crm/core";
 import { recordsStored } from "../reducers/records";
 import { syncStatusChanged } from "../reducers/sync";
 import { currentWorkspace } from "../services/session";
+import { findOvertakenWork } from "./bin";
 import { recoverPickedFiles } from "./pickedFiles";
 import { locateWaitingAddresses } from "./places";
+import { followStoredChanges } from "./storedChanges";
 import { showUploads } from "./uploads";
 import { recoverRecordings } from "./voiceNotes";
 
@@ -14,9 +16,10 @@ const LOADED_WITH_PROPERTIES = ENTITIES.filter(
 /** Fills the store from a workspace that has just opened, and keeps it up to date. */
 export const showWorkspace = (workspace) => async (dispatch) => {
   const { records, sync } = workspace;
-  records.events.on("stored", (changes) => dispatch(recordsStored(changes)));
+  dispatch(followStoredChanges(workspace));
   sync?.events.on("status", (status) => dispatch(syncStatusChanged(status)));
   sync?.events.on("synced", () => dispatch(locateWaitingAddresses()));
+  sync?.events.on("synced", () => dispatch(findOvertakenWork(workspace)));
 
   // Properties come first, so that the Board can prepare its cards while the rest is read.
   for (const entities of [["Property"], LOADED_WITH_PROPERTIES])

@@ -10,6 +10,8 @@ export const recordsStored = createAction("records/stored");
 /** `{ entity, id, fields }`, shown at once and not yet in the database. */
 export const fieldsTyped = createAction("records/typed");
 export const typingSaved = createAction("records/typingSaved");
+/** The cause, in words, for as long as typed edits cannot be written. Then null. */
+export const typingProblemChanged = createAction("records/typingProblem");
 
 const TOP_LEVEL = "all";
 const NONE = {};
@@ -54,8 +56,12 @@ function withUnsaved(state, { entity, id }, fields) {
   return { ...state, unsaved };
 }
 
-export function recordsReducer(state = { byEntity: {}, unsaved: {} }, action) {
+const EMPTY = { byEntity: {}, unsaved: {}, typingProblem: null };
+
+export function recordsReducer(state = EMPTY, action) {
   const { payload } = action;
+  if (typingProblemChanged.match(action))
+    return { ...state, typingProblem: payload };
   if (recordsStored.match(action)) {
     const byEntity = withChanges(state, payload);
     return byEntity === state.byEntity ? state : { ...state, byEntity };
@@ -93,5 +99,16 @@ export const selectRecord = (state, entity, id, parentId) => {
 export const selectByParent = (state, entity) =>
   state.records.byEntity[entity] ?? NONE;
 
+/** The typed edits that are not in the database yet, as `{ entity, id, fields }`. */
+export const selectUnsavedEdits = (state) =>
+  Object.entries(state.records.unsaved).flatMap(([entity, byId]) =>
+    Object.entries(byId).map(([id, fields]) => ({ entity, id, fields })),
+  );
+
 export const selectUnsaved = (state, entity, id) =>
   state.records.unsaved[entity]?.[id];
+
+export const selectTypingProblem = (state) => state.records.typingProblem;
+
+export const selectFailedTypingCount = (state) =>
+  selectTypingProblem(state) ? selectUnsavedEdits(state).length : 0;

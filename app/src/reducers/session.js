@@ -10,6 +10,12 @@ const slice = createSlice({
     inDemo: false,
     hasSandbox: false,
     serverUrl: null,
+    /** The address of an account that the server has lost, and this device still holds. */
+    lostEmail: null,
+    /** The server has ended the sign-in, and Welcome waits for the open forms. */
+    hasEnded: false,
+    /** The forms that hold unsaved text, by id. */
+    openForms: {},
   },
   reducers: {
     sessionChanging: () => {},
@@ -18,6 +24,9 @@ const slice = createSlice({
       ...payload,
       status: "ready",
     }),
+    signInEnded: (state) => void (state.hasEnded = true),
+    formOpened: (state, { payload }) => void (state.openForms[payload] = true),
+    formClosed: (state, { payload }) => void delete state.openForms[payload],
     sessionBlocked: (state, { payload }) => ({
       ...state,
       problem: payload,
@@ -27,7 +36,14 @@ const slice = createSlice({
 });
 
 export const sessionReducer = slice.reducer;
-export const { sessionChanging, sessionReady, sessionBlocked } = slice.actions;
+export const {
+  sessionChanging,
+  sessionReady,
+  signInEnded,
+  formOpened,
+  formClosed,
+  sessionBlocked,
+} = slice.actions;
 
 export const selectSession = (state) => state.session;
 export const selectInDemo = (state) => state.session.inDemo;

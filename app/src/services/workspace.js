@@ -24,6 +24,8 @@ export async function openWorkspace({
   const database = await openDatabase(connection);
   const records = createRecords({ database, clock });
   const bin = createBin({ database, records, clock });
+  // A full disk must not keep the demo from opening.
+  if (demo) await bin.eraseExpired().catch(() => {});
   const outbox = createOutbox({ database, clock });
   const cursor = await openCursor({ keyValues, database });
   const sync = demo

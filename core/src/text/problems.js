@@ -19,10 +19,12 @@ const BY_CODE = labels({
   registration_closed: /* i18n */ "This server takes no new accounts.",
   server_full: /* i18n */ "The server is full.",
   server_read_only: /* i18n */ "The server cannot store anything now.",
+  server_outdated: /* i18n */ "Update the server. It is older than this app.",
   signed_out: /* i18n */ "Your sign-in has expired.",
   too_large: /* i18n */ "The server does not take a file this large.",
   unsupported_media:
     /* i18n */ "The server cannot read this file. It is cut short, or of a kind that it does not take.",
+  wrong_password: /* i18n */ "The current password is wrong.",
 });
 
 // As SQLite, the two phones and a browser put it.

@@ -1,9 +1,10 @@
 // One history of three phones and two accounts, on the app's sync code and the real server.
 import assert from "node:assert/strict";
 import { newLogin, registerAccount } from "../device.js";
+import { nextRelease } from "../nextRelease.js";
 import { startRestorableServer } from "../restorableServer.js";
 import { recordsOnDevice, recordsOnServer } from "../wholeRecords.js";
-import { HOUR } from "../../../server/time.js";
+import { DAY, HOUR } from "../../../server/time.js";
 import { createLedger } from "./ledger.js";
 import { createNetwork } from "./network.js";
 import { createPerson } from "./person.js";
@@ -11,10 +12,8 @@ import { Mishap, createPhone } from "./phone.js";
 import { createRandom } from "./random.js";
 
 const STEPS = 120;
-const CLOCK_ERRORS = [0, 5000, HOUR, 400 * 24 * HOUR].flatMap((ms) => [
-  ms,
-  -ms,
-]);
+const START = Date.parse("2027-01-06T09:00:00.000Z");
+const CLOCK_ERRORS = [0, 5000, HOUR, 400 * DAY].flatMap((ms) => [ms, -ms]);
 
 const BETWEEN_RUNS = {
   edit: 40,
@@ -24,6 +23,9 @@ const BETWEEN_RUNS = {
   mishap: 7,
   "tokens expire": 2,
   "late delivery": 3,
+  "a month passes": 2,
+  "app update": 1,
+  "server update": 2,
   backup: 2,
   restore: 2,
 };
@@ -45,15 +47,20 @@ function stepsOf(world) {
       const workspace = await phone.workspace();
       try {
         const before = await recordsOnDevice(workspace);
-        const edits = decide(before);
-        await workspace.records.save(edits);
+        const bin = await workspace.bin.list();
+        const edits = decide(before, bin, phone.release === world.next);
+        const { ledger } = phone.account;
+        const noteErased = (changes) => {
+          for (const { entity, record } of changes)
+            if (record.erased) ledger.erasedBy(phone, `${entity}/${record.id}`);
+        };
+        workspace.records.events.once("stored", noteErased);
+        await workspace.records
+          .save(edits)
+          .finally(() => workspace.records.events.off("stored", noteErased));
         for (const edit of edits) {
-          const { ledger } = phone.account;
-          ledger.saved(
-            phone.name,
-            edit,
-            before.get(`${edit.entity}/${edit.id}`),
-          );
+          ledger.saved(phone, edit, before.get(`${edit.entity}/${edit.id}`));
+          if (edit.fields.erased) world.note("delete for good", phone.name);
         }
       } catch (error) {
         if (!(error instanceof Mishap)) throw error;
@@ -70,11 +77,26 @@ function stepsOf(world) {
       workspace.sync.events.off("synced", onSynced);
       phone.syncing = false;
       // Checked at once, since a later edit or restore would cover a difference up.
+      const { error } = await workspace.sync.status().catch(() => ({}));
+      if (error?.code === "server_outdated")
+        world.note("update the server", phone.name);
       if (completed && world.stepsTaken === stepsTaken)
         await phone.assertEqualToServer();
     },
     "another phone syncs": () => steps.sync(random.pick(world.phones)),
-    "wrong clock": (phone) => (phone.clockError = random.pick(CLOCK_ERRORS)),
+    "wrong clock"(phone) {
+      phone.clockError = random.pick(CLOCK_ERRORS);
+      phone.hadFastClock ||= phone.clockError >= HOUR;
+    },
+    async "a month passes"() {
+      // A sign-in lasts a year.
+      if (world.now - START > 300 * DAY) return;
+      world.now += 31 * DAY;
+      await server.restart();
+      await world.lookAtServer();
+    },
+    "app update": (phone) => phone.updateTo(world.next),
+    "server update": () => server.updateTo(world.next),
     // Mostly to the first account, so that it has several phones at once.
     "account switch": (phone) =>
       phone.switchTo(world.accounts[random.pick([0, 0, 1])]),
@@ -89,14 +111,19 @@ function stepsOf(world) {
     async restore() {
       await server.restore(random.pick(backups));
       world.restores += 1;
+      for (const { ledger } of world.accounts) ledger.serverRestored();
+      await world.lookAtServer();
     },
   };
   return steps;
 }
 
-async function healAndCheck({ network, phones, accounts }) {
+async function healAndCheck(world) {
+  const { network, phones, accounts, server } = world;
   network.healed = true;
-  for (const account of accounts) {
+  await server.updateTo(world.next);
+
+  async function syncAndCheck(account) {
     const devices = [];
     for (const phone of phones) {
       await phone.switchTo(account);
@@ -105,8 +132,26 @@ async function healAndCheck({ network, phones, accounts }) {
     // Once for each to send what it has, and once to fetch what the others sent.
     for (const { sync } of [...devices, ...devices]) await sync.run();
 
-    account.ledger.check(await recordsOnServer(devices[0]));
+    const records = await recordsOnServer(devices[0]);
+    account.ledger.check(records);
     for (const phone of phones) await phone.assertEqualToServer();
+    return [...records.values()];
+  }
+
+  for (const account of accounts) await syncAndCheck(account);
+  world.now += 31 * DAY;
+  await server.restart();
+  await world.lookAtServer();
+  for (const account of accounts) {
+    const records = await syncAndCheck(account);
+    const lingering = records.filter(
+      ({ deleted, erased }) => deleted && !erased,
+    );
+    assert.deepEqual(
+      lingering,
+      [],
+      "A month on, a deleted record is not erased",
+    );
   }
 }
 
@@ -117,7 +162,9 @@ async function liveThrough(world) {
 
   async function act(weights, phone) {
     const step = random.weighted(weights);
-    world.now += random.pick([0, 1, 700]);
+    // Two edits on one fast clock are never closer than a sync takes.
+    const isFast = world.phones.some(({ hadFastClock }) => hadFastClock);
+    world.now += random.pick(isFast ? [100, 700] : [0, 1, 700]);
     world.stepsTaken += 1;
     world.note(step, phone.name);
     await steps[step](phone);
@@ -127,8 +174,10 @@ async function liveThrough(world) {
     act(DURING_A_RUN, phone).catch((error) => faultsOfTheTest.push(error)),
   );
 
-  for (const { login } of world.accounts)
-    await registerAccount(server.transport, login);
+  for (const account of world.accounts)
+    account.id = (
+      await registerAccount(server.transport, account.login)
+    ).user.id;
   await steps.backup();
   for (const phone of world.phones) await steps["account switch"](phone);
 
@@ -144,12 +193,17 @@ export async function simulate(seed, note) {
   const world = {
     note,
     random: createRandom(seed),
-    now: Date.parse("2027-01-06T09:00:00.000Z"),
+    now: START,
+    next: await nextRelease(),
     stepsTaken: 0,
     restores: 0,
     accounts: [1, 2].map(() => ({ login: newLogin(), ledger: createLedger() })),
   };
   world.server = await startRestorableServer({ now: () => world.now });
+  world.lookAtServer = async () => {
+    for (const { id, ledger } of world.accounts)
+      ledger.heldByServer(await world.server.recordsOf(id));
+  };
   world.phones = ["A", "B", "C"].map((name) => createPhone(name, world));
   try {
     await liveThrough(world);

@@ -1,7 +1,7 @@
 // What people were told is saved, and what must therefore be true at the end. It knows nothing of
 // stamps or of the merge, so it cannot share their mistakes.
 import assert from "node:assert/strict";
-import { ADDRESS_FIELDS, POSITION_FIELDS, addressKey } from "#core";
+import { POSITION_FIELDS } from "#core";
 
 const OWNER_FIELDS = {
   propertyId: "Property",
@@ -10,46 +10,76 @@ const OWNER_FIELDS = {
 };
 // Their ids are derived, so another phone may make one anew.
 const MADE_ANEW = ["CalcInputs", "Answer", "PropertyContact"];
+const NO_CONTENT = [
+  "id",
+  ...Object.keys(OWNER_FIELDS),
+  ...["deleted", "deletedBy", "erased", "updatedAt", "changedAt", "fastStamps"],
+];
 
-const topicOf = (field) => (ADDRESS_FIELDS.includes(field) ? "address" : field);
-const valueOf = (record, topic) =>
-  topic === "address" ? addressKey(record) : record[topic];
+const ownerKeysOf = (record) =>
+  Object.entries(OWNER_FIELDS)
+    .filter(([field]) => record[field])
+    .map(([field, owner]) => `${owner}/${record[field]}`);
 
-/** The values of the writes that nobody replaced knowingly: all that may be left at the end. */
-function survivors(writes, topic) {
+/** The writes that nobody replaced knowingly: all that may be left at the end. */
+function survivors(writes) {
+  const isOnlyOneOf = (value) =>
+    writes.filter((write) => write.value === value).length === 1;
   const replaces = (later, write) =>
     later.phone === write.phone ||
-    (topic !== "deleted" && later.saw === write.value);
-  return writes
-    .filter(
-      (write, at) => !writes.slice(at + 1).some((w) => replaces(w, write)),
-    )
-    .map(({ value }) => value);
+    (later.saw === write.value && isOnlyOneOf(write.value));
+  return writes.filter(
+    (write, at) =>
+      write.countsAnew || !writes.slice(at + 1).some((w) => replaces(w, write)),
+  );
 }
 
 export function createLedger() {
-  /** `writes[record key][topic]` */
+  /** `writes[record key][field]` */
   const writes = {};
   const seenDeleted = new Set();
-  const returned = [];
+  const returned = new Set();
+  const everErased = new Set();
+  const writesTo = (key) => Object.values(writes[key] ?? {}).flat();
 
-  function checkRecord(key, record, all) {
-    const ownerIsDeleted = Object.entries(OWNER_FIELDS).some(
-      ([field, owner]) => all.get(`${owner}/${record[field]}`)?.deleted,
-    );
-    const { deleted = [], ...others } = writes[key];
-    const isLink = key.startsWith("PropertyContact");
-    const mayBe = isLink ? survivors(deleted, "deleted") : [deleted.length > 0];
+  const wasRestored = (key, all) =>
+    writes[key].deleted?.some(({ value }) => !value) ||
+    ownerKeysOf(all.get(key)).some((owner) => wasRestored(owner, all));
+
+  function checkDeletion(key, record, all) {
+    const owners = ownerKeysOf(record).map((owner) => all.get(owner));
+    const own = survivors(writes[key].deleted ?? []).map(({ value }) => value);
+    const isRight = owners.some(({ deleted }) => deleted)
+      ? record.deleted
+      : (own.length > 0 ? own : [false]).includes(record.deleted);
+    // What was erased with its owner stays so, though other work brings that owner back.
+    const stayedErased = record.erased && record.deletedBy === "owner";
     assert.ok(
-      ownerIsDeleted ? record.deleted : mayBe.includes(record.deleted),
+      isRight || stayedErased,
       `${key} must ${record.deleted ? "not " : ""}be deleted`,
     );
+    if (owners.some(({ erased }) => erased))
+      assert.ok(record.erased, `${key} outlives its erased owner`);
+    if (record.erased) {
+      assert.ok(record.deleted, `${key} is erased, but not deleted`);
+      const content = Object.keys(record).filter(
+        (f) => !NO_CONTENT.includes(f),
+      );
+      assert.deepEqual(content, [], `${key} is erased, but has content`);
+    }
+  }
 
-    for (const [topic, list] of Object.entries(others)) {
-      const [value, allowed] = [valueOf(record, topic), survivors(list, topic)];
+  function checkValues(key, record) {
+    for (const [field, list] of Object.entries(writes[key])) {
+      if (NO_CONTENT.includes(field)) continue;
+      const left = survivors(list);
+      const isKept = left.some(({ value }) => value === record[field]);
+      // An erasure may take what the server has held, and what lost to another edit. Nothing else.
+      const mayBeErased =
+        everErased.has(key) && (left.length > 1 || left[0].mayBeErased);
       assert.ok(
-        allowed.includes(value),
-        `${key} lost an edit: ${topic} is ${value}, not ${allowed.join(" or ")}`,
+        isKept || mayBeErased,
+        `${key} lost an edit: ${field} is ${record[field]}, not ${left.map(({ value }) => value).join(" or ")}`,
       );
     }
   }
@@ -57,39 +87,68 @@ export function createLedger() {
   return {
     /** Notes an edit that a phone has saved over the record `before`. */
     saved(phone, { entity, id, fields }, before = {}) {
-      const topics = (writes[`${entity}/${id}`] ??= {});
-      for (const field of Object.keys(fields)) {
+      const byField = (writes[`${entity}/${id}`] ??= {});
+      for (const [field, value] of Object.entries(fields)) {
         // Which position is kept has rules of its own; here all phones need only agree on it.
-        if (POSITION_FIELDS.includes(field) || fields[field] === before[field])
+        if (POSITION_FIELDS.includes(field) || value === before[field])
           continue;
-        const topic = topicOf(field);
-        (topics[topic] ??= []).push({
-          phone,
-          value: valueOf({ ...before, ...fields }, topic),
-          saw: valueOf(before, topic),
+        (byField[field] ??= []).push({
+          phone: phone.name,
+          value,
+          saw: before[field],
+          onFastClock: phone.hadFastClock,
         });
       }
+    },
+
+    /** Whatever a phone held of a record goes when its person deletes it for good. */
+    erasedBy(phone, key) {
+      for (const write of writesTo(key))
+        write.mayBeErased ||= write.phone === phone.name;
+    },
+
+    /** Notes what the server holds at this moment. */
+    heldByServer(all) {
+      for (const [key, record] of all) {
+        if (record.erased) everErased.add(key);
+        for (const [field, list] of Object.entries(writes[key] ?? {}))
+          for (const write of list)
+            write.mayBeErased ||= write.value === record[field];
+      }
+    },
+
+    /** A restored server forgets which stamps from its future it has seen. */
+    serverRestored() {
+      for (const write of Object.keys(writes).flatMap(writesTo))
+        write.countsAnew = write.onFastClock;
     },
 
     /** A listener for a phone's "stored" events. */
     watcherFor: (phone) => (changes) => {
       for (const { entity, record } of changes) {
-        const sight = `${entity}/${record.id} on ${phone}`;
+        const key = `${entity}/${record.id}`;
+        if (record.erased) everErased.add(key);
         if (MADE_ANEW.includes(entity)) continue;
-        if (record.deleted) seenDeleted.add(sight);
-        else if (seenDeleted.has(sight)) returned.push(sight);
+        if (record.deleted) seenDeleted.add(key + phone);
+        else if (seenDeleted.has(key + phone)) returned.add(key);
       }
     },
 
-    check(serverRecords) {
-      assert.deepEqual(returned, [], "A deleted record came back for a while");
+    check(all) {
       assert.deepEqual(
-        [...serverRecords.keys()].sort(),
+        [...all.keys()].sort(),
         Object.keys(writes).sort(),
         "The account does not hold exactly the records made in it",
       );
-      for (const [key, record] of serverRecords)
-        checkRecord(key, record, serverRecords);
+      assert.deepEqual(
+        [...returned].filter((key) => !wasRestored(key, all)),
+        [],
+        "A deleted record came back for a while",
+      );
+      for (const [key, record] of all) {
+        checkDeletion(key, record, all);
+        checkValues(key, record);
+      }
     },
   };
 }

@@ -49,15 +49,21 @@ export function createNetwork(world, meanwhile) {
     healed: false,
 
     async carry(request, phone) {
-      if (network.healed) return server.transport(request);
+      const pass = (sent) =>
+        server
+          .transport(sent)
+          .finally(() => sent.json?.ops && world.lookAtServer());
+      if (network.healed) return pass(request);
       // Short pages, so that faults also fall between the pages of one pull.
       const query = request.query && {
         ...request.query,
         limit: random.pick([2, 5, 500]),
       };
       async function deliver() {
-        const reply = await server.transport({ ...request, query });
+        const reply = await pass({ ...request, query });
         if (reply.status >= 400) world.note(String(reply.status), phone.name);
+        if (reply.body?.results?.some(({ status }) => status === 410))
+          world.note("work meets an erasure", phone.name);
         return reply;
       }
 

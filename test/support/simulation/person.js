@@ -17,8 +17,11 @@ const HABITS = {
   answer: 2,
   link: 2,
   unlink: 1,
-  remove: 2,
+  remove: 6,
+  useNewFeature: 3,
 };
+
+const WITH_THE_BIN = { restore: 8, deleteForGood: 8 };
 
 export function createPerson(random) {
   let serial = 0;
@@ -83,11 +86,27 @@ export function createPerson(random) {
       const entity = random.pick(["Property", "Unit", "Viewing", "Contact"]);
       return shown[entity] && edit(entity, shown[entity], { deleted: true });
     },
+    restore: ({ binned }) =>
+      binned && edit(binned.entity, binned.record, { deleted: false }),
+    deleteForGood: ({ binned }) =>
+      binned && edit(binned.entity, binned.record, { erased: true }),
+    useNewFeature({ Property, Unit, isUpdated }) {
+      if (!isUpdated || !Unit || !Property) return undefined;
+      const reading = { propertyId: Property.id, reading: number() };
+      return random.pick([
+        edit("Meter", { id: random.id() }, reading),
+        edit("Unit", Unit, { type: "storage", storey: number() }),
+        edit("Property", Property, { stage: "notary" }),
+      ]);
+    },
   };
 
   /** The edits of one thing that the person does with what these records show. */
-  return function decide(records) {
-    const shown = {};
+  return function decide(records, bin, isUpdated) {
+    const shown = {
+      binned: bin.length > 0 ? random.pick(bin) : undefined,
+      isUpdated,
+    };
     // Skewed to the same few records, so that phones often meet on one.
     for (const [key, record] of [...records].sort(([a], [b]) =>
       a < b ? -1 : 1,
@@ -96,6 +115,7 @@ export function createPerson(random) {
       if (!record.deleted && (!shown[entity] || random.below(3) === 0))
         shown[entity] = record;
     }
-    return ACTIONS[random.weighted(HABITS)](shown) ?? ACTIONS.addProperty();
+    const habits = shown.binned ? { ...HABITS, ...WITH_THE_BIN } : HABITS;
+    return ACTIONS[random.weighted(habits)](shown) ?? ACTIONS.addProperty();
   };
 }

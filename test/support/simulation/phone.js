@@ -57,7 +57,7 @@ export function createPhone(name, world) {
     const { account } = phone;
     const launch = { alive: true };
     coming = null;
-    const workspace = await openDevice({
+    const workspace = await phone.release.openDevice({
       tokens,
       keyValues: guarded(launch, keyValues),
       connection: connectionTo(guarded(launch, disks.get(account))),
@@ -81,6 +81,7 @@ export function createPhone(name, world) {
 
   const phone = {
     name,
+    release: { openDevice },
     clockError: 0,
     syncing: false,
 
@@ -97,6 +98,12 @@ export function createPhone(name, world) {
         await open();
       }
       return app.workspace;
+    },
+
+    async updateTo(release) {
+      phone.release = release;
+      await app.workspace.close();
+      await open();
     },
 
     async switchTo(account) {

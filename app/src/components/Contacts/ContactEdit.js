@@ -122,7 +122,7 @@ function ContactForm({ contact, propertyId, proposal }) {
           entity="Contact"
           id={id}
           message={i18n.t(
-            "{name} is deleted on all your devices. Properties, their activities and tasks are kept.",
+            "{name} is deleted on all your devices. Properties and tasks are kept.",
             { name: contact.name },
           )}
           // The contact's own page lies below this one.

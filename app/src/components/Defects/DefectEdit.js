@@ -149,7 +149,7 @@ export function DefectEdit({ route: { params } }) {
         <DeleteButton
           entity="Defect"
           id={id}
-          message={i18n.t("Its photos and voice notes are deleted with it.")}
+
           onDeleted={() => navigation.goBack()}
         />
       )}

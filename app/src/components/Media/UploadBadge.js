@@ -3,7 +3,7 @@ import { useNavigation } from "@react-navigation/native";
 import { Pressable, StyleSheet, Text, View } from "react-native";
 import { useSelector } from "react-redux";
 import { selectInDemo } from "../../reducers/session";
-import { selectIsOnline } from "../../reducers/sync";
+import { selectIsAllSent, selectIsOnline } from "../../reducers/sync";
 import {
   selectHasFailedUploads,
   selectPendingUploadCount,
@@ -12,8 +12,8 @@ import { Icon } from "../Common/Controls/Icon";
 import { singleTap } from "../Common/Controls/singleTap";
 import { TOUCH_SIZE, colors, space } from "../Common/Theme/theme";
 
-function iconFor({ count, hasFailed, online }) {
-  if (count === 0) return "cloud-check-outline";
+function iconFor({ isAllSent, hasFailed, online }) {
+  if (isAllSent) return "cloud-check-outline";
   if (hasFailed) return "cloud-alert";
   return online ? "cloud-upload-outline" : "cloud-off-outline";
 }
@@ -24,6 +24,7 @@ export function UploadBadge({ disabled }) {
   const inDemo = useSelector(selectInDemo);
   const count = useSelector(selectPendingUploadCount);
   const hasFailed = useSelector(selectHasFailedUploads);
+  const isAllSent = useSelector(selectIsAllSent);
   const online = useSelector(selectIsOnline);
   const demoLabel = i18n.t("On this device only");
   const pending = i18n.t(
@@ -45,7 +46,7 @@ export function UploadBadge({ disabled }) {
         </Text>
       ) : (
         <Icon
-          name={iconFor({ count, hasFailed, online })}
+          name={iconFor({ isAllSent, hasFailed, online })}
           color={colors.onPlum}
         />
       )}

@@ -2,6 +2,7 @@ import { i18n } from "@acquisition-crm/core";
 import { useDispatch } from "react-redux";
 import { deleteRecord } from "../../actions/records";
 import { useConfirm } from "../Common/Messages/ConfirmProvider";
+import { howToRestore } from "../Common/Text/recordWords";
 
 const WORDS = {
   photo: () => [i18n.t("Delete this photo?"), i18n.t("Photo deleted")],
@@ -21,7 +22,10 @@ export function useDeleteMedia() {
     const [title, notice] = WORDS[kind]();
     const agreed = await confirm({
       title,
-      message: message ?? i18n.t("It is removed on all your devices."),
+      message: [
+        message ?? i18n.t("It is removed on all your devices."),
+        howToRestore(),
+      ].join("\n\n"),
       action: i18n.t("Delete"),
       destructive: true,
     });

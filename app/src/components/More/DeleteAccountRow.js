@@ -1,4 +1,4 @@
-import { i18n } from "@acquisition-crm/core";
+import { explain, i18n } from "@acquisition-crm/core";
 import { useState } from "react";
 import { useDispatch } from "react-redux";
 import { deleteAccount } from "../../actions/session";
@@ -15,7 +15,7 @@ export function DeleteAccountRow({ email }) {
     const agreed = await confirm({
       title: i18n.t("Delete your account?"),
       message: i18n.t(
-        "All properties, contacts, tasks, photos and voice notes of {email} are removed from the server and from this device. This cannot be undone.",
+        "All properties, contacts, tasks, photos and voice notes of {email} are removed from the server and from all your devices. This cannot be undone.",
         { email },
       ),
       action: i18n.t("Delete account"),
@@ -23,16 +23,18 @@ export function DeleteAccountRow({ email }) {
     });
     if (!agreed) return;
     setDeleting(true);
-    await dispatch(deleteAccount()).catch(({ message }) =>
+    await dispatch(deleteAccount()).catch((error) => {
+      // Then Welcome says what became of the account.
+      if (error.code === "signed_out") return;
       dispatch(
         problemShown(
           i18n.t(
             "Deletion not confirmed. {message} If the account turns out to be deleted, it goes from this device too.",
-            { message },
+            { message: explain(error) },
           ),
         ),
-      ),
-    );
+      );
+    });
     setDeleting(false);
   }
 

@@ -1,68 +1,36 @@
-import { counted, i18n } from "@acquisition-crm/core";
+import { i18n } from "@acquisition-crm/core";
 import { useDispatch, useSelector } from "react-redux";
 import { signOut } from "../../actions/session";
 import { selectSession } from "../../reducers/session";
-import { selectSync } from "../../reducers/sync";
-import { selectPendingUploadCount } from "../../reducers/uploads";
+import { selectSending } from "../../reducers/sync";
 import { AssumptionsRow } from "../Assumptions/AssumptionsRow";
-import { Callout } from "../Common/Messages/Callout";
 import { Page } from "../Common/Layout/Page";
 import { Section } from "../Common/Layout/Section";
+import { Callout } from "../Common/Messages/Callout";
+import { StorageRow } from "../Uploads/StorageRow";
 import { DeleteAccountRow } from "./DeleteAccountRow";
-import { describeSync } from "./describeSync";
+import { describeSync, describeWaitingFiles } from "./describeSync";
 import { Language } from "./Language";
 import { MenuRow } from "./MenuRow";
 import { SignOutRow } from "./SignOutRow";
 
-function YourData({ uploadStatus, children }) {
+function Account({ email, serverUrl }) {
   return (
-    <Section flush title={i18n.t("Your data")}>
-      {children}
+    <Section flush title={i18n.t("Account")}>
+      <MenuRow icon="account-outline" title={email} />
       <MenuRow
-        icon="cloud-upload-outline"
-        title={i18n.t("Uploads")}
-        detail={uploadStatus}
-        opens="Uploads"
+        icon="server"
+        title={i18n.t("Server")}
+        detail={serverUrl}
+        opens="ServerAddress"
       />
       <MenuRow
-        icon="shield-lock-outline"
-        title={i18n.t("Privacy")}
-        opens="Privacy"
+        icon="key-outline"
+        title={i18n.t("Change password")}
+        opens="ChangePassword"
       />
+      <SignOutRow />
     </Section>
-  );
-}
-
-function SignedIn({ email, serverUrl }) {
-  const syncStatus = useSelector((state) => describeSync(selectSync(state)));
-  const uploads = useSelector(selectPendingUploadCount);
-
-  return (
-    <Page>
-      <Section flush title={i18n.t("Account")}>
-        <MenuRow icon="account-outline" title={email} detail={serverUrl} />
-        <SignOutRow />
-      </Section>
-      <AssumptionsRow />
-      <YourData
-        uploadStatus={
-          uploads > 0
-            ? `${counted(uploads, "file")} waiting`
-            : i18n.t("Nothing is waiting")
-        }
-      >
-        <MenuRow
-          icon="sync"
-          title={i18n.t("Sync status")}
-          detail={syncStatus}
-          opens="SyncStatus"
-        />
-      </YourData>
-      <Language />
-      <Section flush>
-        <DeleteAccountRow email={email} />
-      </Section>
-    </Page>
   );
 }
 
@@ -70,7 +38,7 @@ function Demo() {
   const dispatch = useDispatch();
 
   return (
-    <Page>
+    <>
       <Callout
         icon="flask-outline"
         message={i18n.t("You are trying the demo")}
@@ -84,24 +52,69 @@ function Demo() {
           title={i18n.t("Create account")}
           opens="Register"
         />
+        <MenuRow icon="login" title={i18n.t("Sign in")} opens="SignIn" />
         <MenuRow
           icon="logout"
           title={i18n.t("Leave demo")}
           onPress={() => dispatch(signOut())}
         />
       </Section>
-      <AssumptionsRow />
-      <YourData uploadStatus={i18n.t("On this device only")} />
-      <Language />
-    </Page>
+    </>
+  );
+}
+
+function YourData({ isSynced }) {
+  const sending = useSelector(selectSending);
+  const uploadStatus =
+    sending.uploads > 0
+      ? describeWaitingFiles(sending.uploads)
+      : i18n.t("Nothing is waiting");
+
+  return (
+    <Section flush title={i18n.t("Your data")}>
+      {isSynced && (
+        <MenuRow
+          icon="sync"
+          title={i18n.t("Sync status")}
+          detail={describeSync(sending)}
+          opens="SyncStatus"
+        />
+      )}
+      <MenuRow
+        icon="cloud-upload-outline"
+        title={i18n.t("Uploads")}
+        detail={isSynced ? uploadStatus : i18n.t("On this device only")}
+        opens="Uploads"
+      />
+      <MenuRow
+        icon="delete-restore"
+        title={i18n.t("Recently deleted")}
+        opens="RecentlyDeleted"
+      />
+      <StorageRow />
+      <MenuRow
+        icon="shield-lock-outline"
+        title={i18n.t("Privacy")}
+        opens="Privacy"
+      />
+    </Section>
   );
 }
 
 export function More() {
   const { user, serverUrl } = useSelector(selectSession);
-  return user ? (
-    <SignedIn email={user.email} serverUrl={serverUrl} />
-  ) : (
-    <Demo />
+
+  return (
+    <Page>
+      {user ? <Account email={user.email} serverUrl={serverUrl} /> : <Demo />}
+      <YourData isSynced={Boolean(user)} />
+      <AssumptionsRow />
+      <Language />
+      {user && (
+        <Section flush>
+          <DeleteAccountRow email={user.email} />
+        </Section>
+      )}
+    </Page>
   );
 }

@@ -1,4 +1,4 @@
-import { counted } from "@acquisition-crm/core";
+import { i18n } from "@acquisition-crm/core";
 import { Platform, StyleSheet } from "react-native";
 import { Badge } from "react-native-paper";
 import { useSelector } from "react-redux";
@@ -9,7 +9,13 @@ import { colors, space } from "../Common/Theme/theme";
 /** The More tab with its badge, which the navigator's static options could not keep up to date. */
 export function MoreTabButton({ children, ...button }) {
   const count = useSelector(selectPendingUploadCount);
-  const name = count > 0 ? `${counted(count, "upload")} pending` : undefined;
+  const name =
+    count > 0
+      ? i18n.t(
+          "{count, plural, one {# upload pending} other {# uploads pending}}",
+          { count },
+        )
+      : undefined;
   // A browser names the tab from its content. A phone reads one element: its name, then its value.
   const spoken = Platform.select({
     web: { "aria-label": undefined },

@@ -4,10 +4,11 @@ import { StyleSheet, Text, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 import {
   describeDevice,
-  listFailedOps,
+  listWaitingOps,
   syncNow,
 } from "../../actions/syncStatus";
-import { selectSync } from "../../reducers/sync";
+import { selectSession } from "../../reducers/session";
+import { selectSending } from "../../reducers/sync";
 import { Button } from "../Common/Controls/Button";
 import { Callout } from "../Common/Messages/Callout";
 import { format } from "../Common/Text/format";
@@ -16,12 +17,16 @@ import { RowList } from "../Common/Lists/RowList";
 import { Section } from "../Common/Layout/Section";
 import { space, text } from "../Common/Theme/theme";
 import { ValueRow } from "../Common/Lists/ValueRow";
-import { describeSync } from "./describeSync";
-import { FailedOpRow } from "./FailedOpRow";
+import { ListRow } from "../Common/Lists/ListRow";
+import { explainAt } from "../Welcome/explainAt";
+import { describeSync, describeWaitingFiles } from "./describeSync";
+import { MenuRow } from "./MenuRow";
+import { WaitingRow } from "./WaitingRow";
 
 function Summary({ sync }) {
   const dispatch = useDispatch();
-  const { pending, failed, lastSyncAt, running, error } = sync;
+  const { pending, failed, lastSyncAt, running, error, serverIsNewer } = sync;
+  const { serverUrl } = useSelector(selectSession);
 
   return (
     <View style={styles.cards}>
@@ -31,9 +36,18 @@ function Summary({ sync }) {
         </Text>
         {error && (
           <Callout
-            message={error.message}
+            message={explainAt(serverUrl, error)}
             detail={i18n.t(
               "Your work is safe on this device, and the app keeps trying.",
+            )}
+          />
+        )}
+        {serverIsNewer && (
+          <Callout
+            icon="update"
+            message={i18n.t("Update the app")}
+            detail={i18n.t(
+              "Your server is newer. This app keeps what it does not know yet, but cannot show it all.",
             )}
           />
         )}
@@ -75,27 +89,48 @@ function DeviceDetails() {
 
 export function SyncStatus() {
   const dispatch = useDispatch();
-  const sync = useSelector(selectSync);
-  const [failedOps, setFailedOps] = useState([]);
+  const sync = useSelector(selectSending);
+  const [ops, setOps] = useState([]);
+  const unlisted = sync.pending + sync.failed - ops.length;
 
-  // A run can change a reason and leave the count as it was.
+  // A run can change what waits and leave the counts as they were.
   useEffect(() => {
-    dispatch(listFailedOps()).then(setFailedOps);
-  }, [dispatch, sync.failed, sync.running]);
+    dispatch(listWaitingOps()).then(setOps);
+  }, [dispatch, sync.pending, sync.failed, sync.running]);
 
   return (
     <RowList
-      data={failedOps}
-      renderItem={({ item }) => <FailedOpRow op={item} />}
+      data={ops}
+      renderItem={({ item }) => <WaitingRow op={item} />}
       ListHeaderComponent={
         <>
           <Summary sync={sync} />
-          {failedOps.length > 0 && (
-            <ListHeading title={i18n.t("Refused by the server")} />
+          {ops.length + sync.uploads > 0 && (
+            <ListHeading title={i18n.t("Not sent yet")} />
+          )}
+          {sync.uploads > 0 && (
+            <MenuRow
+              icon="cloud-upload-outline"
+              title={i18n.t("Photos, voice notes and documents")}
+              detail={describeWaitingFiles(sync.uploads)}
+              opens="Uploads"
+            />
           )}
         </>
       }
-      ListFooterComponent={<DeviceDetails />}
+      ListFooterComponent={
+        <>
+          {ops.length > 0 && unlisted > 0 && (
+            <ListRow
+              title={i18n.t(
+                "{count, plural, one {And # more change} other {And # more changes}}",
+                { count: unlisted },
+              )}
+            />
+          )}
+          <DeviceDetails />
+        </>
+      }
     />
   );
 }

@@ -3,7 +3,7 @@ import { StyleSheet, Text, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 import { retryFailedUploads, uploadNow } from "../../actions/uploads";
 import { selectInDemo } from "../../reducers/session";
-import { selectIsOnline } from "../../reducers/sync";
+import { selectIsAllSent, selectIsOnline } from "../../reducers/sync";
 import { selectUploads, selectUploadsPaused } from "../../reducers/uploads";
 import { Avatar } from "../Common/Lists/Avatar";
 import { Button } from "../Common/Controls/Button";
@@ -64,11 +64,13 @@ function Queue() {
   const online = useSelector(selectIsOnline);
   const paused = useSelector(selectUploadsPaused);
   const inDemo = useSelector(selectInDemo);
+  const isAllSent = useSelector(selectIsAllSent);
 
   if (items.length === 0) {
+    const cloud = isAllSent ? "cloud-check-outline" : "cloud-outline";
     return (
       <EmptyState
-        icon={inDemo ? "cellphone" : "cloud-check-outline"}
+        icon={inDemo ? "cellphone" : cloud}
         title={
           inDemo
             ? i18n.t("On this device only")

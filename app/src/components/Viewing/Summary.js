@@ -141,7 +141,7 @@ export function Summary({ property, viewing, locating, onEdit, onDeleted }) {
         entity="Viewing"
         id={viewing.id}
         message={i18n.t(
-          "Its answers, photos and voice notes are deleted on all your devices.",
+          "It is deleted on all your devices. The defects noted in it are kept.",
         )}
         onDeleted={() => {
           dispatch(forgetProgress(viewing.id));

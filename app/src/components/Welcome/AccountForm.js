@@ -1,23 +1,38 @@
-import { explain, fieldErrors, i18n } from "@acquisition-crm/core";
+import { fieldErrors, i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
+import { useEffect, useRef } from "react";
 import { useForm } from "react-hook-form";
 import { useSelector } from "react-redux";
 import { selectSession } from "../../reducers/session";
 import { Button } from "../Common/Controls/Button";
 import { Callout } from "../Common/Messages/Callout";
 import { FormField } from "../Common/Forms/FormField";
+import { PasswordField } from "../Common/Forms/PasswordField";
 import { resolved } from "../Common/Forms/formValues";
 import { Icon } from "../Common/Controls/Icon";
 import { ListRow } from "../Common/Lists/ListRow";
 import { Page } from "../Common/Layout/Page";
 import { Section } from "../Common/Layout/Section";
+import { explainAt } from "./explainAt";
 
-/** E-mail address and password. `onSubmit(values)` rejects with what the server said. */
-export function AccountForm({ action, schema, passwordProps, onSubmit }) {
+/**
+ * E-mail address and password. `onSubmit(values, signal)` rejects with what the server said, and
+ * `signal` aborts when the screen is left. `children` follow the fields.
+ */
+export function AccountForm({
+  action,
+  progress,
+  schema,
+  passwordProps,
+  onSubmit,
+  children,
+}) {
   const navigation = useNavigation();
-  const { serverUrl } = useSelector(selectSession);
+  const { serverUrl, lostEmail } = useSelector(selectSession);
+  const request = useRef(null);
+  useEffect(() => () => request.current?.abort(), []);
   const form = useForm({
-    defaultValues: { email: "", password: "" },
+    defaultValues: { email: lostEmail ?? "", password: "" },
     resolver(texts) {
       const { data = {}, error } = schema.safeParse(texts);
       return resolved(data, error && fieldErrors(error));
@@ -30,9 +45,10 @@ export function AccountForm({ action, schema, passwordProps, onSubmit }) {
       return form.setError("root", {
         message: i18n.t("Enter the address of your server first."),
       });
-    await onSubmit(values).catch((error) =>
+    request.current = new AbortController();
+    await onSubmit(values, request.current.signal).catch((error) =>
       form.setError(error.code === "email_taken" ? "email" : "root", {
-        message: explain(error),
+        message: explainAt(serverUrl, error),
       }),
     );
   });
@@ -42,7 +58,8 @@ export function AccountForm({ action, schema, passwordProps, onSubmit }) {
       footer={
         <Button
           mode="contained"
-          label={action}
+          label={isSubmitting ? progress : action}
+          loading={isSubmitting}
           disabled={isSubmitting}
           onPress={submit}
         />
@@ -60,16 +77,15 @@ export function AccountForm({ action, schema, passwordProps, onSubmit }) {
           autoCorrect={false}
           next="password"
         />
-        <FormField
+        <PasswordField
           form={form}
           name="password"
           label={i18n.t("Password")}
-          secureTextEntry
-          autoCapitalize="none"
           enterKeyHint="go"
           onSubmitEditing={submit}
           {...passwordProps}
         />
+        {children}
       </Section>
       <Section flush>
         <ListRow

@@ -3,15 +3,18 @@ import { useNavigation } from "@react-navigation/native";
 import { Image } from "expo-image";
 import { ScrollView, StyleSheet, Text, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
-import { useDispatch } from "react-redux";
+import { useDispatch, useSelector } from "react-redux";
 import mark from "../../../assets/mark.png";
 import { enterDemo } from "../../actions/session";
+import { selectSession } from "../../reducers/session";
+import { Callout } from "../Common/Messages/Callout";
 import { Button } from "../Common/Controls/Button";
 import { colors, layout, space } from "../Common/Theme/theme";
 
 export function Welcome() {
   const dispatch = useDispatch();
   const navigation = useNavigation();
+  const { lostEmail } = useSelector(selectSession);
   const { top, bottom } = useSafeAreaInsets();
 
   return (
@@ -32,13 +35,27 @@ export function Welcome() {
         </Text>
       </View>
       <View style={styles.choices}>
+        {lostEmail && (
+          <Callout
+            message={i18n.t("The server no longer has the account {email}", {
+              email: lostEmail,
+            })}
+            detail={i18n.t(
+              "It may have been restored from an older backup. Your data is safe on this device. Create the account again to send it all, or sign in if you have done so on another device.",
+            )}
+          />
+        )}
         <Button
           mode="contained"
           label={i18n.t("Sign in")}
           onPress={() => navigation.navigate("SignIn")}
         />
         <Button
-          label={i18n.t("Create account")}
+          label={
+            lostEmail
+              ? i18n.t("Create account again")
+              : i18n.t("Create account")
+          }
           onPress={() => navigation.navigate("Register")}
         />
         <Button

@@ -25,13 +25,6 @@ export const groups = {
           title: i18n.t("Acquisition CRM"),
         }),
       },
-      SignIn: {
-        get screen() {
-          return SignIn;
-        },
-        linking: "welcome/sign-in",
-        options: () => ({ title: i18n.t("Sign in") }),
-      },
     },
   },
   // The demo reaches these too.
@@ -45,6 +38,17 @@ export const groups = {
         linking: "welcome/register",
         options: () => ({ title: i18n.t("Create account") }),
       },
+      SignIn: {
+        get screen() {
+          return SignIn;
+        },
+        linking: "welcome/sign-in",
+        options: () => ({ title: i18n.t("Sign in") }),
+      },
+    },
+  },
+  Always: {
+    screens: {
       ServerAddress: {
         get screen() {
           return ServerAddress;

@@ -20,8 +20,9 @@ import { savedSession } from "./savedSession";
 
 export const DEMO_WORKSPACE = "demo";
 
-export const workspaceNameOf = ({ serverUrl, user }) =>
-  accountKey(serverUrl, user.id);
+/** A workspace keeps its first name when its server moves, or its account is made again. */
+export const workspaceNameOf = ({ workspace, serverUrl, user }) =>
+  workspace ?? accountKey(serverUrl, user.id);
 
 export async function openDeviceWorkspace(name, client) {
   const files = openMediaFiles(name);

@@ -10,6 +10,7 @@ import {
   wipeDeviceWorkspace,
   workspaceNameOf,
 } from "./deviceWorkspace";
+import { keptWith, lostAccount, signedInAs, without } from "./keptAccounts";
 import {
   loadSavedSession,
   saveSession,
@@ -94,24 +95,48 @@ export function describeSession() {
     user,
     inDemo,
     hasSandbox,
+    lostEmail: lostAccount()?.user.email ?? null,
     serverUrl: account?.serverUrl ?? serverUrl(),
   };
 }
 
-export const chooseServer = (chosenServerUrl) =>
-  saveSession({ chosenServerUrl });
+/** Rejects unless one of our servers is there. Resolves to whether it lacks the open account. */
+export async function checkServer(url) {
+  const client = clientFor(url);
+  await client.identify();
+  const { account } = savedSession();
+  return Boolean(
+    account && (await client.fateOfAccount(account.token)).missing,
+  );
+}
+
+/** An open account moves along, with its unsent work. */
+export function chooseServer(url) {
+  const { account } = savedSession();
+  if (!account) return saveSession({ chosenServerUrl: url });
+  return switchTo({
+    chosenServerUrl: url,
+    account: {
+      ...account,
+      serverUrl: url,
+      workspace: workspaceNameOf(account),
+    },
+  });
+}
 
 export const enterDemo = () => switchTo({ inDemo: true, hasSandbox: true });
 
 /** Keeps the workspace on the device, unsent work included, for the next sign-in. */
-export async function signOut() {
+export async function signOut({ byPerson }) {
   const { account } = savedSession();
   // Signing out must work offline; the device forgets the token either way.
   if (account)
     clientFor(account.serverUrl)
       .logout(account.refreshToken)
       .catch(() => {});
-  await switchTo({});
+  await switchTo(
+    account && { kept: keptWith(account, { signedOut: byPerson }) },
+  );
 }
 
 // Each request asks the server, and on success gives the function that switches this device.
@@ -119,7 +144,7 @@ export async function signOut() {
 export async function requestSignIn(form) {
   const url = serverUrl();
   const tokens = await clientFor(url).login(form);
-  return () => switchTo({ account: { serverUrl: url, ...tokens } });
+  return () => switchTo(signedInAs(url, tokens));
 }
 
 export async function requestAccount(form) {
@@ -128,14 +153,13 @@ export async function requestAccount(form) {
   const toWipe = savedSession().hasSandbox ? [DEMO_WORKSPACE] : [];
   return () =>
     switchTo({
-      account: { serverUrl: url, ...tokens },
+      ...signedInAs(url, tokens),
       hasSandbox: false,
       toWipe,
     });
 }
 
-const deletionsBut = (name) =>
-  savedSession().deletions.filter((deletion) => deletion.name !== name);
+const deletionsBut = (name) => without(name, savedSession().deletions);
 
 export async function requestAccountDeletion() {
   const { client, name, sync } = workspace;
@@ -153,38 +177,57 @@ export async function requestAccountDeletion() {
   return () => switchTo({ toWipe: [name], deletions: deletionsBut(name) });
 }
 
-async function settleDeletion(deletion) {
-  const { name, serverUrl, token, askedAt } = deletion;
-  const settled = () =>
-    saveSession({
-      deletions: savedSession().deletions.filter(
-        (other) => other.askedAt !== askedAt,
-      ),
-    });
-  const isOver = Date.now() - askedAt > LONGEST_REQUEST_MS;
-  if (!(await clientFor(serverUrl).fateOfAccount(token)).missing) {
-    if (isOver) await inTurn(settled);
-    return false;
-  }
+/** Whether the open account, whose sign-in has ended, was deleted. */
+export async function isAccountDeleted() {
+  const { serverUrl, token } = savedSession().account;
+  const { deleted, missing } = await clientFor(serverUrl).fateOfAccount(token);
+  return Boolean(deleted && missing);
+}
+
+async function settleAccount({ name, serverUrl, token }) {
+  const asked = savedSession().deletions.find((entry) => entry.name === name);
+  const isOver = asked && Date.now() - asked.askedAt > LONGEST_REQUEST_MS;
+  const { deleted, missing } = await clientFor(serverUrl).fateOfAccount(token);
+  // Both are needed: release 0.2.1 says "deleted", and nothing else, of a lost account too.
+  const isGone = asked ? deleted || missing : deleted && missing;
+
   return inTurn(async () => {
+    const { kept, deletions } = savedSession();
+    if (!isGone) {
+      const marked = (entry) =>
+        entry.name === name ? { ...entry, lost: Boolean(missing) } : entry;
+      await saveSession({
+        kept: kept.map(marked),
+        deletions: deletions.filter(
+          (entry) => !isOver || entry.askedAt !== asked.askedAt,
+        ),
+      });
+      return missing ? "lost" : asked && "notDeleted";
+    }
     // An open workspace waits until its sync has ended the sign-in.
-    if (workspace?.name === name) return false;
+    if (workspace?.name === name) return undefined;
     await wipeDeviceWorkspace(name);
-    await settled();
-    return true;
+    await saveSession({
+      kept: without(name, kept),
+      deletions: without(name, deletions),
+    });
+    return asked ? "deleted" : "deletedElsewhere";
   });
 }
 
 /**
- * Wipes each account that this device asked to delete and that its server says is gone. Neither
- * is enough alone: a request can be lost, and a server can be restored to before the account.
- * Resolves to whether any was wiped. What cannot be settled now waits for the next call.
+ * Asks what became of each account that is kept here, or that this device asked to delete, and
+ * wipes those that were deleted. Resolves to what it learnt: "deleted", "deletedElsewhere",
+ * "notDeleted" or "lost". What cannot be settled now waits for the next call.
  */
-export async function settleDeletions() {
-  const wiped = await Promise.all(
-    savedSession().deletions.map((deletion) =>
-      settleDeletion(deletion).catch(() => false),
+export function settleAccounts() {
+  const { kept, deletions } = savedSession();
+  const byName = new Map(
+    [...deletions, ...kept].map((entry) => [entry.name, entry]),
+  );
+  return Promise.all(
+    [...byName.values()].map((entry) =>
+      settleAccount(entry).catch(() => undefined),
     ),
   );
-  return wiped.includes(true);
 }

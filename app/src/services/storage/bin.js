@@ -1,5 +1,4 @@
-// Deleted records that can still be restored. An item is `{ entity, record, owners }`, where
-// `owners` are the `{ entity, record }` above it, nearest first.
+// Deleted records that can still be restored, as the items of owners.js.
 import {
   DAYS_UNTIL_ERASED,
   ENTITIES,
@@ -12,35 +11,20 @@ import {
 } from "@acquisition-crm/core";
 import { forgetOvertaken, selectOvertaken } from "./overtaken.js";
 import {
-  selectOwned,
-  selectRestorable,
+  ancestorsIn,
+  itemIn,
+  ownersIn,
   selectWithOwners,
-} from "./recordTable.js";
+  targetOf,
+} from "./owners.js";
+import { selectOwned, selectRestorable } from "./recordTable.js";
 
 const DAY_MS = 24 * 60 * 60_000;
-
-const targetOf = ({ entity, record }) => ({ entity, id: record.id });
 
 function isListed({ entity }) {
   const { implicit, link } = declarationOf(entity);
   return ENTITIES.includes(entity) && !implicit && !link;
 }
-
-const ownersIn = (found, { entity, record }) =>
-  ownersOf(entity, record).flatMap(
-    (owner) => found.get(recordKey(owner.entity, owner.id)) ?? [],
-  );
-
-const ancestorsIn = (found, change) =>
-  ownersIn(found, change).flatMap((owner) => [
-    owner,
-    ...ancestorsIn(found, owner),
-  ]);
-
-const itemIn = (found, change) => ({
-  ...change,
-  owners: ancestorsIn(found, change),
-});
 
 async function selectItems(sql) {
   const deleted = (await selectRestorable(sql)).filter(isListed);

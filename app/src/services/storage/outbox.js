@@ -2,6 +2,7 @@
 // whole record, so the payload is read from the records table when the op is sent.
 import { newId } from "@acquisition-crm/core";
 import { noteOvertaken } from "./overtaken.js";
+import { itemIn, selectWithOwners, targetOf } from "./owners.js";
 import { RECORD_JSON, selectJson } from "./recordTable.js";
 
 // The next pull brings the tombstone, and with it the op that mends this.
@@ -98,17 +99,19 @@ export function createOutbox({ database, clock }) {
         ),
       ),
 
-    /** The oldest `limit` ops, refused ones first, as `{ id, entity, refusal, record }`. */
+    /** Items with their op's `id` and `refusal`: the refused ones first, then the oldest. */
     list: (limit) =>
-      database.read((sql) =>
-        selectJson(
+      database.read(async (sql) => {
+        const ops = await selectJson(
           sql,
           `SELECT json_object('id', opId, 'entity', outbox.entity, 'refusal', refusal, 'record', json(fields)) AS json
            FROM ${WITH_RECORDS} WHERE refusal IS NOT NULL OR fields ->> '$.deletedBy' IS NOT 'owner'
            ORDER BY refusal IS NULL, position LIMIT ?`,
           [limit],
-        ),
-      ),
+        );
+        const found = await selectWithOwners(sql, ops.map(targetOf));
+        return ops.map((op) => itemIn(found, op));
+      }),
 
     /** For a server that has been updated. */
     retryAll: () =>

@@ -9,7 +9,8 @@ import {
 import { withCascade } from "./edits.js";
 import { queueOps, withOps } from "./outbox.js";
 import { noteOvertaken } from "./overtaken.js";
-import { selectWhole, selectWithOwners } from "./recordTable.js";
+import { selectWithOwners } from "./owners.js";
+import { selectWhole } from "./recordTable.js";
 
 const keyOf = ({ entity, record }) => recordKey(entity, record.id);
 

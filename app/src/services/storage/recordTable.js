@@ -1,6 +1,6 @@
 // The SQL of the records table. A change is `{ entity, record }`. Many rows cross the bridge as
 // one JSON text, which is several times faster than row by row.
-import { OWNERSHIP, ownersOf, recordKey } from "@acquisition-crm/core";
+import { OWNERSHIP, recordKey } from "@acquisition-crm/core";
 
 /** SQL for a row's whole record, stamps included, as JSON text. */
 export const RECORD_JSON = `substr(fields, 1, length(fields) - 1) || ',"updatedAt":"' || updatedAt || '","changedAt":' || changedAt || '}'`;
@@ -101,20 +101,3 @@ export const selectRestorable = (sql) =>
     `SELECT '{"entity":"' || entity || '","record":' || ${RECORD_JSON} || '}' AS json FROM records
      WHERE deleted AND fields ->> '$.deletedBy' IS NULL AND fields ->> '$.erased' IS NOT 1`,
   );
-
-/** The same as `selectWhole`, with their owners and their owners' owners, as `{ entity, record }`. */
-export async function selectWithOwners(sql, wanted) {
-  const found = new Map();
-  for (let level = wanted; level.length > 0;) {
-    const records = await selectWhole(sql, level);
-    const owners = [];
-    for (const { entity, id } of level) {
-      const key = recordKey(entity, id);
-      if (found.has(key) || !records.has(key)) continue;
-      found.set(key, { entity, record: records.get(key) });
-      owners.push(...ownersOf(entity, records.get(key)));
-    }
-    level = owners;
-  }
-  return found;
-}

@@ -66,11 +66,11 @@ export function createSync(parts) {
       state = { running: false, error: null, failures: 0 };
       events.emit("synced", { startedAt });
       runWithin(IDLE_MS);
-    } catch ({ code, message, retryAfterMs }) {
+    } catch ({ code, status, message, retryAfterMs }) {
       runWithin(waitAfter(state.failures, retryAfterMs));
       state = {
         running: false,
-        error: { code, message },
+        error: { code, status, message },
         failures: state.failures + 1,
       };
     }

@@ -10,12 +10,13 @@ function cleaned(typed, { autoComplete, inputMode }) {
   return inputMode === "email" ? bareEmail(typed) : visibleText(typed);
 }
 
-/** A labelled input. `unit` stands behind the text; other props go to the TextInput. */
+/** A labelled input. `unit` or a `control` stands behind the text; other props go to the TextInput. */
 export function TextField({
   label,
   hint,
   error,
   unit,
+  control,
   style,
   inputStyle,
   onFocus,
@@ -55,6 +56,7 @@ export function TextField({
           {...input}
         />
         {unit && <Text style={styles.unit}>{unit}</Text>}
+        {control}
       </View>
     </FieldFrame>
   );

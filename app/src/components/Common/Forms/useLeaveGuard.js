@@ -1,6 +1,8 @@
 import { i18n } from "@acquisition-crm/core";
 import { useNavigation, usePreventRemove } from "@react-navigation/native";
-import { useRef } from "react";
+import { useEffect, useId, useRef } from "react";
+import { useDispatch } from "react-redux";
+import { holdForm } from "../../../actions/session";
 import { useConfirm } from "../Messages/ConfirmProvider";
 
 const discarding = () => ({
@@ -16,6 +18,13 @@ export function useLeaveGuard(hasEdits) {
   const navigation = useNavigation();
   const confirm = useConfirm();
   const allowed = useRef(false);
+  const dispatch = useDispatch();
+  const id = useId();
+
+  useEffect(
+    () => (hasEdits ? dispatch(holdForm(id)) : undefined),
+    [dispatch, hasEdits, id],
+  );
 
   usePreventRemove(hasEdits, async ({ data }) => {
     if (await (allowed.current || confirm(discarding())))
