@@ -13,7 +13,7 @@ import { placeRoutes } from "./places/routes.js";
 import { syncRoutes } from "./sync/routes.js";
 import { transcriptRoutes } from "./transcripts/routes.js";
 
-const API_PATH = /^\/(account|auth|geocode|health|map|media|sync)(\/|$)/;
+export const API_PATH = /^\/(account|auth|geocode|health|map|media|sync)(\/|$)/;
 
 // Records repeat so much that the fastest level already shrinks a page tenfold.
 const quickCompression = compression({
