@@ -21,7 +21,7 @@ const noLocation = ban(
   `Only ${LOCATION_MODULE} may learn the position.`,
 );
 const noHardware = ban(
-  "^expo-(av|background-fetch|camera|file-system|image-picker|mail-composer|media-library|network|sqlite|task-manager)",
+  "^expo-(audio|background-fetch|background-task|camera|file-system|image-picker|mail-composer|media-library|network|sqlite|task-manager)",
   "Reach the device through services/device.",
 );
 const noReact = ban(

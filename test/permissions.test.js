@@ -121,3 +121,9 @@ test("both phones can reach a plain http server on the local network", () => {
     "true",
   );
 });
+
+test("iOS starts through a scene, as the current Xcode demands", () => {
+  const { UISceneConfigurations } = infoPlist.UIApplicationSceneManifest;
+  const [scene] = UISceneConfigurations.UIWindowSceneSessionRoleApplication;
+  assert.match(scene.UISceneDelegateClassName, /SceneDelegate$/);
+});

@@ -1,5 +1,6 @@
 import { act, screen, waitFor, within } from "@testing-library/react-native";
 import * as Linking from "expo-linking";
+import { Platform } from "react-native";
 import {
   agree,
   launchDemo,
@@ -170,4 +171,12 @@ test("a photo is deleted after a confirmation, and the viewer stays open until n
   await press("Delete photo");
   await agree("Delete");
   await screen.findByText("Step 1 of 8");
+});
+
+test("Android's camera has no shutter flash, which could leave the app white", async () => {
+  await press("Take photo");
+  await shutter();
+  expect(screen.getByTestId("camera").props.animateShutter).toBe(
+    Platform.OS === "ios",
+  );
 });

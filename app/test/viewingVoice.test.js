@@ -211,3 +211,11 @@ test("notes play one at a time, through the speaker, and can be deleted", async 
   await expectSavedNote(5000);
   expect(audio.sound).toBeNull();
 });
+
+test("a note that the player cannot read says so, and frees the player", async () => {
+  await recordNote(5000);
+  await press("Play voice note 1");
+  await act(async () => audio.sound.fail());
+  await screen.findByText(/^This voice note cannot be played/);
+  expect(audio.sound).toBeNull();
+});

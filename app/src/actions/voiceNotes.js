@@ -185,13 +185,16 @@ export const playVoiceNote = (mediaId, uri) => (dispatch) =>
     playing = mediaId;
     const show = (elapsedMs) =>
       dispatch(playbackChanged({ mediaId, elapsedMs }));
-    await dispatch(
-      attempt(i18n.t("This voice note cannot be played."), async () => {
-        endPlayback = await openPlayer(uri, {
-          onProgress: (ms) => endPlayback && show(ms),
-          onEnd: () => dispatch(stopPlayback()),
-        });
-        show(0);
-      }),
-    );
+    const tryTo = (work) =>
+      dispatch(attempt(i18n.t("This voice note cannot be played."), work));
+    await tryTo(async () => {
+      endPlayback = await openPlayer(uri, {
+        onProgress: (ms) => endPlayback && show(ms),
+        onEnd(error) {
+          dispatch(stopPlayback());
+          if (error) tryTo(() => Promise.reject(error));
+        },
+      });
+      show(0);
+    });
   });

@@ -26,7 +26,14 @@ jest.mock("@react-native-community/datetimepicker", () =>
   require("./phone/datePicker"),
 );
 jest.mock("expo-audio", () => require("./phone/audio"));
-jest.mock("expo-background-fetch", () => require("./phone/backgroundFetch"));
+jest.mock(
+  "expo-background-fetch",
+  () => require("./phone/backgroundFetch").backgroundFetch,
+);
+jest.mock(
+  "expo-background-task",
+  () => require("./phone/backgroundFetch").backgroundTask,
+);
 jest.mock("expo-camera", () => require("./phone/camera"));
 jest.mock("expo-crypto", () => require("./phone/crypto"));
 jest.mock("expo-document-picker", () => require("./phone/documents"));
@@ -41,7 +48,10 @@ jest.mock("expo-mail-composer", () => require("./phone/mail"));
 jest.mock("expo-media-library/legacy", () => require("./phone/gallery"));
 jest.mock("expo-network", () => require("./phone/network"));
 jest.mock("expo-sqlite", () => require("./phone/sqlite"));
-jest.mock("expo-task-manager", () => require("./phone/backgroundFetch"));
+jest.mock(
+  "expo-task-manager",
+  () => require("./phone/backgroundFetch").taskManager,
+);
 
 jest.mock("../../src/services/api/httpTransport", () => require("./backend"));
 jest.mock("../../src/services/device/defaultServer", () => ({

@@ -1,7 +1,7 @@
 import { Camera, CameraView } from "expo-camera";
 import pLimit from "p-limit";
 import { useEffect, useImperativeHandle, useRef, useState } from "react";
-import { StyleSheet } from "react-native";
+import { Platform, StyleSheet } from "react-native";
 
 // The upload queue turns and re-encodes each photo, so Android need not do it before the next.
 const PICTURE = { quality: 0.9, skipProcessing: true };
@@ -40,6 +40,8 @@ export function CameraPreview({ ref, light, onStatus }) {
       ref={camera}
       facing="back"
       enableTorch={light}
+      // Android paints its flash over the whole app, and it stays if the camera closes meanwhile.
+      animateShutter={Platform.OS === "ios"}
       responsiveOrientationWhenOrientationLocked
       onCameraReady={() => onStatus("ready")}
       onMountError={() => onStatus("unavailable")}

@@ -28,7 +28,10 @@ export function StreetView({ route }) {
   return (
     <View style={layout.fill}>
       {!position.exact && <Callout message={approximateNote(position)} />}
-      <WebPage name="street view" url={links.streetViewUrl} />
+      <WebPage
+        url={links.streetViewUrl}
+        openLabel={i18n.t("Open street view")}
+      />
     </View>
   );
 }

@@ -19,8 +19,6 @@ export function runInBackground(work) {
   );
   BackgroundFetch.registerTaskAsync(TASK, {
     minimumInterval: INTERVAL_SECONDS,
-    stopOnTerminate: false,
-    startOnBoot: true,
     // The person can switch background refresh off. The queue then runs while the app is open.
   }).catch(() => {});
 }

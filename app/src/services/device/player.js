@@ -2,7 +2,7 @@ import { createAudioPlayer, setAudioModeAsync } from "expo-audio";
 
 const PROGRESS_MS = 250;
 
-/** Plays a file. Gives the function that stops it, which must also be called after `onEnd()`. */
+/** Plays a file. Gives the function that stops it, which must also be called after `onEnd(error)`. */
 export async function openPlayer(uri, { onProgress, onEnd }) {
   await setAudioModeAsync({
     playsInSilentMode: true,
@@ -15,7 +15,7 @@ export async function openPlayer(uri, { onProgress, onEnd }) {
   );
   const updates = player.addListener("playbackStatusUpdate", (status) =>
     status.didJustFinish || status.error
-      ? onEnd(status.error)
+      ? onEnd(status.error && new Error(status.error))
       : onProgress(status.currentTime * 1000),
   );
   const stop = () => {

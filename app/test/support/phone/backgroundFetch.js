@@ -1,18 +1,41 @@
-// expo-background-fetch and expo-task-manager.
+// expo-task-manager, with expo-background-fetch and expo-background-task. Timers run in a task on
+// both phones.
+import { Platform } from "react-native";
+import { hasNetwork, setNetwork } from "./network";
+
 const defined = new Map();
 
-/** The options of each registered task, by name. */
+/** `{ library, options }` of each registered task, by name. */
 export const registered = new Map();
 
-export const BackgroundFetchResult = { NoData: 1, NewData: 2, Failed: 3 };
+export const taskManager = {
+  defineTask: (name, executor) => void defined.set(name, executor),
+};
 
-export const defineTask = (name, executor) => void defined.set(name, executor);
-
-export async function registerTaskAsync(name, options) {
+const registering = (library) => async (name, options) => {
   if (!defined.has(name)) throw new Error(`Task '${name}' is not defined`);
-  registered.set(name, options);
+  registered.set(name, { library, options });
+};
+
+export const backgroundFetch = {
+  BackgroundFetchResult: { NoData: 1, NewData: 2, Failed: 3 },
+  registerTaskAsync: registering("fetch"),
+};
+
+export const backgroundTask = {
+  BackgroundTaskResult: { Success: 1, Failed: 2 },
+  registerTaskAsync: registering("task"),
+};
+
+async function wake([name, { library }]) {
+  const run = () => defined.get(name)({});
+  // Android starts a job only with a network, and gives a fetch none.
+  if (library === "task") return hasNetwork() ? run() : null;
+  if (Platform.OS === "ios") return run();
+  const hadNetwork = hasNetwork();
+  setNetwork(false);
+  return run().finally(() => setNetwork(hadNetwork));
 }
 
 /** Does what the system does when it wakes the app, and gives each task's result. */
-export const wakeInBackground = () =>
-  Promise.all([...registered.keys()].map((name) => defined.get(name)({})));
+export const wakeInBackground = () => Promise.all([...registered].map(wake));

@@ -59,8 +59,8 @@ async function takePictureAsync() {
   }
 }
 
-export function CameraView({ ref, onCameraReady, enableTorch }) {
+export function CameraView({ ref, onCameraReady, ...props }) {
   useImperativeHandle(ref, () => ({ takePictureAsync }));
   useEffect(() => void onCameraReady(), [onCameraReady]);
-  return createElement("CameraView", { testID: "camera", enableTorch });
+  return createElement("CameraView", { testID: "camera", ...props });
 }

@@ -3,16 +3,16 @@ import { Button } from "../Controls/Button";
 import { EmptyState } from "../Lists/EmptyState";
 
 /** Map providers refuse to be framed, so a browser shows their page in a tab of its own. */
-export function WebPage({ name, url }) {
+export function WebPage({ url, openLabel }) {
   return (
     <EmptyState
       icon="open-in-new"
-      title={i18n.t("The {name} opens in a new tab", { name })}
+      title={i18n.t("This page opens in a new tab")}
       hint={new URL(url).host}
     >
       <Button
         mode="contained"
-        label={i18n.t("Open {name}", { name })}
+        label={openLabel}
         onPress={() => window.open(url, "_blank", "noopener,noreferrer")}
       />
     </EmptyState>
