@@ -9,13 +9,18 @@ const inApp = readdirSync(fromRoot("app")).filter((name) =>
 const sources = [
   "package-lock.json",
   "core/src",
+  "scripts/support/serviceWorker.js",
+  "server/app.js",
   ...inApp.map((name) => `app/${name}`),
 ];
 
-whenChanged({ sources, stamp: "app/dist/.built" }, () => {
+await whenChanged({ sources, stamp: "app/dist/.built" }, async () => {
   console.log("Building the web app…");
   run(process.execPath, [EXPO_CLI, "export", "--platform", "web"], {
     cwd: fromRoot("app"),
     env: QUIET_EXPO,
   });
+  // Only now, since a start with nothing to build need not load Workbox.
+  const { writeServiceWorker } = await import("./support/serviceWorker.js");
+  await writeServiceWorker(fromRoot("app/dist"));
 });

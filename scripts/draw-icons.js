@@ -1,4 +1,4 @@
-// Draws the app's icon and splash picture from app/assets/mark.svg.
+// Draws the app's icons and splash picture from app/assets/mark.svg.
 import { fileURLToPath } from "node:url";
 import sharp from "sharp";
 import { colors } from "../app/src/components/Common/Theme/colors.js";
@@ -12,3 +12,8 @@ await sharp(asset("mark.svg"), { density: 144 })
   .resize(1024)
   .flatten({ background: colors.plum })
   .toFile(asset("icon.png"));
+for (const size of [192, 512])
+  await sharp(asset("icon.png"))
+    .resize(size)
+    .png({ palette: true })
+    .toFile(asset(`../public/icon-${size}.png`));

@@ -2,7 +2,7 @@
 import { run } from "./support/run.js";
 import { whenChanged } from "./support/whenChanged.js";
 
-whenChanged(
+await whenChanged(
   { sources: ["package-lock.json"], stamp: "node_modules/.installed" },
   () => {
     console.log("Installing dependencies…");

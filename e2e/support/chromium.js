@@ -30,5 +30,7 @@ export const PHONE = {
   isMobile: true,
   hasTouch: true,
   locale: "en-IE",
+  // Or each test would first download the whole build. offlineStart.spec.js allows them.
+  serviceWorkers: "block",
   timezoneId: "Europe/Berlin",
 };

@@ -3,9 +3,10 @@ import { startTestServer } from "../../server/test/support/testServer.js";
 import { PHONE } from "./chromium.js";
 
 // The browser itself logs every request that fails or is refused, as offline tests intend.
-const FAILED_REQUEST = /^Failed to load resource/;
+const FAILED_REQUEST =
+  /^Failed to load resource|^Service Worker registration blocked/;
 
-function collectComplaints(page, complaints) {
+export function collectComplaints(page, complaints) {
   page.on("pageerror", (error) => complaints.push(error.stack));
   page.on("console", (message) => {
     const isComplaint = ["error", "warning"].includes(message.type());

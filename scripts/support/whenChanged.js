@@ -24,10 +24,10 @@ function fingerprint(sources) {
 }
 
 /** Does `work` unless the file `stamp` shows that it was done for these `sources`. */
-export function whenChanged({ sources, stamp }, work) {
+export async function whenChanged({ sources, stamp }, work) {
   const path = fromRoot(stamp);
   const current = fingerprint(sources);
   if (existsSync(path) && readFileSync(path, "utf8") === current) return;
-  work();
+  await work();
   writeFileSync(path, current);
 }

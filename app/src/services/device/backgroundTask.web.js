@@ -1,2 +1,0 @@
-/** A browser runs nothing once its tab is closed. */
-export function runInBackground() {}
