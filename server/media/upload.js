@@ -3,7 +3,6 @@
 import { setTimeout as sleep } from "node:timers/promises";
 import pLimit from "p-limit";
 import { parse } from "../http/errors.js";
-import { SECOND } from "../time.js";
 import { checksumMismatch, findSoundFile, storeUpload } from "./library.js";
 import {
   addPart,
@@ -15,9 +14,8 @@ import {
 import { receiveUpload } from "./receiveUpload.js";
 import { uploadSchema } from "./uploadFields.js";
 
-// Long enough for a server to keep what came of a request that has just broken.
-const SETTLING_MS = 2.5 * SECOND;
-const POLL_MS = 50;
+// Together long enough for a server to keep what came of a request that has just broken.
+const SETTLING_WAITS_MS = [25, 50, 100, 200, 400, 700, 1000];
 
 /** Turns the file at `path` into parts as it grows. */
 function createKeeper(services, userId, path) {
@@ -101,11 +99,11 @@ export const takeUpload = (services, request, response) =>
  */
 export async function bytesReceived({ db }, upload, isAwaited) {
   const { size, beyond = -1 } = upload;
-  for (let waited = 0; ; waited += POLL_MS) {
+  for (let round = 0; ; round += 1) {
     const inParts = await bytesInParts(db, upload);
     if (await findSoundFile(db, upload)) return size;
-    if (inParts > beyond || waited >= SETTLING_MS) return inParts;
-    await sleep(POLL_MS);
+    if (inParts > beyond || round === SETTLING_WAITS_MS.length) return inParts;
+    await sleep(SETTLING_WAITS_MS[round]);
     if (!isAwaited()) return inParts;
   }
 }

@@ -1,12 +1,11 @@
 import { i18n } from "@acquisition-crm/core";
-import { currentWorkspace } from "../services/session";
 import { attempt } from "./records";
 
-/** Resolves to `{ used, waiting, freeable, limit }` in bytes, or to null when it cannot be read. */
-export const measureSpace = () => () =>
-  currentWorkspace()
-    .uploads.usage()
-    .catch(() => null);
+/** Gives `show` the bytes as `{ used, waiting, freeable, limit }`. */
+export const measureSpace = (show) =>
+  attempt(i18n.t("Could not be read."), ({ uploads }) =>
+    uploads.usage().then(show),
+  );
 
 export const freeUpSpace = () =>
   attempt(i18n.t("No space was freed."), ({ uploads }) => uploads.freeUp());

@@ -8,7 +8,7 @@ export function useSpace() {
   const dispatch = useDispatch();
   const [space, setSpace] = useState(null);
   const measure = useCallback(
-    () => void dispatch(measureSpace()).then(setSpace),
+    () => void dispatch(measureSpace(setSpace)),
     [dispatch],
   );
   useFocusEffect(measure);

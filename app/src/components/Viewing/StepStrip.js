@@ -11,8 +11,10 @@ import {
 import { useSelector } from "react-redux";
 import { selectAnswers } from "../../reducers/viewings";
 import { Icon } from "../Common/Controls/Icon";
-import { TOUCH_SIZE, colors, layout, space, text } from "../Common/Theme/theme";
+import { colors, layout, space, text } from "../Common/Theme/theme";
 import { STEP_ICONS } from "./questions";
+
+const SMALLEST_TARGET = 44;
 
 function StepTab({ questionKey, rating, isCurrent, ...props }) {
   const question = QUESTIONS[questionKey];
@@ -100,12 +102,17 @@ const styles = StyleSheet.create({
     backgroundColor: colors.card,
   },
   content: { flexGrow: 1, justifyContent: "center" },
-  tabs: { flexDirection: "row" },
+  tabs: {
+    flexGrow: 1,
+    maxWidth: layout.readable.maxWidth,
+    flexDirection: "row",
+  },
   target: {
-    minWidth: TOUCH_SIZE,
+    flexGrow: 1,
+    minWidth: SMALLEST_TARGET,
     alignItems: "center",
     paddingTop: space.xs,
-    paddingHorizontal: 6,
+    paddingHorizontal: 2,
     borderBottomWidth: 3,
     borderColor: "transparent",
   },

@@ -7,9 +7,15 @@ import { removeFile } from "./mediaFiles";
 
 const GRANT_READ_URI_PERMISSION = 1;
 
-// The end of a long name, since it holds the extension.
-const asFileName = (name) =>
-  [...name.replace(/[/\\\0]|^\.+$/g, "_")].slice(-60).join("");
+const LONGEST_NAME_BYTES = 255;
+
+// A long name loses its start, since its end holds the extension.
+function asFileName(name) {
+  const letters = [...name.replace(/[/\\\0]|^\.+$/g, "_")];
+  while (new TextEncoder().encode(letters.join("")).length > LONGEST_NAME_BYTES)
+    letters.shift();
+  return letters.join("");
+}
 
 /** Removes the copy that the system's viewer got last. */
 export const forgetViewedDocument = () =>

@@ -1,6 +1,7 @@
 // Files for the screens: this device's own, or the server's, downloaded when they are first needed.
-import { Problem, THUMBNAIL, i18n } from "@acquisition-crm/core";
+import { PHOTO, Problem, THUMBNAIL, i18n } from "@acquisition-crm/core";
 import pLimit from "p-limit";
+import { withoutMetadata } from "./jpeg.js";
 import { fullName, thumbnailName } from "./names.js";
 
 const THUMBNAILS_AT_A_TIME = 4;
@@ -62,21 +63,22 @@ export function createLibrary(parts) {
     return downloaded;
   }
 
-  async function encodeThumbnail(source) {
-    const jpegs = await decoding(() => files.toJpegs(source, [THUMBNAIL]));
+  async function encode(media, size) {
+    const source = await nameOfFile(media);
+    const jpegs = await decoding(() => files.toJpegs(source, [size]));
     if (!jpegs) throw new Problem(i18n.t("This photo cannot be shown."));
-    return jpegs[0];
+    return withoutMetadata(jpegs[0]);
   }
 
   async function produceThumbnail(media) {
     if (!media.remoteKey || (await localName(media)))
-      return encodeThumbnail(await nameOfFile(media));
+      return encode(media, THUMBNAIL);
     try {
       return await client.downloadThumbnail(media.id, options);
     } catch (error) {
       // A device can read formats that the server cannot.
       if (error.code !== "no_thumbnail") throw error;
-      return encodeThumbnail(await nameOfFile(media));
+      return encode(media, THUMBNAIL);
     }
   }
 
@@ -103,8 +105,11 @@ export function createLibrary(parts) {
   return {
     fileUri: async (media) => files.uriOf(await nameOfFile(media)),
 
-    /** A photo's bytes are the prepared ones where there are any, and so hold no position. */
-    fileBytes: async (media) => files.read(await nameOfFile(media)),
+    /** Never a photo's original, which may hold a position. */
+    fileBytes: async (media) =>
+      media.kind === "photo" && isUnprepared(media)
+        ? encode(media, PHOTO)
+        : files.read(await nameOfFile(media)),
 
     /** Null while the photo is not prepared, or once `signal` has aborted. */
     async thumbnailUri(media, signal) {
@@ -114,7 +119,7 @@ export function createLibrary(parts) {
 
     async thumbnailBytes(media) {
       const name = await nameOfThumbnail(media);
-      return name ? files.read(name) : encodeThumbnail(await nameOfFile(media));
+      return name ? files.read(name) : encode(media, THUMBNAIL);
     },
 
     holds: async (media) =>

@@ -1,0 +1,1 @@
+import "../../../core/test/pictures.test.js";
