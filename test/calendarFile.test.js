@@ -46,9 +46,9 @@ test("it has the address and whom to call, and a person's text stays text", () =
   });
   for (const line of [
     "UID:7",
-    "SUMMARY:Keys\\; roof\\, Ü\\nEND:VEVENT",
+    "SUMMARY:Keys\\; roof\\, Ü\\nEND:VEVENT · Linden",
     "LOCATION:Lindenstraße 12\\, Berlin",
-    "DESCRIPTION:Linden\\nKaya\\n030 23125000",
+    "DESCRIPTION:Kaya\\n030 23125000",
   ])
     assert.ok(lines.includes(line), line);
   assert.equal(lines.filter((line) => line === "END:VEVENT").length, 1);

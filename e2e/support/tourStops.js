@@ -56,6 +56,21 @@ const task = record("Task", {
   propertyId,
   contactId,
 });
+const note = record("Activity", {
+  propertyId,
+  contactId,
+  type: "note",
+  text: "The owner wants to sell by spring.",
+  at: AT,
+});
+const offer = record("Offer", {
+  propertyId,
+  side: "buyer",
+  amount: 270_000,
+  date: "2027-01-06",
+  expiresOn: "2027-01-20",
+  conditions: "Subject to financing",
+});
 
 export const TOUR_PHOTO = { id: photo.id, viewingId };
 
@@ -83,13 +98,8 @@ export const TOUR_EDITS = [
     title: "Order the land register extract",
     deleted: true,
   }),
-  record("Activity", {
-    propertyId,
-    contactId,
-    type: "note",
-    text: "The owner wants to sell by spring.",
-    at: AT,
-  }),
+  note,
+  offer,
 ];
 
 // By the screen's name: its path, and a text that shows once its content is there.
@@ -141,6 +151,10 @@ export const STOPS_SIGNED_IN = stops({
   ContactEdit: [`/contacts/edit/${contactId}`, "Company"],
   EmailCompose: [`/contacts/email/${contactId}`, "Subject"],
   NewNote: [`/notes/${propertyId}`, "Save"],
+  ActivityEdit: [`/activities/${note.id}`, "Open property"],
+  Rejection: [`/rejection/${propertyId}`, "Reason"],
+  OfferEdit: [`/offers/${propertyId}/${offer.id}`, "Valid until"],
+  AskingPriceEdit: [`/asking-price/${propertyId}`, /before any offer/],
   TaskEdit: [`/tasks/edit/${task.id}`, "Delete task"],
   SyncStatus: ["/more/sync-status", "Sync now"],
   RecentlyDeleted: [

@@ -1,16 +1,18 @@
 import {
   STAGES,
   awaitsLookup,
+  i18n,
   orderOnTop,
   reorder,
 } from "@acquisition-crm/core";
 import { propertyAdded, selectColumns } from "../reducers/board";
 import { selectProperty } from "../reducers/deals";
 import { selectIsSignedIn } from "../reducers/session";
+import { openInOtherApp } from "../services/device/otherApp";
 import { logged } from "./activities";
 import { locateProperty } from "./places";
 import { priceLog } from "./prices";
-import { saveEdits } from "./records";
+import { attempt, saveEdits } from "./records";
 
 const onTopOf = (state, stage) => ({
   stage,
@@ -105,3 +107,8 @@ export const moveToPlaceOf = (propertyId, targetId) => (dispatch, getState) => {
     ),
   );
 };
+
+export const openListing = (url) =>
+  attempt(i18n.t("The listing could not be opened."), () =>
+    openInOtherApp(url),
+  );

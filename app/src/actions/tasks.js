@@ -29,6 +29,8 @@ const marked = (task, status) =>
     completedAt: status === "done" ? new Date().toISOString() : null,
   });
 
+const shortened = (title) => title.replace(/^(.{40}).{5,}$/su, "$1…");
+
 // The row leaves the list at once, so a notice says where it went.
 export function completeTask(task) {
   const { id, title, propertyId = null, contactId = null } = task;
@@ -39,7 +41,7 @@ export function completeTask(task) {
     completionId(id),
   );
   return saveUndoably(
-    i18n.t("Moved to Done: {title}", { title }),
+    i18n.t("Moved to Done: {title}", { title: shortened(title) }),
     marked(task, "done"),
     entry,
   );
@@ -62,7 +64,7 @@ export const reopenTask = (task) => async (dispatch) => {
   const entry = await completionOf(task);
   return dispatch(
     saveUndoably(
-      i18n.t("Open again: {title}", { title: task.title }),
+      i18n.t("Open again: {title}", { title: shortened(task.title) }),
       marked(task, "open"),
       ...(entry
         ? [

@@ -14,12 +14,13 @@ export function calendarEventOf({ task, property, contact }) {
     : noonOn(dueDate);
   return {
     id,
-    title,
+    // In a calendar, "Viewing" alone would not say of what.
+    title: property ? `${title} · ${property.title}` : title,
     allDay: !dueTime,
     start,
     end: dueTime ? new Date(start.getTime() + APPOINTMENT_MS) : start,
     location: property && hasAddress(property) ? formatAddress(property) : "",
-    notes: [property?.title, contact?.name, contact?.phone, contact?.email]
+    notes: [contact?.name, contact?.phone, contact?.email]
       .filter(Boolean)
       .join("\n"),
   };

@@ -4,6 +4,7 @@ import {
   isNote,
   takesRemark,
 } from "@acquisition-crm/core";
+import { useNavigation } from "@react-navigation/native";
 import { useLayoutEffect } from "react";
 import { Text, View } from "react-native";
 import { useDispatch } from "react-redux";
@@ -23,7 +24,8 @@ function remarkLabel(activity) {
   return activity.type === "call" ? i18n.t("What was said") : i18n.t("Reason");
 }
 
-function Entry({ activity, navigation }) {
+function Entry({ activity }) {
+  const navigation = useNavigation();
   const dispatch = useDispatch();
   const { kind, headline, remark } = describeActivity(activity, format);
   useLayoutEffect(
@@ -71,9 +73,9 @@ function Entry({ activity, navigation }) {
 }
 
 /** One entry of a history. What the person wrote in a note, a call or a rejection can be changed. */
-export function ActivityEdit({ route, navigation }) {
+export function ActivityEdit({ route }) {
   const activity = useStoredRecord("Activity", route.params.activityId);
   if (activity === undefined) return null;
   if (!activity || activity.deleted) return <Gone noun="entry" />;
-  return <Entry activity={activity} navigation={navigation} />;
+  return <Entry activity={activity} />;
 }

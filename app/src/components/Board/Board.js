@@ -42,7 +42,13 @@ function BoardView({ asTable, onSwitch }) {
   if (!searched && tab !== "properties") setTab("properties");
   const showsOthers =
     Boolean(searched) && (properties === 0 || (hasBoth && tab === "others"));
-  const Properties = asTable ? Table : Columns;
+  const [sort, setSort] = useState(null);
+  const empty = (
+    <EmptyState
+      icon="office-building-outline"
+      title={i18n.t("No properties yet – add your first")}
+    />
+  );
 
   return (
     <View style={layout.fill}>
@@ -75,26 +81,17 @@ function BoardView({ asTable, onSwitch }) {
           onChange={setTab}
         />
       )}
-      {showsOthers ? (
-        <SearchResults found={found} />
-      ) : (
+      {showsOthers && <SearchResults found={found} />}
+      {!showsOthers && asTable && (
+        <Table columns={columns} sort={sort} onSort={setSort} empty={empty} />
+      )}
+      {!showsOthers && !asTable && (
         <>
-          <Properties
-            columns={columns}
-            searched={searched}
-            empty={
-              <EmptyState
-                icon="office-building-outline"
-                title={i18n.t("No properties yet – add your first")}
-              />
-            }
+          <Columns columns={columns} searched={searched} empty={empty} />
+          <AddButton
+            label={i18n.t("Add property")}
+            onPress={() => navigation.navigate("PropertyEdit")}
           />
-          {!asTable && (
-            <AddButton
-              label={i18n.t("Add property")}
-              onPress={() => navigation.navigate("PropertyEdit")}
-            />
-          )}
         </>
       )}
     </View>

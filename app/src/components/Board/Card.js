@@ -10,6 +10,7 @@ import { IconButton } from "../Common/Controls/IconButton";
 import { singleTap } from "../Common/Controls/singleTap";
 import { RADIUS, TOUCH_SIZE, layout, space, text } from "../Common/Theme/theme";
 import { LimitGauge, describeLimit } from "../Deal/LimitGauge";
+import { CardCover, CardTask, useNextTask } from "./CardDetails";
 import { holdScrolling } from "./holdScrolling";
 
 export const LONG_PRESS_MS = 400;
@@ -19,6 +20,7 @@ export const Card = memo(function Card({ propertyId, onMove }) {
   const drag = useReorderableDrag();
   const deal = useSelector((state) => selectDeal(state, propertyId));
   const limit = useSelector((state) => selectLimit(state, propertyId));
+  const task = useNextTask(propertyId);
   if (!deal) return null;
 
   const { title, city, country, purchasePrice } = deal.property;
@@ -33,8 +35,9 @@ export const Card = memo(function Card({ propertyId, onMove }) {
           title,
           city,
           price,
-          `factor ${format.factor(factor)}`,
+          i18n.t("factor {factor}", { factor: format.factor(factor) }),
           describeLimit(limit),
+          task?.title,
         ]
           .filter(Boolean)
           .join(", ")}
@@ -48,13 +51,16 @@ export const Card = memo(function Card({ propertyId, onMove }) {
         }}
         style={({ pressed }) => [styles.face, pressed && layout.pressed]}
       >
-        <View style={styles.names}>
-          <Text numberOfLines={2} style={text.strong}>
-            {title}
-          </Text>
-          <Text numberOfLines={1} style={text.muted}>
-            {city || i18n.t("No city")}
-          </Text>
+        <View style={styles.top}>
+          <CardCover propertyId={propertyId} />
+          <View style={styles.names}>
+            <Text numberOfLines={2} style={text.strong}>
+              {title}
+            </Text>
+            <Text numberOfLines={1} style={text.muted}>
+              {city || i18n.t("No city")}
+            </Text>
+          </View>
         </View>
         <View style={styles.figures}>
           <Text style={styles.price}>{price}</Text>
@@ -64,6 +70,7 @@ export const Card = memo(function Card({ propertyId, onMove }) {
           </Text>
         </View>
         <LimitGauge shown={limit} />
+        {task && <CardTask task={task} />}
       </Pressable>
       <IconButton
         label={i18n.t("Move to…")}
@@ -83,7 +90,12 @@ const styles = StyleSheet.create({
     borderRadius: RADIUS,
     userSelect: "none",
   },
-  names: { gap: 2, paddingRight: TOUCH_SIZE - space.m },
+  top: {
+    flexDirection: "row",
+    gap: space.s,
+    paddingRight: TOUCH_SIZE - space.m,
+  },
+  names: { flex: 1, gap: 2 },
   figures: {
     flexDirection: "row",
     flexWrap: "wrap",

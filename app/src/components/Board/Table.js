@@ -1,5 +1,5 @@
 import { i18n } from "@acquisition-crm/core";
-import { useMemo, useState } from "react";
+import { useMemo } from "react";
 import {
   Pressable,
   StyleSheet,
@@ -53,8 +53,7 @@ function SortButton({ column: { figure, label, best }, sort, width, onSort }) {
 }
 
 /** The board's properties with their figures. On a phone the six columns stand in two lines. */
-export function Table({ columns, empty }) {
-  const [sort, setSort] = useState(null);
+export function Table({ columns, sort, onSort, empty }) {
   const inBoardOrder = useMemo(() => Object.values(columns).flat(), [columns]);
   const ids = useSelector(
     (state) =>
@@ -75,7 +74,7 @@ export function Table({ columns, empty }) {
               column={column}
               sort={sort}
               width={cellWidth}
-              onSort={setSort}
+              onSort={onSort}
             />
           ))}
         </View>

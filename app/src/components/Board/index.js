@@ -12,3 +12,5 @@ export const mainTabs = {
     }),
   },
 };
+
+export { screens } from "../Offers";

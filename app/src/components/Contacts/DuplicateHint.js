@@ -4,7 +4,6 @@ import { useSelector } from "react-redux";
 import { selectLikelyDuplicate } from "../../reducers/contacts";
 import { Button } from "../Common/Controls/Button";
 import { Callout } from "../Common/Messages/Callout";
-import { describeContact } from "../Deal/describeContact";
 
 /** Points to a contact with the typed name, number or address. Saving stays possible. */
 export function DuplicateHint({ form, onUse }) {
@@ -23,11 +22,11 @@ export function DuplicateHint({ form, onUse }) {
       message={i18n.t("{name} is already in your contacts", {
         name: twin.name,
       })}
-      detail={describeContact(twin).detail}
     >
       <Button
         mode="text"
-        label={i18n.t("Use that contact")}
+        label={i18n.t("Use")}
+        accessibilityLabel={i18n.t("Use that contact")}
         onPress={() => onUse(twin.id)}
       />
     </Callout>

@@ -5,12 +5,12 @@ import { selectLimit } from "../../reducers/deals";
 import { Icon } from "../Common/Controls/Icon";
 import { singleTap } from "../Common/Controls/singleTap";
 import { format } from "../Common/Text/format";
-import { colors, layout, space, text } from "../Common/Theme/theme";
+import { RADIUS, colors, layout, space, text } from "../Common/Theme/theme";
 import { LimitStanding } from "./LimitStanding";
 import { limitTitle } from "./limitWords";
 import { usePropertyId, useSelectorInView } from "./useDeal";
 
-/** The Overview's card for the limit, which leads to the page that it comes from. */
+/** The Overview's limit, which leads to the page that it comes from. */
 export function LimitSummary() {
   const navigation = useNavigation();
   const propertyId = usePropertyId();
@@ -40,6 +40,11 @@ export function LimitSummary() {
 }
 
 const styles = StyleSheet.create({
-  card: { ...layout.card, gap: space.s, padding: space.l },
+  card: {
+    gap: space.s,
+    padding: space.m,
+    borderRadius: RADIUS,
+    backgroundColor: colors.ground,
+  },
   amount: { ...text.price, color: colors.plum },
 });

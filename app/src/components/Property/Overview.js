@@ -1,32 +1,39 @@
 import {
-  NO_FIGURE,
   STAGES,
-  calculate,
   countryName,
   currencyOf,
   formatAddress,
   hasAddress,
   i18n,
+  listingUrlOf,
   positionOf,
-  shownCashFlow,
 } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useState } from "react";
 import { Text, View } from "react-native";
 import { useDispatch } from "react-redux";
-import { locateAgain } from "../../actions/places";
+import { openListing } from "../../actions/properties";
 import { ActionRow } from "../Common/Controls/ActionRow";
+import { Button } from "../Common/Controls/Button";
 import { DeleteButton } from "../Common/Controls/DeleteButton";
 import { format } from "../Common/Text/format";
 import { Page } from "../Common/Layout/Page";
 import { Section } from "../Common/Layout/Section";
 import { LimitSummary } from "../Deal/LimitSummary";
-import { PropertyDefects } from "../Defects/PropertyDefects";
+import { Documents } from "../Documents/Documents";
 import { StageSheet } from "../Deal/StageSheet";
 import { text } from "../Common/Theme/theme";
 import { useDeal } from "../Deal/useDeal";
 import { ValueRow } from "../Common/Lists/ValueRow";
+import { ApproximatePosition } from "./ApproximatePosition";
 import { LookupStatus } from "./LookupStatus";
+import { Condition } from "./Standing/Condition";
+import { Facts } from "./Standing/Facts";
+import { NextSteps } from "./Standing/NextSteps";
+import { OfferLadder } from "./Standing/OfferLadder";
+import { People } from "./Standing/People";
+import { Pictures } from "./Standing/Pictures";
+import { RejectionReason } from "./Standing/RejectionReason";
 import { StaticMap } from "./StaticMap";
 import { useMapLinks } from "./useMapLinks";
 
@@ -36,24 +43,26 @@ export function Overview() {
   const [moving, setMoving] = useState(false);
 
   const deal = useDeal();
-  const { property, units } = deal;
+  const { property } = deal;
   const { id: propertyId, country } = property;
+  const listingUrl = listingUrlOf(property.listingUrl);
   const position = positionOf(property);
   const links = useMapLinks(position);
-  const figures = calculate(deal, "current");
-  const money = (value) => format.money(value, currencyOf(country));
 
   return (
     <Page>
-      <StaticMap
-        position={position}
-        url={links?.staticMapUrl}
-        onLocateAgain={() => dispatch(locateAgain(propertyId))}
-      />
+      <Pictures propertyId={propertyId}>
+        <StaticMap position={position} url={links?.staticMapUrl} />
+      </Pictures>
+      {position && !position.exact && (
+        <ApproximatePosition propertyId={propertyId} position={position} />
+      )}
       {!position && <LookupStatus property={property} />}
       <Section>
         <View>
-          <Text style={text.price}>{money(property.purchasePrice)}</Text>
+          <Text style={text.price}>
+            {format.money(property.purchasePrice, currencyOf(country))}
+          </Text>
           <Text style={text.muted}>
             {hasAddress(property)
               ? [formatAddress(property), countryName(country)]
@@ -62,6 +71,11 @@ export function Overview() {
               : i18n.t("No address yet")}
           </Text>
         </View>
+        <ValueRow label={i18n.t("Stage")} value={STAGES[property.stage]} />
+        {property.stage === "rejected" && (
+          <RejectionReason propertyId={propertyId} />
+        )}
+        <LimitSummary />
         <ActionRow
           actions={[
             {
@@ -83,49 +97,21 @@ export function Overview() {
             },
           ]}
         />
-        <ValueRow label={i18n.t("Stage")} value={STAGES[property.stage]} />
+        {listingUrl && (
+          <Button
+            mode="text"
+            icon="open-in-new"
+            label={i18n.t("Open listing")}
+            onPress={() => dispatch(openListing(listingUrl))}
+          />
+        )}
       </Section>
-      <LimitSummary />
-      <Section title={i18n.t("Key figures")}>
-        <ValueRow
-          label={i18n.t("Factor")}
-          value={format.factor(figures.factor)}
-        />
-        <ValueRow
-          label={i18n.t("Gross yield")}
-          value={format.percent(figures.grossYieldPct)}
-        />
-        <ValueRow
-          label={i18n.t("Net yield")}
-          value={format.percent(figures.netYieldPct)}
-          negative={figures.netYieldPct < 0}
-        />
-        <ValueRow
-          label={i18n.t("Cash flow per month")}
-          value={money(shownCashFlow(figures))}
-          negative={shownCashFlow(figures) < 0}
-        />
-        <ValueRow
-          label={i18n.t("Annual rent")}
-          value={money(figures.annualRent)}
-        />
-      </Section>
-      <PropertyDefects />
-      <Section title={i18n.t("Building")}>
-        <ValueRow label={i18n.t("Units")} value={units.length} />
-        <ValueRow
-          label={i18n.t("Area")}
-          value={format.area(figures.area || null)}
-        />
-        <ValueRow
-          label={i18n.t("Year built")}
-          value={property.yearBuilt ?? NO_FIGURE}
-        />
-        <ValueRow
-          label={i18n.t("Plot area")}
-          value={format.area(property.plotArea)}
-        />
-      </Section>
+      <NextSteps propertyId={propertyId} />
+      <OfferLadder deal={deal} />
+      <People propertyId={propertyId} />
+      <Condition propertyId={propertyId} defects={deal.defects} />
+      <Documents propertyId={propertyId} />
+      <Facts deal={deal} />
       <DeleteButton
         entity="Property"
         id={propertyId}

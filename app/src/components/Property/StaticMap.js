@@ -6,9 +6,7 @@ import { useSelector } from "react-redux";
 import { selectInDemo } from "../../reducers/session";
 import { selectIsOnline } from "../../reducers/sync";
 import { Icon } from "../Common/Controls/Icon";
-import { IconButton } from "../Common/Controls/IconButton";
 import { RADIUS, colors, space, text } from "../Common/Theme/theme";
-import { approximateNote } from "./approximateNote";
 
 const RETRY_MS = 30_000;
 
@@ -24,7 +22,7 @@ function whyNoPicture({ url, online, inDemo }) {
  * The map picture, over a placeholder tile that shows while there is none. `url` is null when the
  * server has no maps.
  */
-export function StaticMap({ position, url, onLocateAgain }) {
+export function StaticMap({ position, url }) {
   const online = useSelector(selectIsOnline);
   const inDemo = useSelector(selectInDemo);
   // A picture that failed gets another try when the connection changes, and after a while.
@@ -63,18 +61,6 @@ export function StaticMap({ position, url, onLocateAgain }) {
           style={StyleSheet.absoluteFill}
         />
       )}
-      {position && !position.exact && (
-        <View style={styles.banner}>
-          <Text style={styles.note}>{approximateNote(position)}</Text>
-          <IconButton
-            label={i18n.t("Locate again")}
-            icon="refresh"
-            color={colors.caution}
-            onPress={onLocateAgain}
-            style={styles.again}
-          />
-        </View>
-      )}
     </View>
   );
 }
@@ -91,15 +77,4 @@ const styles = StyleSheet.create({
   full: { aspectRatio: 2 },
   slim: { padding: space.m },
   reason: { ...text.muted, textAlign: "center", paddingHorizontal: space.s },
-  banner: {
-    position: "absolute",
-    top: 0,
-    left: 0,
-    right: 0,
-    flexDirection: "row",
-    alignItems: "center",
-    backgroundColor: colors.cautionTint,
-  },
-  note: { flex: 1, paddingLeft: space.m, fontSize: 13, color: colors.caution },
-  again: { height: 44 },
 });

@@ -8,7 +8,7 @@ import {
 import { useNavigation } from "@react-navigation/native";
 import { useMemo, useState } from "react";
 import { useWatch } from "react-hook-form";
-import { StyleSheet } from "react-native";
+import { Platform, StyleSheet } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 import { addToCalendar } from "../../actions/calendar";
 import { saveTask } from "../../actions/tasks";
@@ -186,4 +186,10 @@ function TaskForm({ task, proposal }) {
   );
 }
 
-const styles = StyleSheet.create({ title: { minHeight: 0 } });
+const styles = StyleSheet.create({
+  // The phones grow a field with its text by themselves.
+  title: {
+    minHeight: 0,
+    ...Platform.select({ web: { fieldSizing: "content" } }),
+  },
+});

@@ -22,11 +22,13 @@ import { Summary } from "./Summary";
 
 const PAGES = [...QUESTION_KEYS, SUMMARY];
 
-export function Questionnaire({ property, viewing, progress }) {
+export function Questionnaire({ property, viewing, progress, firstStep }) {
   const dispatch = useDispatch();
   const navigation = useNavigation();
   const isDraft = viewing.status === "draft";
-  const [chosenStep, setChosenStep] = useState(null);
+  const [chosenStep, setChosenStep] = useState(
+    PAGES.includes(firstStep) ? firstStep : null,
+  );
   const finishing = useRef(false);
   const step = chosenStep ?? (isDraft ? (progress.step ?? PAGES[0]) : SUMMARY);
   const index = PAGES.indexOf(step);

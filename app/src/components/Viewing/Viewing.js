@@ -29,6 +29,7 @@ export function Viewing({ route: { params } }) {
       property={property}
       viewing={viewing}
       progress={progress}
+      firstStep={params.step}
     />
   );
 }
