@@ -27,5 +27,3 @@ export function reorder(column, from, to) {
     boardOrder: index * GAP,
   }));
 }
-
-export * from "./deals/index.js";

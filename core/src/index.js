@@ -7,6 +7,7 @@ export { limitScenarioOf, scenariosOf } from "./finance/limit.js";
 export * from "./backoff.js";
 export * from "./boardOrder.js";
 export * from "./finance/calculate.js";
+export * from "./deals/index.js";
 export * from "./distance.js";
 export * from "./finance/financing.js";
 export * from "./text/formats.js";
@@ -44,7 +45,6 @@ export * from "./entities/vocabulary.js";
 export {
   contactProblems,
   initialsOf,
-  mailLogText,
   mailProblems,
   mailtoUrl,
 } from "./text/contacts.js";

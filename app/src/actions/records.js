@@ -1,4 +1,4 @@
-import { Problem, explain, i18n, newId } from "@acquisition-crm/core";
+import { Problem, explain, i18n } from "@acquisition-crm/core";
 import { noticeDismissed, problemShown, undoOffered } from "../reducers/notice";
 import { recordsStored, selectTypingProblem } from "../reducers/records";
 import { currentWorkspace } from "../services/session";
@@ -70,10 +70,3 @@ export const loadRecords = (entity, where) => async (dispatch) => {
   const records = await currentWorkspace().records.list(entity, where);
   dispatch(recordsStored(records.map((record) => ({ entity, record }))));
 };
-
-/** The edit that logs an Activity now. `about` is `{ propertyId, contactId }`, or one of them. */
-export const activity = (type, text, about) => ({
-  entity: "Activity",
-  id: newId(),
-  fields: { ...about, type, text, at: new Date().toISOString() },
-});

@@ -43,9 +43,3 @@ const inMailto = (value) => encodeURIComponent(value.replace(/\r?\n/g, "\r\n"));
 
 export const mailtoUrl = ({ address, subject, body }) =>
   `mailto:${bareEmail(address).split("@").map(inMailto).join("@")}?subject=${inMailto(subject)}&body=${inMailto(body)}`;
-
-/** The text of an e-mail's Activity. `outcome` is "sent", or "written" where nobody can tell. */
-export function mailLogText({ outcome, name, subject, body }) {
-  const topic = subject.trim() && `: ${subject.trim()}`;
-  return `E-mail ${outcome} to ${name}${topic}\n${body.trim()}`.trim();
-}
