@@ -97,7 +97,8 @@ test("any subject and body come out of a mailto link as they went in", () => {
   );
 });
 
-test("the longest e-mail that the form takes fits into an Activity", () => {
+test("the form takes no longer e-mail than fits into an Activity", () => {
+  const name = "n".repeat(LIMITS.shortText);
   const draft = { contactId: "c", subject: name, body: "b".repeat(10_000) };
   assert.equal(mailProblems(draft), null);
   assert.deepEqual(mailProblems({ ...draft, body: `${draft.body}b` }), {

@@ -116,7 +116,7 @@ export function Overview() {
         entity="Property"
         id={propertyId}
         message={i18n.t(
-          "{title} is deleted on all your devices, with its units, viewings, photos and voice notes. Contacts are kept.",
+          "{title} is deleted on all your devices. Contacts and tasks are kept.",
           { title: property.title },
         )}
         onDeleted={() => navigation.popToTop()}
