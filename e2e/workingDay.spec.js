@@ -25,6 +25,7 @@ import {
   takePhotos,
   thumbnails,
 } from "./support/viewingSteps.js";
+import { said } from "./support/words.js";
 
 const TITLE = "Lindenstraße 12";
 const HEARD = "The walls are damp.";
@@ -77,7 +78,7 @@ async function enterBuilding(page, { typed, factors }) {
 async function moveTo(page, stage) {
   await openTab(page, "Overview");
   await press(page, "Move to…");
-  await page.getByRole("radio", { name: stage }).click();
+  await page.getByRole("radio", { name: said(stage), exact: true }).click();
 }
 
 async function tourBuilding(page, { photosPerStop }) {
@@ -90,7 +91,9 @@ async function tourBuilding(page, { photosPerStop }) {
     await recordNote(page, 1);
   }
   const files = ROUTE.length * (photosPerStop + 1);
-  await expect(button(page, `${files} uploads pending`)).toBeVisible();
+  await expect(
+    button(page, new RegExp(`^${files} uploads (pending|ausstehend)$`, "i")),
+  ).toBeVisible();
   await finishViewing(page);
 }
 
@@ -121,7 +124,7 @@ async function setTasks(page) {
   for (const title of ["Call the bank", "Ask for the rent roll"]) {
     await press(page, "Add task");
     await fillIn(page, { Title: title });
-    await press(page, "Property: None");
+    await press(page, `${said("Property")}: ${said("None")}`);
     await press(page, new RegExp(`^${TITLE}`));
     await press(page, "Save");
   }
@@ -131,7 +134,9 @@ async function setTasks(page) {
 
 async function reconnect(page) {
   await openTab(page, "More");
-  await expect(shown(page, /^Offline · \d+ changes pending$/)).toBeVisible();
+  await expect(
+    shown(page, /^Offline · \d+ (changes pending|Änderungen ausstehend)/),
+  ).toBeVisible();
   await page.context().setOffline(false);
   await expect(shown(page, "Nothing is waiting")).toBeVisible({
     timeout: 90_000,
@@ -139,34 +144,38 @@ async function reconnect(page) {
   await expect(shown(page, "Up to date")).toBeVisible();
 }
 
+const entry = (english) => new RegExp(said(english));
+
 async function findItAll(page, { photosPerStop, factors, price }) {
   await openTab(page, "Tasks");
   await expect(page.getByRole("checkbox")).toHaveAccessibleName(/rent roll/);
   await openTab(page, "Board");
   const offer = card(column(page, "Offer"), TITLE);
   await expect(offer).toContainText(price);
-  await expect(offer).toContainText(`Factor ${factors.offered}`);
+  await expect(offer).toContainText(`${said("Factor")} ${factors.offered}`);
 
   await offer.click();
   await openTab(page, "Activities");
   await expect(page.getByRole("article")).toHaveText([
-    /Completed: Call the bank/,
+    entry("Completed: Call the bank"),
     /Our offer/,
-    /Moved from Viewed to Offer/,
+    entry("Moved from Viewed to Offer"),
     price,
-    /Moved from Viewing planned to Viewed/,
-    new RegExp(`4 of 8 rated.*${ROUTE.length * photosPerStop} photos.*4 voice`),
-    /Moved from New to Viewing planned/,
+    entry("Moved from Viewing planned to Viewed"),
+    new RegExp(
+      `${said("4 of 8 rated")}.*${ROUTE.length * photosPerStop} (photos.*4 voice|Fotos.*4 Sprach)`,
+    ),
+    entry("Moved from New to Viewing planned"),
   ]);
 
   await openTab(page, "Viewings");
-  await press(page, /Finished viewing/);
+  await press(page, entry("Finished viewing"));
   await expect(shown(page, "All uploaded")).toBeVisible();
   await expect(shown(page, HEARD)).toHaveCount(ROUTE.length);
   await expect(shown(page, "Cellar seen with the broker")).toBeVisible();
   await thumbnails(page).first().click();
   const last = `Roof photo ${photosPerStop} of ${photosPerStop}`;
-  await expect(page.getByRole("img", { name: last })).toBeInViewport();
+  await expect(page.getByRole("img", { name: said(last) })).toBeInViewport();
 }
 
 for (const [locale, day] of Object.entries(DAYS)) {

@@ -1,10 +1,11 @@
-import { screen } from "@testing-library/react-native";
+import { act, screen } from "@testing-library/react-native";
 import {
   addProperty,
   fillIn,
   goBack,
   launch,
   launchDemo,
+  navigation,
   openTab,
   press,
   relaunch,
@@ -41,7 +42,9 @@ test("More overrides the language, stays open, and the choice lasts", async () =
   expect(screen.getByText("Sprache")).toBeOnTheScreen();
 
   await relaunch();
-  await press(/^Lindenstraße 12/);
+  const [{ id: propertyId }] = await stored("Property");
+  await screen.findByRole("button", { name: "Angebot, 1" });
+  await act(async () => navigation.navigate("Property", { propertyId }));
   await openTab("Verlauf");
   expect(
     await screen.findByText("Von „Neu“ nach „Angebot“ verschoben"),

@@ -1,27 +1,32 @@
 // What a person does on the screens, by the names that they see.
 import { expect } from "@playwright/test";
 import { newLogin } from "../../test/support/device.js";
+import { said } from "./words.js";
 
 export const button = (page, name) =>
-  page.getByRole("button", { name, exact: typeof name === "string" });
+  page.getByRole("button", {
+    name: said(name),
+    exact: typeof name === "string",
+  });
 
 export const field = (page, name) =>
-  page.getByRole("textbox", { name, exact: true });
+  page.getByRole("textbox", { name: said(name), exact: true });
 
 export const press = (page, name) => button(page, name).click();
 
 /** Screens lower in the stack stay in the DOM, so this looks only at what can be seen. */
 export const shown = (page, text) =>
   page
-    .getByText(text, { exact: typeof text === "string" })
+    .getByText(said(text), { exact: typeof text === "string" })
     .filter({ visible: true });
 
-export const openTab = (page, name) => page.getByRole("tab", { name }).click();
+export const openTab = (page, name) =>
+  page.getByRole("tab", { name: said(name) }).click();
 
 export const goBack = (page) =>
   page
-    .getByRole("link", { name: /back/i })
-    .or(button(page, /back$/i))
+    .getByRole("link", { name: /back|zurück/i })
+    .or(button(page, /(back|zurück)$/i))
     .first()
     .click();
 
@@ -83,8 +88,11 @@ export const card = (page, title) =>
   page.getByRole("group", { name: title, exact: true });
 
 export const column = (page, stage) =>
-  page.getByRole("group", { name: `${stage} column`, exact: true });
+  page.getByRole("group", { name: said(`${stage} column`), exact: true });
 
 /** A figure of the key figures bar, such as "Factor 20.0". */
 export const keyFigure = (page, name) =>
-  page.getByRole("group", { name, exact: true });
+  page.getByRole("group", {
+    name: name.replace(/^[a-z ]*[a-z]/i, said),
+    exact: true,
+  });

@@ -1,4 +1,5 @@
 import { test as base, expect } from "@playwright/test";
+import { i18n, spokenLanguage } from "#core";
 import { startTestServer } from "../../server/test/support/testServer.js";
 import { PHONE } from "./chromium.js";
 
@@ -31,7 +32,8 @@ export const test = base.extend({
 
   baseURL: ({ server }, use) => use(server.url),
 
-  async page({ page }, use) {
+  async page({ page, locale }, use) {
+    i18n.activate(spokenLanguage(locale.split("-")));
     const complaints = [];
     collectComplaints(page, complaints);
     await use(page);

@@ -1,6 +1,7 @@
 // What a person does in a viewing, by the names that they see.
 import { expect } from "@playwright/test";
 import { button, openTab, press, shown } from "./steps.js";
+import { said } from "./words.js";
 
 /** For `test.use`: the fake camera and microphone, allowed. */
 export const WITH_CAMERA_AND_MICROPHONE = {
@@ -18,7 +19,7 @@ export async function startViewing(page) {
 export const goToStep = openTab;
 
 export const ratingButton = (page, rating) =>
-  page.getByRole("radio", { name: `${rating} of 5` });
+  page.getByRole("radio", { name: said(`${rating} of 5`) });
 
 export const rate = (page, rating) => ratingButton(page, rating).click();
 
@@ -26,10 +27,12 @@ export const rate = (page, rating) => ratingButton(page, rating).click();
 export async function takePhotos(page, count) {
   await press(page, "Take photo");
   await expect(button(page, "Capture")).toBeEnabled();
-  const before = parseInt(await shown(page, /^\d+ photos?$/).textContent());
+  const before = parseInt(
+    await shown(page, /^\d+ (photo|Foto)s?$/).textContent(),
+  );
   for (let shot = 0; shot < count; shot += 1) await press(page, "Capture");
   await expect(
-    shown(page, new RegExp(`^${before + count} photos?$`)),
+    shown(page, new RegExp(`^${before + count} (photo|Foto)s?$`)),
   ).toBeVisible();
   await press(page, "Done");
   await expect(button(page, "Take photo")).toBeVisible();
@@ -51,7 +54,7 @@ export async function recordNote(page, seconds) {
 }
 
 /** The thumbnails that are mounted, of all questions. */
-export const thumbnails = (page) => button(page, /^\w+ photo \d+/);
+export const thumbnails = (page) => button(page, /^\w+(, Foto| photo) \d+/);
 
 export async function finishViewing(page) {
   await press(page, "Summary");
