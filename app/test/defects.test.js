@@ -6,6 +6,7 @@ import {
   newUnit,
 } from "../../test/support/edits";
 import {
+  agree,
   fillIn,
   goBack,
   launchDemo,
@@ -64,11 +65,14 @@ test("the limit follows each keystroke of a defect's cost, and the next viewing 
   ]);
 });
 
-test("a defect that is opened and left stores nothing, and refused text keeps the cost", async () => {
+test("a refused cost is not left behind unseen, and changes nothing that is stored", async () => {
   await openBuilding();
   await press("Add defect");
-  await fillIn({ Cost: "-5" });
+  await fillIn({ Cost: "95.000" });
   await press("Done");
+  expect(screen.getByText(/is ambiguous/)).toBeOnTheScreen();
+  await goBack();
+  await agree("Discard");
   expect(await stored("Defect")).toEqual([]);
 
   await press("Add defect");

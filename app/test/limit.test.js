@@ -41,9 +41,7 @@ test("each page has its limit, and Achievable names the rule that holds a rent d
 
   await swipeTo("achievable");
   expectLimit("€272,727");
-  await act(async () =>
-    fireEvent(field("Tight housing market"), "valueChange", true),
-  );
+  await press("Tight housing market", "checkbox");
   expect(screen.getAllByText("Capped at +15% (§ 558)")).toHaveLength(2);
   await fillIn({ "Local reference rent per m²": "13" });
   expect(screen.getAllByText("Held at reference rent (§ 558)")).toHaveLength(2);

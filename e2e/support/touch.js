@@ -1,5 +1,14 @@
 const STEPS = 12;
 
+const sessions = new WeakMap();
+
+// One for the page's life: closing a session would end the browser's offline mode.
+function devToolsOf(page) {
+  if (!sessions.has(page))
+    sessions.set(page, page.context().newCDPSession(page));
+  return sessions.get(page);
+}
+
 export async function centreOf(locator) {
   const { x, y, width, height } = await locator.boundingBox();
   return { x: x + width / 2, y: y + height / 2 };
@@ -7,7 +16,7 @@ export async function centreOf(locator) {
 
 /** A real finger: down, `holdMs` at rest, a move, `midway()` while still down, and up. */
 export async function dragFinger(page, from, to, { holdMs = 0, midway } = {}) {
-  const devTools = await page.context().newCDPSession(page);
+  const devTools = await devToolsOf(page);
   const touch = (type, ...touchPoints) =>
     devTools.send("Input.dispatchTouchEvent", { type, touchPoints });
 
@@ -21,7 +30,6 @@ export async function dragFinger(page, from, to, { holdMs = 0, midway } = {}) {
   }
   await midway?.();
   await touch("touchEnd");
-  await devTools.detach();
 }
 
 const BETWEEN_TAPS_MS = 200;
@@ -31,7 +39,7 @@ export async function doubleTap(locator) {
   const page = locator.page();
   await locator.hover();
   const spot = await centreOf(locator);
-  const devTools = await page.context().newCDPSession(page);
+  const devTools = await devToolsOf(page);
   const start = Date.now();
 
   for (const clickCount of [1, 2]) {
@@ -42,5 +50,4 @@ export async function doubleTap(locator) {
     }
     await page.waitForTimeout(BETWEEN_TAPS_MS);
   }
-  await devTools.detach();
 }

@@ -4,26 +4,39 @@ import {
   SCENARIOS,
   currencyOf,
   i18n,
+  labels,
 } from "@acquisition-crm/core";
 import { useState } from "react";
 import { Text, View } from "react-native";
-import { useDispatch, useSelector } from "react-redux";
-import { showLimitOf } from "../../actions/calculation";
+import { useSelector } from "react-redux";
 import { selectDefaults } from "../../reducers/deals";
+import { selectById } from "../../reducers/records";
 import { AncillaryParts } from "../Calculation/AncillaryParts";
 import { DraftsContext } from "../Calculation/contexts";
 import { createDrafts } from "../Calculation/drafts";
 import { assumedAs, inputOf } from "../Calculation/inputs";
 import { StoredNumber } from "../Calculation/StoredNumber";
-import { Choices } from "../Common/Controls/Choices";
 import { Page } from "../Common/Layout/Page";
 import { Section } from "../Common/Layout/Section";
 import { deviceCountry } from "../Common/Text/format";
 import { text } from "../Common/Theme/theme";
+import { LimitChoice } from "./LimitChoice";
+
+const BASES = labels({
+  current: /* i18n */ "On today's rents",
+  target: /* i18n */ "On the rents that you aim for",
+  achievable: /* i18n */ "On what German law allows, and on Target abroad",
+});
+
+// Amounts count in each deal's own currency. The one shown is that of a property, if there is any.
+function selectCurrency(state) {
+  const [property] = Object.values(selectById(state, "Property"));
+  return currencyOf(property ? property.country : deviceCountry);
+}
 
 function Usual({ field }) {
   const value = useSelector((state) => selectDefaults(state)?.[field] ?? null);
-  const input = inputOf(field, currencyOf(deviceCountry));
+  const input = inputOf(field, useSelector(selectCurrency));
   return (
     <StoredNumber
       entity="Defaults"
@@ -40,7 +53,6 @@ function Usual({ field }) {
 
 /** The buyer's usual financing, costs and criteria, saved as they are typed. */
 export function Assumptions() {
-  const dispatch = useDispatch();
   const defaults = useSelector(selectDefaults);
   const [drafts] = useState(createDrafts);
   const [showsParts, setShowsParts] = useState(false);
@@ -57,15 +69,6 @@ export function Assumptions() {
             <Usual field="minDebtCover" />
             <Usual field="maxFactor" />
           </View>
-          <Choices
-            label={i18n.t("The limit to show outside Calculation")}
-            options={SCENARIOS}
-            value={defaults?.limitScenario ?? "achievable"}
-            onChange={(scenario) => dispatch(showLimitOf(scenario))}
-          />
-          <Text style={text.small}>
-            {i18n.t("Outside Germany, Target stands in for Achievable.")}
-          </Text>
         </Section>
         <Section title={i18n.t("Financing")}>
           <Text style={text.muted}>
@@ -93,6 +96,17 @@ export function Assumptions() {
             <Usual field="reservePerM2Year" />
             <Usual field="rentLossPct" />
           </View>
+        </Section>
+        <Section flush title={i18n.t("The limit to show")}>
+          {Object.entries(SCENARIOS).map(([scenario, title]) => (
+            <LimitChoice
+              key={scenario}
+              scenario={scenario}
+              isChosen={scenario === (defaults?.limitScenario ?? "achievable")}
+              title={title}
+              detail={BASES[scenario]}
+            />
+          ))}
         </Section>
       </Page>
     </DraftsContext>

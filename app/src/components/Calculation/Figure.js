@@ -36,7 +36,7 @@ export function Figure({ name }) {
       onPress={singleTap(onPress)}
       style={({ pressed }) => [styles.row, pressed && layout.pressed]}
     >
-      <View style={styles.names}>
+      <View style={[styles.names, caption && styles.wrapping]}>
         <Text style={styles.label}>{label()}</Text>
         {caption && <Text style={text.small}>{caption()}</Text>}
       </View>
@@ -62,18 +62,19 @@ export function Figure({ name }) {
 
 const styles = StyleSheet.create({
   row: {
-    ...layout.row,
+    flexDirection: "row",
+    alignItems: "center",
     flexWrap: "wrap",
     alignContent: "center",
     justifyContent: "flex-end",
-    gap: 0,
     columnGap: space.s,
     minHeight: 44,
     paddingVertical: 2,
     borderTopWidth: StyleSheet.hairlineWidth,
     borderColor: colors.hairline,
   },
-  names: { flex: 1, minWidth: 112 },
+  names: { flexGrow: 1, flexShrink: 1 },
+  wrapping: { flexBasis: 112 },
   label: { ...text.body, color: colors.muted },
   value: { ...layout.row, gap: space.s },
   request: { ...text.figure, color: colors.caution },

@@ -12,6 +12,7 @@ import { colors, layout, space, text } from "../Common/Theme/theme";
 import { useNumberInput } from "./useNumberInput";
 
 const BOX_WIDTH = 154;
+const NARROW_BOX_WIDTH = 136;
 
 const Label = memo(function Label({ label, caption, strong }) {
   return (
@@ -42,6 +43,7 @@ export function NumberRow({
   name = label,
   caption,
   strong,
+  narrow,
   unit,
   placeholder,
   problems,
@@ -58,7 +60,7 @@ export function NumberRow({
           style={[
             fieldBox.plain,
             styles.box,
-            { width: BOX_WIDTH * fontScale },
+            { width: (narrow ? NARROW_BOX_WIDTH : BOX_WIDTH) * fontScale },
             focused && fieldBox.focused,
             error && fieldBox.invalid,
           ]}

@@ -114,7 +114,7 @@ export const RentRow = memo(function RentRow({ unitId }) {
           <Text style={text.figure}>{money(rent)}</Text>
         </View>
         {problems}
-        {remark}
+        {remark && <View style={styles.underAmount}>{remark}</View>}
       </View>
     );
 
@@ -125,6 +125,7 @@ export const RentRow = memo(function RentRow({ unitId }) {
       recordId={unit.id}
       field={field}
       place={unit.id}
+      narrow
       leading={names}
       name={NAMES[scenario](unit.label)}
       kind="money"
@@ -152,5 +153,6 @@ const styles = StyleSheet.create({
   row: { ...layout.row, gap: space.s, minHeight: TOUCH_SIZE },
   vacant: { color: colors.caution, fontWeight: "700" },
   remark: { ...text.small, marginTop: -2, textAlign: "right" },
+  underAmount: { top: -space.m },
   warning: { color: colors.caution },
 });

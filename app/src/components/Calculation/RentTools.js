@@ -10,14 +10,15 @@ import {
   unitCount,
 } from "@acquisition-crm/core";
 import { useState } from "react";
-import { StyleSheet, Switch, Text, View } from "react-native";
+import { StyleSheet, Text, View } from "react-native";
 import { useDispatch } from "react-redux";
 import { enterFields, setTargets } from "../../actions/calculation";
 import { Button } from "../Common/Controls/Button";
 import { useConfirm } from "../Common/Messages/ConfirmProvider";
 import { format } from "../Common/Text/format";
-import { colors, layout, space, text } from "../Common/Theme/theme";
+import { layout, space, text } from "../Common/Theme/theme";
 import { usePropertyId } from "../Deal/useDeal";
+import { Check } from "./Check";
 import { useDrafts, useScenario } from "./contexts";
 import { Input } from "./Input";
 import { NumberRow } from "./NumberRow";
@@ -26,13 +27,10 @@ import { useDraft } from "./useNumberInput";
 
 const FILL_DRAFT = "targetPerM2";
 
-function Line({ label, caption, children }) {
+function Line({ label, children }) {
   return (
     <View style={styles.line}>
-      <View style={layout.fill}>
-        <Text style={text.body}>{label}</Text>
-        {caption && <Text style={text.small}>{caption}</Text>}
-      </View>
+      <Text style={[text.body, layout.fill]}>{label}</Text>
       {children}
     </View>
   );
@@ -136,23 +134,18 @@ function RentLaw() {
   const propertyId = usePropertyId();
   const isTight = useFigures(({ inputs }) => Boolean(inputs?.tightMarket));
   const inputs = { entity: "CalcInputs", id: propertyId, propertyId };
-  const label = i18n.t("Tight housing market");
 
   return (
     <>
       <Input field="referenceRentPerM2" />
-      <Line label={label} caption={i18n.t("Lower cap, and the rent brake")}>
-        <Switch
-          aria-label={label}
-          value={isTight}
-          trackColor={{ false: colors.outline, true: colors.plum }}
-          thumbColor={colors.card}
-          activeThumbColor={colors.card}
-          onValueChange={(tightMarket) =>
-            dispatch(enterFields(inputs, { tightMarket }))
-          }
-        />
-      </Line>
+      <Check
+        label={i18n.t("Tight housing market")}
+        caption={i18n.t("Lower cap, and the rent brake")}
+        value={isTight}
+        onChange={(tightMarket) =>
+          dispatch(enterFields(inputs, { tightMarket }))
+        }
+      />
     </>
   );
 }
@@ -171,10 +164,8 @@ export function RentTools() {
 
 const styles = StyleSheet.create({
   tools: {
-    ...layout.hairlineBelow,
     justifyContent: "space-around",
     minHeight: 128,
-    marginBottom: space.xs,
     paddingBottom: space.s,
   },
   line: { ...layout.row, gap: space.s, minHeight: 48 },

@@ -1,7 +1,7 @@
 import { flatsFirst, i18n } from "@acquisition-crm/core";
 import { useContext } from "react";
 import { StyleSheet, Text, View } from "react-native";
-import { text } from "../Common/Theme/theme";
+import { colors, text } from "../Common/Theme/theme";
 import { ShowMore, firstOf } from "../Deal/ShowMore";
 import { RentsShownContext, useControls, useScenario } from "./contexts";
 import { RentRow } from "./RentRow";
@@ -38,7 +38,9 @@ export function Rents() {
       <Text style={styles.note}>{NOTES[scenario]()}</Text>
       <RentTools />
       {shown.map((id) => (
-        <RentRow key={id} unitId={id} />
+        <View key={id} style={styles.rent}>
+          <RentRow unitId={id} />
+        </View>
       ))}
       <ShowMore
         shown={shown.length}
@@ -50,5 +52,9 @@ export function Rents() {
 }
 
 const styles = StyleSheet.create({
+  rent: {
+    borderTopWidth: StyleSheet.hairlineWidth,
+    borderColor: colors.hairline,
+  },
   note: { ...text.muted, lineHeight: 18, minHeight: 40 },
 });

@@ -12,6 +12,7 @@ import { colors, layout, space, text } from "../Common/Theme/theme";
 import { usePropertyId } from "../Deal/useDeal";
 import { AddDefect } from "../Defects/AddDefect";
 import { defectName } from "../Defects/defectWords";
+import { Check } from "./Check";
 import { Figure } from "./Figure";
 import { StoredNumber } from "./StoredNumber";
 import { useCurrency, useFigures } from "./useFigures";
@@ -19,25 +20,23 @@ import { useCurrency, useFigures } from "./useFigures";
 function Timing({ defect, name }) {
   const dispatch = useDispatch();
   const { id, propertyId } = defect;
-  const isNow = defect.when === "now";
-  const when = isNow ? "later" : "now";
 
   return (
-    <Pressable
-      role="checkbox"
-      aria-checked={isNow}
-      aria-label={i18n.t("{name} at purchase", { name })}
-      onPress={() =>
-        dispatch(enterFields({ entity: "Defect", id, propertyId }, { when }))
-      }
-      style={({ pressed }) => [styles.line, pressed && styles.pressed]}
-    >
-      <Icon
-        name={isNow ? "checkbox-marked" : "checkbox-blank-outline"}
-        color={colors.plum}
+    <View style={layout.fill}>
+      <Check
+        label={i18n.t("At purchase")}
+        name={i18n.t("{name} at purchase", { name })}
+        value={defect.when === "now"}
+        onChange={(isNow) =>
+          dispatch(
+            enterFields(
+              { entity: "Defect", id, propertyId },
+              { when: isNow ? "now" : "later" },
+            ),
+          )
+        }
       />
-      <Text style={[text.muted, layout.shrink]}>{i18n.t("At purchase")}</Text>
-    </Pressable>
+    </View>
   );
 }
 
@@ -125,6 +124,11 @@ const styles = StyleSheet.create({
     borderTopWidth: StyleSheet.hairlineWidth,
     borderColor: colors.hairline,
   },
-  line: { ...layout.row, flexGrow: 1, gap: space.xs, minHeight: 44 },
+  line: {
+    ...layout.row,
+    gap: space.xs,
+    minHeight: 44,
+    paddingVertical: space.xs,
+  },
   pressed: { opacity: 0.5 },
 });

@@ -80,7 +80,11 @@ export const SECTIONS = {
       page.figures.hasUnits
         ? said(
             joined(
-              whole(page, page.figures.monthlyRent),
+              page.scenario === "achievable"
+                ? i18n.t("{amount} estimated", {
+                    amount: whole(page, page.figures.monthlyRent),
+                  })
+                : whole(page, page.figures.monthlyRent),
               RENT_DETAILS[page.scenario](page),
             ),
           )

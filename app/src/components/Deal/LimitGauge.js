@@ -17,20 +17,29 @@ export function LimitGauge({ shown }) {
   return (
     <View style={styles.gauge}>
       <LimitDial share={share} width={30} />
-      <Text style={styles.limit}>{describeLimit(shown)}</Text>
-      <Text style={[text.small, share === 1 && styles.within]}>
-        {share === 1
-          ? i18n.t("covers the price")
-          : i18n.t("{share} of the price", {
-              share: format.rate(100 * share, 0),
-            })}
-      </Text>
+      <View style={styles.words}>
+        <Text style={styles.limit}>{describeLimit(shown)}</Text>
+        <Text style={[text.small, share === 1 && styles.within]}>
+          {share === 1
+            ? i18n.t("covers the price")
+            : i18n.t("{share} of the price", {
+                share: format.rate(100 * share, 0),
+              })}
+        </Text>
+      </View>
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  gauge: { ...layout.row, flexWrap: "wrap", gap: 0, columnGap: space.s },
+  gauge: { ...layout.row, gap: space.s },
+  words: {
+    flex: 1,
+    flexDirection: "row",
+    flexWrap: "wrap",
+    alignItems: "baseline",
+    columnGap: space.s,
+  },
   limit: { ...text.muted, flexGrow: 1, color: colors.text },
   within: { color: colors.positive },
 });

@@ -7,7 +7,7 @@ import {
   i18n,
 } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
-import { useMemo, useState } from "react";
+import { useEffect, useMemo, useState } from "react";
 import { useDispatch, useSelector } from "react-redux";
 import { enterDefect, keepDefect } from "../../actions/defects";
 import { selectProperty, selectUnits } from "../../reducers/deals";
@@ -15,12 +15,13 @@ import { selectRecord } from "../../reducers/records";
 import { DraftsContext } from "../Calculation/contexts";
 import { createDrafts } from "../Calculation/drafts";
 import { checkOf } from "../Calculation/StoredNumber";
-import { useNumberInput } from "../Calculation/useNumberInput";
+import { useDraft, useNumberInput } from "../Calculation/useNumberInput";
 import { Button } from "../Common/Controls/Button";
 import { Choices } from "../Common/Controls/Choices";
 import { DeleteButton } from "../Common/Controls/DeleteButton";
 import { PickerField } from "../Common/Forms/PickerField";
 import { TextField } from "../Common/Forms/TextField";
+import { useLeaveGuard } from "../Common/Forms/useLeaveGuard";
 import { Page } from "../Common/Layout/Page";
 import { Section } from "../Common/Layout/Section";
 import { Gone } from "../Common/Messages/Gone";
@@ -29,14 +30,18 @@ import { TypedText } from "../Viewing/TypedText";
 import { TIMINGS, defectName } from "./defectWords";
 import { LimitBar } from "./LimitBar";
 
+const COST = "cost";
+
 function Cost({ value, currency, onValue }) {
   const { input, error, understood } = useNumberInput({
-    id: "cost",
+    id: COST,
     kind: "money",
     value,
     check: checkOf("Defect", "cost"),
     onValue,
   });
+  // A cost that cannot be read is the one thing here that is not saved.
+  useLeaveGuard(Boolean(useDraft(COST)?.error));
   return (
     <TextField
       {...input}
@@ -82,10 +87,11 @@ export function DefectEdit({ route: { params } }) {
     selectRecord(state, "Defect", id, propertyId),
   );
   const [drafts] = useState(createDrafts);
-  const [wasStored, setWasStored] = useState(false);
-  if (stored && !wasStored) setWasStored(true);
-  if (!property || (!stored && (wasStored || !params.isNew)))
-    return <Gone noun="defect" />;
+  const hasBegun = Boolean(params.isNew && stored);
+  useEffect(() => {
+    if (hasBegun) navigation.setParams({ isNew: undefined });
+  }, [navigation, hasBegun]);
+  if (!property || !(stored || params.isNew)) return <Gone noun="defect" />;
 
   const defect = stored ?? {
     id,
@@ -97,15 +103,18 @@ export function DefectEdit({ route: { params } }) {
   };
   const enter = (fields) => dispatch(enterDefect(defect, fields));
 
+  function finish() {
+    const draft = drafts.get(COST);
+    if (!draft?.error) return navigation.goBack();
+    drafts.set(COST, { ...draft, errorShown: true });
+    drafts.focus(COST, null);
+  }
+
   return (
     <Page
       header={<LimitBar propertyId={propertyId} />}
       footer={
-        <Button
-          mode="contained"
-          label={i18n.t("Done")}
-          onPress={() => navigation.goBack()}
-        />
+        <Button mode="contained" label={i18n.t("Done")} onPress={finish} />
       }
     >
       <Section>
@@ -117,7 +126,7 @@ export function DefectEdit({ route: { params } }) {
           limit={LIMITS.shortText}
           enterKeyHint="next"
           submitBehavior="submit"
-          onSubmitEditing={() => drafts.focus("cost", null)}
+          onSubmitEditing={() => drafts.focus(COST, null)}
           saved={defect.title}
           onChange={(title) => enter({ title })}
         />

@@ -112,6 +112,11 @@ export function Flats({ viewing, markedOnly }) {
           closed: marked("noAccess"),
         })}
       </Text>
+      {!markedOnly && (
+        <Text style={styles.hint}>
+          {i18n.t("Tap a unit to add a note, photos or a defect.")}
+        </Text>
+      )}
       {shown.map((id) => (
         <FlatRow
           key={id}
@@ -128,5 +133,6 @@ export function Flats({ viewing, markedOnly }) {
 }
 
 const styles = StyleSheet.create({
-  tally: { ...text.muted, paddingHorizontal: space.l, paddingBottom: space.s },
+  tally: { ...text.body, paddingHorizontal: space.l, paddingBottom: space.xs },
+  hint: { ...text.small, paddingHorizontal: space.l, paddingBottom: space.s },
 });
