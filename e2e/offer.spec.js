@@ -1,6 +1,6 @@
 import { newProperty, newUnit } from "../test/support/edits.js";
 import { seriousViolations } from "./support/axe.js";
-import { swipeTo, unfold } from "./support/calculation.js";
+import { scenarioPage, swipeTo, unfold } from "./support/calculation.js";
 import { seedAccount } from "./support/seed.js";
 import {
   button,
@@ -32,7 +32,9 @@ async function expectThreeLimits(page) {
   await openTab(page, "Calculation");
   for (const [scenario, limit] of Object.entries(LIMITS)) {
     if (scenario !== "current") await swipeTo(page, scenario);
-    await expect(button(page, `My limit ${limit}`)).toBeInViewport();
+    const answer = button(scenarioPage(page, scenario), /^My limit/);
+    await expect(answer).toContainText(limit);
+    await expect(answer).toBeInViewport();
   }
 }
 

@@ -24,9 +24,7 @@ const IN_GERMANY = { property: { country: "DE" }, unit: { targetRent: 900 } };
 const field = (name) => screen.getByLabelText(name);
 const expectText = (words) => expect(screen.getByText(words)).toBeOnTheScreen();
 const expectLimit = (amount) =>
-  expect(
-    screen.getByRole("button", { name: `My limit ${amount}` }),
-  ).toBeOnTheScreen();
+  expect(figure("My limit")).toHaveTextContent(new RegExp(`${amount}$`));
 
 test("each page has its limit, and Achievable names the rule that holds a rent down", async () => {
   await openDeal(IN_GERMANY);

@@ -49,7 +49,6 @@ function LimitAmount() {
     <View style={styles.head}>
       <Pressable
         role="button"
-        aria-label={i18n.t("My limit {amount}", { amount })}
         accessibilityHint={i18n.t("Shows the formula")}
         onPress={singleTap(() => explain({ name: "limit", scenario }))}
         style={({ pressed }) => [layout.fill, pressed && styles.pressed]}

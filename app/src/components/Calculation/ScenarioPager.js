@@ -56,6 +56,7 @@ export const ScenarioPager = memo(function ScenarioPager({
     <SlidingContext value={Platform.OS === "web" ? null : setSliding}>
       <TabView
         navigationState={{ index, routes }}
+        style={styles.pager}
         initialLayout={{ width }}
         keyboardDismissMode="none"
         // iOS gives a sideways drag to its pager even while the slider holds the finger.
@@ -92,6 +93,8 @@ export const ScenarioPager = memo(function ScenarioPager({
 });
 
 const styles = StyleSheet.create({
+  // A browser scrolls a box that only hides its overflow, which would leave the pages askew.
+  pager: Platform.select({ web: { overflow: "clip" } }),
   bar: { backgroundColor: colors.plum },
   tab: { minHeight: 44, padding: 0 },
   label: { fontSize: 15, fontWeight: "600" },
