@@ -1,3 +1,4 @@
+import { mangledTexts } from "./support/mangledTexts.js";
 import { expect, test } from "./support/test.js";
 import { tour } from "./support/tour.js";
 
@@ -6,29 +7,6 @@ test.use({
   permissions: ["camera"],
   viewport: { width: 320, height: 568 },
 });
-
-/** Runs in the page: the visible texts that end in an ellipsis or are broken inside a word. */
-function mangledTexts() {
-  const isBroken = (node) =>
-    [...node.data.matchAll(/\p{L}{4,}/gu)].some(({ 0: word, index }) => {
-      const range = new Range();
-      range.setStart(node, index);
-      range.setEnd(node, index + word.length);
-      return (
-        new Set([...range.getClientRects()].map(({ top }) => top)).size > 1
-      );
-    });
-  return [...document.querySelectorAll("[dir=auto]")]
-    .filter((text) => text.checkVisibility({ contentVisibilityAuto: true }))
-    .filter(
-      (text) =>
-        text.scrollWidth > text.clientWidth + 1 ||
-        [...text.childNodes].some(
-          (node) => node instanceof Text && isBroken(node),
-        ),
-    )
-    .map((text) => text.textContent);
-}
 
 test("no German text is cut off on a small phone", async ({ page, server }) => {
   test.slow();

@@ -5,6 +5,7 @@ import { newProperty, newUnit } from "../../test/support/edits.js";
 import { seedAccount } from "./seed.js";
 import { openTab, press, signIn } from "./steps.js";
 import { centreOf, dragFinger } from "./touch.js";
+import { said } from "./words.js";
 
 export const scenarioPage = (page, scenario) =>
   page.getByTestId(`${scenario} page`);
@@ -27,12 +28,14 @@ export async function openDeal(page, server) {
   return login;
 }
 
-/** A real touch swipe to the next page or the one before, at height `y`, which waits until the page has come to rest. */
+/** A real touch swipe at height `y` to a neighbouring page, which waits until that is at rest. */
 export async function swipeTo(page, scenario, { y = 300, midway } = {}) {
   const edges = [page.viewportSize().width - 20, 20].map((x) => ({ x, y }));
   const pages = Object.keys(SCENARIOS);
   const from = await page
-    .getByRole("tab", { name: /^(Current|Target|Achievable)$/ })
+    .getByRole("tab", {
+      name: new RegExp(`^(${Object.values(SCENARIOS).join("|")})$`),
+    })
     .evaluateAll((tabs) =>
       tabs.findIndex((tab) => tab.ariaSelected === "true"),
     );
@@ -56,6 +59,9 @@ export async function slideBy(page, dx, dy = 0) {
 export async function unfold(page, ...titles) {
   for (const title of titles)
     await page
-      .getByRole("button", { name: new RegExp(`^${title}`), expanded: false })
+      .getByRole("button", {
+        name: new RegExp(`^${said(title)}`),
+        expanded: false,
+      })
       .click();
 }

@@ -9,17 +9,21 @@ import {
 } from "react-native";
 import { fieldBox } from "../Common/Forms/FieldFrame";
 import { colors, layout, space, text } from "../Common/Theme/theme";
+import { useCardWidth } from "./useCardWidth";
 import { useNumberInput } from "./useNumberInput";
 
 const BOX_WIDTH = 154;
 const NARROW_BOX_WIDTH = 136;
 
-const Label = memo(function Label({ label, caption, strong }) {
+// On average, at the body's size. A label with a word too long for its column goes above the field.
+const LETTER_WIDTH = 8.4;
+const longestWord = (label) =>
+  Math.max(...label.split(/[\s\u00ad-]/).map((word) => word.length));
+
+const Label = memo(function Label({ label, caption, strong, isStacked }) {
   return (
-    <View style={layout.fill}>
-      <Text numberOfLines={3} style={strong ? text.strong : text.body}>
-        {label}
-      </Text>
+    <View style={isStacked ? styles.above : layout.fill}>
+      <Text style={strong ? text.strong : text.body}>{label}</Text>
       {caption !== undefined && <Text style={text.small}>{caption}</Text>}
     </View>
   );
@@ -51,16 +55,27 @@ export function NumberRow({
 }) {
   const { input, focused, error, understood } = useNumberInput(number);
   const { fontScale } = useWindowDimensions();
+  const boxWidth = (narrow ? NARROW_BOX_WIDTH : BOX_WIDTH) * fontScale;
+  const room = useCardWidth() - boxWidth - space.s;
+  const isStacked =
+    !leading && longestWord(label) * LETTER_WIDTH * fontScale > room;
 
   return (
     <View style={styles.field}>
-      <View style={styles.row}>
-        {leading ?? <Label label={label} caption={caption} strong={strong} />}
+      <View style={[styles.row, isStacked && styles.stacked]}>
+        {leading ?? (
+          <Label
+            label={label}
+            caption={caption}
+            strong={strong}
+            isStacked={isStacked}
+          />
+        )}
         <View
           style={[
             fieldBox.plain,
             styles.box,
-            { width: (narrow ? NARROW_BOX_WIDTH : BOX_WIDTH) * fontScale },
+            { width: boxWidth },
             focused && fieldBox.focused,
             error && fieldBox.invalid,
           ]}
@@ -90,6 +105,8 @@ export function NumberRow({
 const styles = StyleSheet.create({
   field: { gap: space.xs, paddingVertical: space.xs },
   row: { ...layout.row, gap: space.s },
+  stacked: { flexDirection: "column", alignItems: "flex-end", gap: space.xs },
+  above: { alignSelf: "stretch" },
   box: { maxWidth: "64%", paddingRight: space.s },
   input: {
     ...text.figure,

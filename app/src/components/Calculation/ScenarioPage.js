@@ -1,4 +1,3 @@
-import { i18n } from "@acquisition-crm/core";
 import { useIsFocused } from "@react-navigation/native";
 import { memo } from "react";
 import { Platform, StyleSheet, View } from "react-native";
@@ -19,7 +18,7 @@ const Scroller = memo(function Scroller({ scenario, scrollEnabled }) {
     >
       <KeyboardAwareScrollView
         ref={(view) => scroll.attach(scenario, view)}
-        testID={i18n.t("{scenario} sections", { scenario })}
+        testID={`${scenario} sections`}
         onScroll={({ nativeEvent }) =>
           scroll.moved(scenario, nativeEvent.contentOffset.y)
         }
@@ -43,7 +42,7 @@ export function ScenarioPage({ scenario, inView, scrollEnabled }) {
   const isSeen = useIsFocused() && inView;
   return (
     <View
-      testID={i18n.t("{scenario} page", { scenario })}
+      testID={`${scenario} page`}
       style={[styles.pane, !inView && styles.away]}
     >
       <ScenarioContext value={scenario}>

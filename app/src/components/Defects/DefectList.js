@@ -1,7 +1,7 @@
 import { QUESTIONS, currencyOf, i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { memo, useState } from "react";
-import { Text } from "react-native";
+import { Text, View } from "react-native";
 import { useSelector } from "react-redux";
 import { selectProperty } from "../../reducers/deals";
 import { selectRecord } from "../../reducers/records";
@@ -20,7 +20,9 @@ const AT_FIRST = 5;
 function Picture({ defectId }) {
   const { photo, voice } = useMediaOf({ defectId });
   return photo.length > 0 ? (
-    <MediaThumbnail plain media={photo.at(-1)} size={PICTURE} />
+    <View aria-hidden>
+      <MediaThumbnail plain media={photo.at(-1)} size={PICTURE} />
+    </View>
   ) : (
     <Avatar
       icon={voice.length > 0 ? "microphone-outline" : "hammer-wrench"}
