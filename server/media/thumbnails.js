@@ -26,7 +26,7 @@ async function shrink(photo) {
     .autoOrient()
     .resize({ ...sizeWithin(upright, THUMBNAIL.pixels), fit: "fill" })
     .flatten({ background: "white" })
-    .jpeg({ quality: THUMBNAIL.quality * 100 })
+    .jpeg({ quality: THUMBNAIL.quality * 100, mozjpeg: true })
     .toBuffer();
 }
 

@@ -4,6 +4,7 @@ import AsyncStorage from "@react-native-async-storage/async-storage";
 import { systemClock } from "../clock";
 import { isOnline, watchConnectivity } from "../device/connectivity";
 import { deleteDatabaseFile, openDatabaseFile } from "../device/databaseFile";
+import { forgetViewedDocument } from "../device/documentViewer";
 import { createFileTransport } from "../device/fileTransport";
 import { watchForeground } from "../device/foreground";
 import { openMediaFiles } from "../device/mediaFiles";
@@ -109,5 +110,6 @@ export async function wipeDeviceWorkspace(name) {
     await workspace.close();
   }
   await openMediaFiles(name).removeAll();
+  await forgetViewedDocument();
   await deleteDatabaseFile(name);
 }
