@@ -1,0 +1,79 @@
+import { seriousViolations } from "./support/axe.js";
+import {
+  addProperty,
+  agree,
+  button,
+  card,
+  fillIn,
+  goBack,
+  openTab,
+  press,
+  register,
+  shown,
+  signIn,
+} from "./support/steps.js";
+import { expect, test } from "./support/test.js";
+import { startViewing } from "./support/viewingSteps.js";
+
+async function syncNow(page) {
+  await page.goto("/more");
+  await expect(shown(page, "Up to date")).toBeVisible();
+  await openTab(page, "Board");
+}
+
+test("a comment typed offline survives its property's deletion on another device", async ({
+  page,
+  context,
+  secondDevice,
+}) => {
+  const login = await register(page);
+  await addProperty(page);
+  await syncNow(page);
+  await press(page, /^Lindenstraße 12/);
+  await startViewing(page);
+  await context.setOffline(true);
+  await fillIn(page, { Comment: "Tiles are loose" });
+
+  await signIn(secondDevice, login);
+  await press(secondDevice, /^Lindenstraße 12/);
+  await press(secondDevice, "Delete property");
+  await agree(secondDevice, "Delete");
+  await expect(button(secondDevice, "Undo")).toBeVisible();
+  await syncNow(secondDevice);
+
+  await context.setOffline(false);
+  await expect(
+    shown(page, "Deleted on another device, with your work in it"),
+  ).toBeVisible();
+  expect(await seriousViolations(page)).toEqual([]);
+  await press(page, "Restore");
+  await expect(page.getByRole("textbox", { name: "Comment" })).toHaveValue(
+    "Tiles are loose",
+  );
+
+  await syncNow(page);
+  await syncNow(secondDevice);
+  await expect(card(secondDevice, "Lindenstraße 12")).toBeVisible();
+});
+
+test("“Delete for good” empties Recently deleted on every device", async ({
+  page,
+  secondDevice,
+}) => {
+  const login = await register(page);
+  await addProperty(page);
+  await press(page, "Delete property");
+  await agree(page, "Delete");
+  await syncNow(page);
+
+  await signIn(secondDevice, login);
+  await openTab(secondDevice, "More");
+  await press(secondDevice, "Recently deleted");
+  await press(secondDevice, /^Delete for good/);
+  await agree(secondDevice, "Delete for good");
+  await goBack(secondDevice);
+  await expect(shown(secondDevice, "Up to date")).toBeVisible();
+
+  await page.goto("/more/recently-deleted");
+  await expect(shown(page, "Nothing was deleted recently")).toBeVisible();
+});
