@@ -5,7 +5,6 @@ import {
   button,
   card,
   fillIn,
-  goBack,
   openTab,
   press,
   register,
@@ -43,7 +42,7 @@ test("a comment typed offline survives its property's deletion on another device
 
   await context.setOffline(false);
   await expect(
-    shown(page, "Deleted on another device, with your work in it"),
+    shown(page, "Deleted on one device while another worked on it"),
   ).toBeVisible();
   expect(await seriousViolations(page)).toEqual([]);
   await press(page, "Restore");
@@ -64,6 +63,7 @@ test("“Delete for good” empties Recently deleted on every device", async ({
   await addProperty(page);
   await press(page, "Delete property");
   await agree(page, "Delete");
+  await expect(shown(page, "Property deleted")).toBeVisible();
   await syncNow(page);
 
   await signIn(secondDevice, login);
@@ -71,8 +71,10 @@ test("“Delete for good” empties Recently deleted on every device", async ({
   await press(secondDevice, "Recently deleted");
   await press(secondDevice, /^Delete for good/);
   await agree(secondDevice, "Delete for good");
-  await goBack(secondDevice);
-  await expect(shown(secondDevice, "Up to date")).toBeVisible();
+  await expect(
+    shown(secondDevice, "Nothing was deleted recently"),
+  ).toBeVisible();
+  await syncNow(secondDevice);
 
   await page.goto("/more/recently-deleted");
   await expect(shown(page, "Nothing was deleted recently")).toBeVisible();

@@ -280,14 +280,14 @@ test("“Delete for good” erases at once, also from the device's database file
   const folder = await existingFolder(t);
   const phone = await open({ path: path.join(folder, "phone.db") });
   t.after(phone.close);
-  const contact = newContact({ phone: PHONE_NUMBER });
+  const contact = newContact({ name: "Zacharias", phone: PHONE_NUMBER });
   await phone.save(contact);
   await syncAll(phone);
   await phone.save(deleting(contact));
   assert.match(await textIn(folder), /23125000/);
 
   await phone.bin.erase([contact]);
-  assert.doesNotMatch(await textIn(folder), /23125000/);
+  assert.doesNotMatch(await textIn(folder), /23125000|acharias/);
   await syncAll(phone);
   const { erased, name, phone: number } = await onServer(contact);
   assert.deepEqual([erased, name, number], [true, undefined, undefined]);
@@ -302,6 +302,32 @@ test("“Delete for good” spares work that its device has not seen", async (t)
 
   await b.bin.restore([viewing]);
   assert.equal((await b.records.list("Answer"))[0].comment, "Leaks");
+});
+
+test("a device that deletes work which it has not seen is told, and one that has seen all is not", async (t) => {
+  const world = await startWorld(t);
+  const { a, b, property, viewing } = world;
+  await a.save(commenting(viewing, "Leaks"));
+  await syncAll(a);
+  await b.save(deleting(property));
+  await syncAll(b);
+  const { items, noted } = await b.bin.overtaken();
+  assert.deepEqual(
+    items.map(({ record }) => record.id),
+    [property.id],
+  );
+  await b.bin.restore([property]);
+  await b.bin.forgetOvertaken(noted);
+  await syncAll(b, a);
+
+  // An upload changes its record on the server, but is nobody's unseen work.
+  await workOn(world);
+  await syncAll(a);
+  a.uploads.setOnline(true);
+  await a.uploads.tryWaiting();
+  await a.save(deleting(property));
+  await syncAll(a);
+  assert.deepEqual((await a.bin.overtaken()).items, []);
 });
 
 test("work that arrives on the 29th day gets 30 days of its own", async (t) => {

@@ -25,7 +25,7 @@ import { backend } from "./support/backend";
 import { saveElsewhere } from "./support/otherDevice";
 import { openViewings, startViewing, takePhotos } from "./support/viewingSteps";
 
-const OVERTAKEN = "Deleted on another device, with your work in it";
+const OVERTAKEN = "Deleted on one device while another worked on it";
 
 async function deleteBuilding() {
   const property = newProperty();

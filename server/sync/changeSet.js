@@ -22,6 +22,10 @@ class ChangeSet {
     this.transaction = transaction;
   }
 
+  get clockBefore() {
+    return this.#user.clock;
+  }
+
   /** The account's clock at the first record that this set writes. */
   get nextClock() {
     return Math.max(this.#now, this.#user.clock + 1);

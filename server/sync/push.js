@@ -1,25 +1,7 @@
-import { applyOp, ENTITIES, OWNERSHIP, readOp, resultOf } from "#core";
+import { applyOp, ENTITIES, readOp, resultOf } from "#core";
 import { changeRecords } from "./changeSet.js";
 import { echoOf, isStoredAsSent } from "./echo.js";
-
-/** Whether any of these records, or anything that they own, has changed after `since`. */
-async function holdsNews(changes, entity, records, since) {
-  if (records.length === 0) return false;
-  if (records.some(({ syncedAt }) => Date.parse(syncedAt) > since)) return true;
-  const ids = records.map(({ id }) => id);
-  for (const rule of OWNERSHIP.filter(({ owner }) => owner === entity)) {
-    const owned = await changes.loadOwned(rule, ids);
-    if (await holdsNews(changes, rule.owned, owned, since)) return true;
-  }
-  return false;
-}
-
-/** A device may erase only what it has seen whole. Its `since` says how far it has pulled. */
-async function mayErase(changes, { entity, record }, since) {
-  if (since === undefined || record.deletedBy === "owner") return true;
-  const stored = changes.get(entity, record.id);
-  return !stored || !(await holdsNews(changes, entity, [stored], since));
-}
+import { watchForUnseenWork } from "./unseenWork.js";
 
 /** Applies each op on its own merits, all in one transaction. */
 export async function push(
@@ -37,6 +19,7 @@ export async function push(
       seenClock,
       find: ({ entity, id }) => changes.get(entity, id),
     };
+    const deletesUnseenWork = watchForUnseenWork(changes, ops, since);
     // Owners first, so that each op is judged by what its batch has made of them.
     for (const entity of ENTITIES) {
       const batch = ops.filter((op) => op.entity === entity);
@@ -49,8 +32,8 @@ export async function push(
       await changes.loadOwners(entity, [...sent, ...stored]);
 
       for (const op of batch) {
-        context.mayErase =
-          op.record.erased && (await mayErase(changes, op, since));
+        op.takesUnseenWork = op.deletes && (await deletesUnseenWork(op));
+        context.mayErase = !op.takesUnseenWork;
         const { record, error } = applyOp(
           changes.get(entity, op.record.id),
           op,

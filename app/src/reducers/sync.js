@@ -12,7 +12,7 @@ const slice = createSlice({
     lastSyncAt: null,
     error: null,
     serverIsNewer: false,
-    /** What another device has deleted with work of this one in it: `{ items, noted }`. */
+    /** What one device has deleted while another worked on it: `{ items, noted }`. */
     overtaken: null,
   },
   reducers: {

@@ -148,7 +148,8 @@ export function applyOp(stored, op, context) {
 /** What a device is told of its op, given the error or the record as it stands after the push. */
 export function resultOf(op, error, record) {
   if (error) return { status: error.code === "erased" ? 410 : 422, error };
-  const isOvertaken = !op.deletes && record.deleted && !record.erased;
+  const holdsWork = !op.deletes || op.takesUnseenWork;
+  const isOvertaken = holdsWork && record.deleted && !record.erased;
   return isOvertaken ? { status: 200, deleted: true } : { status: 200 };
 }
 

@@ -46,11 +46,12 @@ export function Welcome() {
           />
         )}
         <Button
-          mode="contained"
+          mode={lostEmail ? "outlined" : "contained"}
           label={i18n.t("Sign in")}
           onPress={() => navigation.navigate("SignIn")}
         />
         <Button
+          mode={lostEmail ? "contained" : "outlined"}
           label={
             lostEmail
               ? i18n.t("Create account again")

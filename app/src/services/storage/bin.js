@@ -121,7 +121,7 @@ export function createBin({ database, records, clock }) {
     },
 
     /**
-     * After a complete sync: the `items` that were deleted elsewhere with work of this device in
+     * After a complete sync: the `items` that one device deleted while another worked on
      * them. They are given again until `forgetOvertaken(noted)`.
      */
     async overtaken() {

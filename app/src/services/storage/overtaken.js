@@ -1,4 +1,4 @@
-// The records that this device worked on while another one deleted them, until the person is told.
+// The records that one device deleted while another worked on them, until the person is told.
 
 /** Takes a list of `{ entity, id }`. */
 export async function noteOvertaken(sql, targets) {

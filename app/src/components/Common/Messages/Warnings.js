@@ -23,7 +23,7 @@ function OvertakenWork({ items }) {
   return (
     <Callout
       icon="delete-alert-outline"
-      message={i18n.t("Deleted on another device, with your work in it")}
+      message={i18n.t("Deleted on one device while another worked on it")}
       detail={
         items.slice(0, 3).map(placeOf).join("\n") +
         (items.length > 3 ? "\n…" : "")
