@@ -90,7 +90,7 @@ test("the charts are drawn, and axe finds nothing serious", async ({
   );
   await press(page, "Lower the price");
   expect(await seriousViolations(page)).toEqual([]);
-  await press(page, /^Mein Limit /);
+  await press(page, /^Mein Limit ·/);
   await expect(button(page, "Close")).toBeVisible();
   await expect.poll(() => seriousViolations(page)).toEqual([]);
 });

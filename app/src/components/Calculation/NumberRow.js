@@ -18,11 +18,11 @@ const NARROW_BOX_WIDTH = 136;
 // On average, at the body's size. A label with a word too long for its column goes above the field.
 const LETTER_WIDTH = 8.4;
 const longestWord = (label) =>
-  Math.max(...label.split(/[\s\u00ad-]/).map((word) => word.length));
+  Math.max(...label.split(/[\s-]/).map((word) => word.length));
 
 const Label = memo(function Label({ label, caption, strong, isStacked }) {
   return (
-    <View style={isStacked ? styles.above : layout.fill}>
+    <View style={!isStacked && layout.fill}>
       <Text style={strong ? text.strong : text.body}>{label}</Text>
       {caption !== undefined && <Text style={text.small}>{caption}</Text>}
     </View>
@@ -75,7 +75,7 @@ export function NumberRow({
           style={[
             fieldBox.plain,
             styles.box,
-            { width: boxWidth },
+            isStacked ? styles.wideBox : { width: boxWidth },
             focused && fieldBox.focused,
             error && fieldBox.invalid,
           ]}
@@ -105,8 +105,8 @@ export function NumberRow({
 const styles = StyleSheet.create({
   field: { gap: space.xs, paddingVertical: space.xs },
   row: { ...layout.row, gap: space.s },
-  stacked: { flexDirection: "column", alignItems: "flex-end", gap: space.xs },
-  above: { alignSelf: "stretch" },
+  stacked: { flexDirection: "column", alignItems: "stretch", gap: space.xs },
+  wideBox: { maxWidth: "100%" },
   box: { maxWidth: "64%", paddingRight: space.s },
   input: {
     ...text.figure,

@@ -165,7 +165,7 @@ export function RentTools() {
 const styles = StyleSheet.create({
   tools: {
     justifyContent: "space-around",
-    minHeight: 128,
+    minHeight: 136,
     paddingBottom: space.s,
   },
   line: { ...layout.row, gap: space.s, minHeight: 48 },

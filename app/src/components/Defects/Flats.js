@@ -58,7 +58,9 @@ const FlatRow = memo(function FlatRow({
   return (
     <ListRow
       title={label}
-      detail={[kind, ...found].filter(Boolean).join(" · ")}
+      detail={[kind, found.filter(Boolean).join(" · ")]
+        .filter(Boolean)
+        .join("\n")}
       onPress={() =>
         navigation.navigate("FlatVisit", {
           propertyId: viewing.propertyId,
