@@ -31,6 +31,7 @@ test("a double tap on a card, on “Save and add next” or on “Save” acts o
   await doubleTap(button(page, "Save and add next"));
   await expect(field(page, "Label")).toHaveValue("Unit 2");
 
+  await fillIn(page, { "Current rent": "625" });
   await doubleTap(button(page, "Save"));
   await expect(shown(page, "2 units")).toBeVisible();
   await expect(page).toHaveURL(/\/units$/);
