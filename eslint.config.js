@@ -107,7 +107,7 @@ export default [
   },
   { files: ["app/test/**"], languageOptions: { globals: globals.jest } },
   {
-    files: ["app/**/*.js", "bench/bareApp/*.js"],
+    files: ["app/**/*.js"],
     plugins: { react, "react-hooks": reactHooks },
     languageOptions: {
       parserOptions: { ecmaFeatures: { jsx: true } },

@@ -2,15 +2,12 @@
 // while the app runs, and that takes over at the next start, before anything can have been typed.
 
 const TAKE_OVER_MS = 5000;
-const NUDGE_MS = 250;
+const NUDGE_MS = 500;
 
 /** Resolves to whether the waiting build has taken over. It does not under another open tab. */
 function takeOver(waiting) {
-  // Chrome switches only when the old worker ends a request, and can miss the last one.
-  const nudges = setInterval(
-    () => fetch("/manifest.webmanifest").catch(() => {}),
-    NUDGE_MS,
-  );
+  // Chrome can leave the switch pending until the next page or worker loads.
+  const nudges = setInterval(() => new Worker("/nudge.js"), NUDGE_MS);
   return new Promise((resolve) => {
     navigator.serviceWorker.oncontrollerchange = () => resolve(true);
     navigator.serviceWorker.onmessage = () => resolve(false);
