@@ -6,6 +6,7 @@ import { scheduleJobs } from "../jobs/queue.js";
 import { logMark } from "../sync/marks.js";
 import { LONGEST_REQUEST, MINUTE } from "../time.js";
 import { hashPassword, passwordMatches } from "./passwords.js";
+import { removeRemains } from "./remains.js";
 import { withUserLock } from "./userLock.js";
 
 const EMAIL_TAKEN = "An account with this e-mail address already exists.";
@@ -75,7 +76,8 @@ export async function changePassword({ db }, { id, sessionId }, passwords) {
 export async function deleteAccount({ db, storage, log, now }, userId) {
   await withUserLock(db, userId, async (_user, transaction) => {
     for (const model of accountModelsOf(db))
-      await model.destroy({ where: { userId }, transaction });
+      if (model !== db.Record)
+        await model.destroy({ where: { userId }, transaction });
     await db.User.destroy({ where: { id: userId }, transaction });
     // The bare id stays, so that its other devices can tell a deletion from a loss.
     await db.upsert("deleted_accounts", ["id"], [[userId]], transaction);
@@ -87,8 +89,7 @@ export async function deleteAccount({ db, storage, log, now }, userId) {
       transaction,
     );
   });
-  await db.scrub();
-  await storage
-    .removeFolder(userId)
-    .catch((err) => log.warn({ err }, "Files wait for the account's sweep"));
+  await removeRemains({ db, storage }, userId).catch((err) =>
+    log.warn({ err }, "An account's remains wait for its sweep"),
+  );
 }

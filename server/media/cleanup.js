@@ -1,3 +1,4 @@
+import { removeRemains } from "../accounts/remains.js";
 import { createWorker } from "../jobs/worker.js";
 import { MINUTE } from "../time.js";
 import { findFile, findRecord, removeStoredFile } from "./library.js";
@@ -5,7 +6,7 @@ import { removeParts } from "./parts.js";
 
 /** Removes the files of deleted items and accounts, and abandoned parts, when their time has come. */
 export function createCleanupWorker(services) {
-  const { db, storage } = services;
+  const { db } = services;
 
   async function removeFile({ userId, subjectId: id }) {
     const file = await findFile(db, userId, id);
@@ -13,7 +14,7 @@ export function createCleanupWorker(services) {
     if (file && record?.deleted) await removeStoredFile(services, file);
   }
 
-  const sweepAccount = ({ userId }) => storage.removeFolder(userId);
+  const sweepAccount = ({ userId }) => removeRemains(services, userId);
 
   return createWorker(services, {
     handlers: {

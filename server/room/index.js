@@ -94,6 +94,17 @@ export function createRoom({ db, settings, log }) {
     return recordBytes.get(userId);
   }
 
+  async function fitsRecords() {
+    const lacking = -reserve / 2 - spare();
+    if (databaseUrl || lacking <= 0) return true;
+    // SQLite's file never shrinks, but it fills the pages of deleted records again.
+    const [{ unused }] = await db.select(
+      "SELECT freelist_count * page_size AS unused FROM pragma_freelist_count, pragma_page_size",
+      {},
+    );
+    return unused > lacking + reserve / 2;
+  }
+
   return {
     /** Runs `work`, which stores at most `bytes`, and keeps that room for it meanwhile. */
     async forUpload(userId, bytes, work) {
@@ -120,7 +131,7 @@ export function createRoom({ db, settings, log }) {
 
     /** Refuses unless there is room for an account's new records, or without `userId`, for a new account. */
     async forRecords(userId) {
-      if (!databaseUrl && spare() < -reserve / 2) {
+      if (!(await fitsRecords())) {
         await problem();
         throw refusal("server_full");
       }
