@@ -1,6 +1,7 @@
 // All of an account as one ZIP. Its entities and their columns follow from the declarations in core.
 import pLimit from "p-limit";
 import { ENTITIES, declarationOf, i18n, inLanguage } from "#core";
+import { isSound } from "../media/soundBytes.js";
 import { livePages, propertiesOf } from "./accountRecords.js";
 import { planFiles } from "./filePlan.js";
 import { streamedWorkbook } from "./streamedWorkbook.js";
@@ -104,12 +105,15 @@ async function* entries({ db, storage, log }, user, language) {
   };
 
   const missing = { unsent: [], lost: [] };
-  for (const { path, remoteKey } of plan.values()) {
-    const content = remoteKey && (await storage.read(remoteKey));
+  for (const file of plan.values()) {
+    const { path, remoteKey } = file;
+    // Checked first, since an entry that has begun cannot be taken back.
+    const sound = remoteKey && (await isSound(storage, file));
+    const content = sound && (await storage.read(remoteKey));
     if (content) yield { name: path, content, compress: false };
     else missing[remoteKey ? "lost" : "unsent"].push(path);
     if (remoteKey && !content)
-      log.error({ remoteKey }, "A stored file is missing");
+      log.error({ remoteKey }, "A stored file is lost");
   }
   if (missing.unsent.length + missing.lost.length > 0)
     yield worded(() => ({

@@ -39,7 +39,7 @@ function nameOf(media, file) {
 }
 
 /**
- * By media id, `{ path, remoteKey, size }` of each file that is not deleted. One that no device has
+ * By media id, `{ path, remoteKey, size, sha256 }` of each file that is not deleted. One that no device has
  * uploaded yet has only its path.
  */
 export async function planFiles(db, userId, language) {
@@ -58,7 +58,7 @@ export async function planFiles(db, userId, language) {
   for await (const page of livePages(db, userId, "Media")) {
     const properties = await propertiesOf(db, userId, "Media", page);
     const rows = await db.select(
-      "SELECT id, remoteKey, size FROM files WHERE userId = $userId AND id IN $ids",
+      "SELECT id, remoteKey, size, sha256 FROM files WHERE userId = $userId AND id IN $ids",
       { userId, ids: page.map(({ id }) => id) },
     );
     const files = new Map(rows.map((file) => [file.id, file]));

@@ -1,6 +1,7 @@
 import { createHash } from "node:crypto";
 import { once } from "node:events";
 import { Readable } from "node:stream";
+import { finished } from "node:stream/promises";
 import { notFound } from "../http/errors.js";
 import { changeRecords } from "../sync/changeSet.js";
 
@@ -38,6 +39,16 @@ export async function* checkedChunks(storage, file, range) {
     throw new BadFile("wrong checksum");
   yield* held;
 }
+
+/** Reads a stored file to its end, and throws a BadFile if it is not what was stored. */
+export const checkFile = (storage, file) =>
+  finished(Readable.from(checkedChunks(storage, file)).resume());
+
+export const isSound = (storage, file) =>
+  checkFile(storage, file).then(
+    () => true,
+    (error) => (error instanceof BadFile ? false : Promise.reject(error)),
+  );
 
 /**
  * Tells the devices whether the server needs this file again: one that holds the file of a record

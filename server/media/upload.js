@@ -70,7 +70,8 @@ async function takeFile(services, upload, file, keeper) {
   if (stored) return stored;
   await keeper.keepUpTo(upload, file.size);
   const received = await bytesInParts(db, upload);
-  return received < size ? { received } : storeJoined(services, upload);
+  if (received < size) return { received };
+  return services.room.forCopy(size, () => storeJoined(services, upload));
 }
 
 /** Gives `{ created, stored, transcriptState }`, or `{ received }` while more of the file is due. */

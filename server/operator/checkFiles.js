@@ -1,7 +1,5 @@
-import { Readable } from "node:stream";
-import { finished } from "node:stream/promises";
 import { openDatabase } from "../database/index.js";
-import { checkedChunks, setFileLost } from "../media/soundBytes.js";
+import { checkFile, setFileLost } from "../media/soundBytes.js";
 import { openStorage } from "../media/storage/index.js";
 import { withClosing } from "../closing.js";
 import { findBadFiles } from "./findBadFiles.js";
@@ -19,7 +17,7 @@ export async function checkFiles(settings) {
     for (const { id: userId } of await db.select("SELECT id FROM users", {})) {
       const files = await db.File.findAll({ where: { userId }, raw: true });
       const found = await findBadFiles(files, (file) =>
-        finished(Readable.from(checkedChunks(storage, file)).resume()),
+        checkFile(storage, file),
       );
       const lost = new Set(found.map(({ file }) => file));
       for (const file of files)

@@ -94,6 +94,21 @@ export function createRoom({ db, settings, log }) {
     return recordBytes.get(userId);
   }
 
+  async function holding(upload, work) {
+    if (bytesArriving() + upload.bytes > spare()) {
+      lastRefusedBytes = upload.bytes;
+      await problem();
+      throw refusal("server_full");
+    }
+    lastRefusedBytes = 0;
+    arriving.add(upload);
+    try {
+      return await work();
+    } finally {
+      arriving.delete(upload);
+    }
+  }
+
   async function fitsRecords() {
     const lacking = -reserve / 2 - spare();
     if (databaseUrl || lacking <= 0) return true;
@@ -115,19 +130,11 @@ export function createRoom({ db, settings, log }) {
         log.warn({ userId }, "An account has reached ACCOUNT_QUOTA_MB.");
         throw accountFull();
       }
-      if (bytesArriving() + upload.bytes > spare()) {
-        lastRefusedBytes = upload.bytes;
-        await problem();
-        throw refusal("server_full");
-      }
-      lastRefusedBytes = 0;
-      arriving.add(upload);
-      try {
-        return await work();
-      } finally {
-        arriving.delete(upload);
-      }
+      return holding(upload, work);
     },
+
+    /** The same for a passing copy, which counts towards no quota. */
+    forCopy: (bytes, work) => holding({ bytes }, work),
 
     /** Refuses unless there is room for an account's new records, or without `userId`, for a new account. */
     async forRecords(userId) {

@@ -12,6 +12,7 @@ export function createErasureWorker(services) {
     changeRecords(services, job.userId, async (changes) => {
       // Work that has just arrived has put the job off.
       if (!(await finishJob(db, job, changes.transaction))) return;
+      changes.transaction.afterCommit(() => services.cleanup.wake());
       for (const entity of ENTITIES) {
         await changes.load(entity, [job.subjectId]);
         const record = changes.get(entity, job.subjectId);

@@ -116,6 +116,15 @@ test("a damaged file is never served as good, and check-files finds it once it i
   assert.equal((await device.record(body.id)).remoteKey, body.remoteKey);
 });
 
+test("the export leaves damaged files out, and names them", async (t) => {
+  const { server, device, sound, doomed } = await serverWithPhotos(t);
+  await damage(t, server, doomed);
+  // Photos are stored in the ZIP as they are, under their id if they have no other name.
+  const { body: zip } = await device.call("GET /account/export");
+  assert.ok(zip.includes(sound.bytes) && zip.includes("Missing files.txt"));
+  for (const { id } of doomed) assert.ok(!zip.includes(`${id}.jpg`));
+});
+
 test("a backup whose database is damaged is refused", async (t) => {
   const server = await ownServer(t);
   const device = await signUp(server);

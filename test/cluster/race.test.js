@@ -110,7 +110,11 @@ test("an account deleted amid pushes and uploads on both nodes leaves no row and
     assert.equal((await device.call("DELETE /account")).status, 204);
     await load;
 
-    const { jobs: _sweeps, ...tables } = await allRows(backend);
+    const {
+      jobs: _sweeps,
+      deleted_accounts: _bareIds,
+      ...tables
+    } = await allRows(backend);
     assert.ok(!JSON.stringify(tables).includes(device.user.id));
     assert.deepEqual(await storedKeys(backend, device.user.id), []);
   });
