@@ -27,6 +27,7 @@ import {
 import * as Contacts from "./src/components/Contacts";
 import * as More from "./src/components/More";
 import * as Property from "./src/components/Property";
+import * as Share from "./src/components/Share";
 import * as Tasks from "./src/components/Tasks";
 import * as Uploads from "./src/components/Uploads";
 import * as Viewing from "./src/components/Viewing";
@@ -47,6 +48,7 @@ const AREAS = [
   Activities,
   Tasks,
   More,
+  Share,
 ];
 const declared = (kind) =>
   Object.assign({}, ...AREAS.map((area) => area[kind]));

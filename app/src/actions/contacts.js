@@ -9,6 +9,7 @@ import { selectContact } from "../reducers/contacts";
 import { noticeShown, problemShown } from "../reducers/notice";
 import * as mailComposer from "../services/device/mailComposer";
 import { openInOtherApp } from "../services/device/otherApp";
+import { shareFile } from "../services/device/outgoingFiles";
 import { logged } from "./activities";
 import { attempt, deleteRecord, saveEdits } from "./records";
 
@@ -51,9 +52,21 @@ export const callContact = (contact, propertyId) => async (dispatch) => {
   dispatch(saveEdits(logged("called", { contactId, propertyId, name })));
 };
 
-async function handOver(message) {
+async function handOver(message, dispatch) {
   if (await mailComposer.hasMailComposer())
     return mailComposer.composeMail(message);
+  // A mailto link carries no file, so the person gets it first.
+  if (message.attachment) {
+    await shareFile(message.attachment);
+    dispatch(
+      problemShown(
+        i18n.t(
+          "Your mail app cannot take the file from here. Attach {name} to the message yourself.",
+          { name: message.attachment.name },
+        ),
+      ),
+    );
+  }
   await openInOtherApp(mailtoUrl(message)).catch((cause) => {
     throw new Problem(i18n.t("No mail app is set up on this device."), {
       cause,
@@ -67,18 +80,30 @@ async function handOver(message) {
  * may be never. The Activity takes the draft's id, so a second try adds no second entry.
  */
 export const sendMail = (draft) => async (dispatch, getState) => {
-  const { id, contactId, propertyId, subject, body } = draft;
+  const { id, contactId, propertyId, subject, body, attachment } = draft;
   const { name, email: address } = selectContact(getState(), contactId);
   let outcome;
 
   const worked = await dispatch(
     attempt(i18n.t("The e-mail ran into a problem."), async ({ records }) => {
-      outcome = await handOver({ address, subject, body });
+      outcome = await handOver(
+        { address, subject, body, attachment },
+        dispatch,
+      );
       if (outcome === "cancelled") return;
       const event = outcome === "sent" ? "mailSent" : "mailWritten";
       const mail = { name, subject: subject.trim(), remark: body.trim() };
       await records.save([
         logged(event, { contactId, propertyId, ...mail }, id),
+        ...(attachment
+          ? [
+              logged(attachment.event, {
+                contactId,
+                propertyId: attachment.propertyId,
+                name: attachment.name,
+              }),
+            ]
+          : []),
       ]);
     }),
   );

@@ -5,6 +5,7 @@ import { whatIfPricesReducer } from "./calculation";
 import { noticeReducer } from "./notice";
 import { placesReducer } from "./places";
 import { recordsReducer } from "./records";
+import { reportPhotosReducer } from "./reportPhotos";
 import { sessionChanging, sessionReducer } from "./session";
 import { syncReducer } from "./sync";
 import { uploadsReducer } from "./uploads";
@@ -16,6 +17,7 @@ const slices = combineReducers({
   notice: noticeReducer,
   places: placesReducer,
   records: recordsReducer,
+  reportPhotos: reportPhotosReducer,
   session: sessionReducer,
   sync: syncReducer,
   uploads: uploadsReducer,

@@ -47,6 +47,7 @@ jest.mock("expo-location", () => require("./phone/location").expoLocation);
 jest.mock("expo-mail-composer", () => require("./phone/mail"));
 jest.mock("expo-media-library/legacy", () => require("./phone/gallery"));
 jest.mock("expo-network", () => require("./phone/network"));
+jest.mock("expo-sharing", () => require("./phone/sharing"));
 jest.mock("expo-sqlite", () => require("./phone/sqlite"));
 jest.mock(
   "expo-task-manager",
@@ -61,6 +62,15 @@ jest.mock("../../src/services/device/defaultServer", () => ({
 // Jest has no dynamic import without a flag, so these load through `require`.
 jest.mock("../../src/components/Calculation/loadCharts", () => ({
   loadCharts: async () => require("../../src/components/Calculation/charts"),
+}));
+jest.mock("../../../core/src/reports/pdf/libraries", () => ({
+  loadEncodings: async () => require("node:util"),
+  async loadPdfMake() {
+    // As React Native sets it.
+    globalThis.navigator ??= { product: "ReactNative" };
+    return { default: require("pdfmake/build/pdfmake") };
+  },
+  loadFonts: async () => ({ default: require("pdfmake/build/vfs_fonts") }),
 }));
 jest.mock("../../../core/src/spreadsheets", () => ({
   loadSpreadsheets: async () => require("@e965/xlsx"),

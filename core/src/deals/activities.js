@@ -31,6 +31,8 @@ const wordWrittenMail = ({ name, subject }) =>
     ? i18n.t("E-mail written to {name}: {subject}", { name, subject })
     : i18n.t("E-mail written to {name}", { name });
 
+const shared = (word) => ({ type: "note", isSharing: true, word });
+
 const EVENTS = {
   stageMoved: { type: "stage", word: wordMove },
   priceChanged: { type: "note", word: wordPriceChange },
@@ -38,6 +40,12 @@ const EVENTS = {
   mailSent: { type: "email", word: wordSentMail },
   // Most mail apps do not tell whether it was sent.
   mailWritten: { type: "email", word: wordWrittenMail },
+  dealReportShared: shared(() => i18n.t("Shared the deal report")),
+  defectListShared: shared(() => i18n.t("Shared the defect list")),
+  summaryShared: shared(() => i18n.t("Shared a summary")),
+  workbookShared: shared(() => i18n.t("Shared the workbook")),
+  photoShared: shared(() => i18n.t("Shared a photo")),
+  documentShared: shared(({ name }) => i18n.t("Shared {name}", { name })),
   called: {
     type: "call",
     word: ({ name }) => i18n.t("Called {name}", { name }),
@@ -49,6 +57,8 @@ const EVENTS = {
 };
 
 export const isNote = ({ type, event }) => type === "note" && !event;
+
+export const isSharing = ({ event }) => Boolean(EVENTS[event]?.isSharing);
 
 export const isRejection = ({ toStage }) => toStage === "rejected";
 
@@ -63,15 +73,22 @@ function asWritten(activity) {
   return { headline, remark: rest.join("\n") };
 }
 
+function kindOf(activity) {
+  if (isSharing(activity)) return i18n.t("Shared");
+  return activity.event === "priceChanged"
+    ? i18n.t("Price")
+    : ACTIVITY_TYPES[activity.type];
+}
+
 /**
  * `{ kind, headline, remark }` in the current language. The remark is in the person's own words,
  * and is all that a note has. What a newer release logged reads as it was written.
  */
 export function describeActivity(activity, format) {
-  const { event, type, remark } = activity;
+  const { event, remark } = activity;
   const headline = EVENTS[event]?.word?.(activity, format);
   return {
-    kind: event === "priceChanged" ? i18n.t("Price") : ACTIVITY_TYPES[type],
+    kind: kindOf(activity),
     ...(headline ? { headline, remark: remark ?? "" } : asWritten(activity)),
   };
 }

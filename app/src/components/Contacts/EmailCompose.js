@@ -14,6 +14,7 @@ import { PickerField } from "../Common/Forms/PickerField";
 import { Section } from "../Common/Layout/Section";
 import { useLeaveGuard } from "../Common/Forms/useLeaveGuard";
 import { text } from "../Common/Theme/theme";
+import { useAttachment } from "../Share/useAttachment";
 
 const DOUBLE_TAP_MS = 1000;
 
@@ -46,12 +47,17 @@ export function EmailCompose({ route }) {
   });
   const chosenId = useWatch({ control: form.control, name: "contactId" });
   const address = recipients.find((option) => option.id === chosenId)?.detail;
+  const attaching = useAttachment({ propertyId, contactId: chosenId });
   const allowLeaving = useLeaveGuard(form.formState.isDirty);
 
   const send = form.handleSubmit(async (draft) => {
     if (performance.now() - sentAt.current < DOUBLE_TAP_MS) return;
     sentAt.current = performance.now();
-    const logged = await dispatch(sendMail({ ...draft, id, propertyId }));
+    const attachment = await attaching.prepare();
+    if (attachment === null) return;
+    const logged = await dispatch(
+      sendMail({ ...draft, id, propertyId, attachment }),
+    );
     if (!logged || !navigation.isFocused()) return;
     allowLeaving();
     navigation.goBack();
@@ -59,7 +65,11 @@ export function EmailCompose({ route }) {
 
   return (
     <Page
-      footer={<Button mode="contained" label={i18n.t("Send")} onPress={send} />}
+      footer={
+        attaching.progress || (
+          <Button mode="contained" label={i18n.t("Send")} onPress={send} />
+        )
+      }
     >
       <Section>
         <FormField
@@ -94,6 +104,7 @@ export function EmailCompose({ route }) {
           multiline
           inputStyle={styles.body}
         />
+        {attaching.field}
       </Section>
     </Page>
   );

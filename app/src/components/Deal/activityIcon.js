@@ -1,3 +1,5 @@
+import { isSharing } from "@acquisition-crm/core";
+
 const ICONS = {
   stage: "swap-horizontal",
   viewing: "clipboard-check-outline",
@@ -7,5 +9,7 @@ const ICONS = {
   note: "note-text-outline",
 };
 
-export const activityIcon = ({ event, type }) =>
-  event === "priceChanged" ? "tag-outline" : (ICONS[type] ?? "history");
+export function activityIcon({ event, type }) {
+  if (isSharing({ event })) return "share-variant";
+  return event === "priceChanged" ? "tag-outline" : (ICONS[type] ?? "history");
+}

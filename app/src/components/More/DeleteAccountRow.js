@@ -1,4 +1,5 @@
 import { explain, i18n } from "@acquisition-crm/core";
+import { useNavigation } from "@react-navigation/native";
 import { useState } from "react";
 import { useDispatch } from "react-redux";
 import { deleteAccount } from "../../actions/session";
@@ -8,6 +9,7 @@ import { MenuRow } from "./MenuRow";
 
 export function DeleteAccountRow({ email }) {
   const dispatch = useDispatch();
+  const navigation = useNavigation();
   const confirm = useConfirm();
   const [deleting, setDeleting] = useState(false);
 
@@ -20,6 +22,10 @@ export function DeleteAccountRow({ email }) {
       ),
       action: i18n.t("Delete account"),
       destructive: true,
+      instead: {
+        label: i18n.t("Export first"),
+        onPress: () => navigation.navigate("ExportData"),
+      },
     });
     if (!agreed) return;
     setDeleting(true);

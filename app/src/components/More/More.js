@@ -92,6 +92,13 @@ function YourData({ isSynced }) {
         opens="RecentlyDeleted"
       />
       <StorageRow />
+      {isSynced && (
+        <MenuRow
+          icon="folder-zip-outline"
+          title={i18n.t("Export my data")}
+          opens="ExportData"
+        />
+      )}
       <MenuRow
         icon="shield-lock-outline"
         title={i18n.t("Privacy")}

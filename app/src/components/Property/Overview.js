@@ -97,6 +97,11 @@ export function Overview() {
             },
           ]}
         />
+        <Button
+          icon="share-variant"
+          label={i18n.t("Share")}
+          onPress={() => navigation.navigate("Share", { propertyId })}
+        />
         {listingUrl && (
           <Button
             mode="text"

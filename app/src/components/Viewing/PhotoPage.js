@@ -10,6 +10,7 @@ import { TOUCH_SIZE, colors, layout, space, text } from "../Common/Theme/theme";
 import { RecordingTime } from "../Media/RecordingTime";
 import { useDeleteMedia } from "../Media/useDeleteMedia";
 import { useMediaUri, useThumbnailUri } from "../Media/useMediaUri";
+import { SharePhotoButton } from "../Share/SharePhotoButton";
 import { darkroom } from "./darkroom";
 
 /** The thumbnail stands in until the photo is here. */
@@ -87,6 +88,7 @@ export function PhotoPage({ media, title, isInView, onClose }) {
       {isInView && <RecordingTime stoppable style={styles.recording} />}
       <View style={styles.bar}>
         <CaptionButton media={media} />
+        <SharePhotoButton photo={media} />
         <IconButton
           label={i18n.t("Delete photo")}
           icon="trash-can-outline"

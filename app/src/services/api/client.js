@@ -1,5 +1,6 @@
 // The client interface. A transport carries its requests: HTTP, or the in-memory fake.
 // `transport({ method, path, query, json, headers })` gives `{ status, headers, body }`.
+import { exportCalls } from "./exportCalls.js";
 import { fileCalls } from "./fileCalls.js";
 import { REPLIES, readReply, unexpectedReply } from "./replies.js";
 import { createSignedCalls } from "./signedCalls.js";
@@ -70,6 +71,7 @@ export function createClient({ transport, credentials }) {
       call({ method: "GET", path: "/map", query: { lat, lng } }, REPLIES.map),
 
     ...fileCalls(call),
+    ...exportCalls(call),
 
     transcribe: (mediaId) =>
       call(

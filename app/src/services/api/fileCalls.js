@@ -9,7 +9,7 @@ import { createStallGuard } from "./stallGuard.js";
 const STALL_MS = 60_000;
 
 // It ends the wait itself, since a cancelled native transfer does not always report back.
-const guarded =
+export const guarded =
   ({ fileTransport, clock, signal, onProgress }) =>
   (request) =>
     new Promise((resolve, reject) => {

@@ -11,9 +11,9 @@ import {
 } from "./mediaFiles";
 
 // The default on iOS is a background transfer, which waits for days instead of failing.
-const sessionType = FileSystem.FileSystemSessionType.FOREGROUND;
+export const sessionType = FileSystem.FileSystemSessionType.FOREGROUND;
 
-async function replyOf(task, start, signal) {
+export async function replyOf(task, start, signal) {
   if (signal.aborted) throw networkError();
   const cancel = () => task.cancelAsync();
   signal.addEventListener("abort", cancel);

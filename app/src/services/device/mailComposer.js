@@ -9,11 +9,12 @@ import { Platform } from "react-native";
 export const hasMailComposer = () => isAvailableAsync();
 
 /** Resolves when the composer returns: to "cancelled", "sent", or "written" if that is unknown. */
-export async function composeMail({ address, subject, body }) {
+export async function composeMail({ address, subject, body, attachment }) {
   const { status } = await composeAsync({
     recipients: [address],
     subject,
     body,
+    attachments: attachment && [attachment.uri],
   });
   if (status === MailComposerStatus.CANCELLED) return "cancelled";
   // Android reports "sent" whatever the person did.

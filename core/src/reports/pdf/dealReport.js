@@ -16,6 +16,8 @@ import {
   words,
 } from "./parts.js";
 
+const SHORT_TABLE_ROWS = 12;
+
 const numbers = (figures) => figures.map((figure) => number(figure));
 const numberColumn = (share) => (name) => ({ share, name, isNumber: true });
 
@@ -142,8 +144,13 @@ function financingTables(content) {
 }
 
 function worksTables({ works }) {
-  const unlessEmpty = (defects, title, detail) =>
-    defects.rows.length > 0 ? defectTable({ title, detail }, defects) : [];
+  function unlessEmpty(defects, title, detail) {
+    const { length } = defects.rows;
+    const parts = length > 0 ? defectTable({ title, detail }, defects) : [];
+    return length > 0 && length <= SHORT_TABLE_ROWS
+      ? [together(...parts)]
+      : parts;
+  }
   return [
     ...unlessEmpty(
       works.now,

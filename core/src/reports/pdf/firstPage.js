@@ -89,6 +89,7 @@ const keyFigureTable = ({ scenarios, keyFigures }) =>
 function explanation({ scenarios, rentRoll, assumptions }) {
   if (rentRoll.rows.length === 0)
     return i18n.t("No units have been entered, so the rents are not known.");
+  const { loan, surplus, monthlyRent } = scenarios.at(-1).figures;
   const text = (key) => assumptions.find((row) => row.key === key).text;
   return [
     i18n.t(
@@ -98,10 +99,11 @@ function explanation({ scenarios, rentRoll, assumptions }) {
       i18n.t(
         "Achievable is an estimate of what German law lets the rents reach within three years.",
       ),
-    i18n.t(
-      "Yields are on the total cost. Running costs are rent loss, management and reserve.",
-    ),
-    scenarios[0].figures.loan > 0 &&
+    i18n.t("Yields are on the total cost."),
+    surplus < monthlyRent
+      ? i18n.t("Running costs are rent loss, management and reserve.")
+      : i18n.t("No running costs have been allowed for."),
+    loan > 0 &&
       i18n.t(
         "The loan is reckoned at {interest} interest and {repayment} repayment.",
         {

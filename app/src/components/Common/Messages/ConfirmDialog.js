@@ -17,6 +17,16 @@ export function ConfirmDialog({ question, onAnswer }) {
         <Text style={text.body}>{question.message}</Text>
       </Dialog.Content>
       <Dialog.Actions style={styles.actions}>
+        {question.instead && (
+          <Button
+            label={question.instead.label}
+            style={styles.instead}
+            onPress={() => {
+              onAnswer(false);
+              question.instead.onPress();
+            }}
+          />
+        )}
         <Button
           mode="text"
           label={question.cancel ?? i18n.t("Cancel")}
@@ -35,5 +45,6 @@ export function ConfirmDialog({ question, onAnswer }) {
 
 const styles = StyleSheet.create({
   dialog: { width: "88%" },
+  instead: { width: "100%" },
   actions: { flexWrap: "wrap", rowGap: space.s, paddingBottom: space.l },
 });

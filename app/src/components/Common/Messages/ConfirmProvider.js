@@ -4,7 +4,10 @@ import { ConfirmDialog } from "./ConfirmDialog";
 
 const ConfirmContext = createContext(null);
 
-/** Gives `confirm({ title, message, action, cancel, destructive })`, which resolves to a boolean. */
+/**
+ * Gives `confirm({ title, message, action, cancel, destructive, instead })`, which resolves to a
+ * boolean. `instead` is `{ label, onPress }` for a third way, which counts as no.
+ */
 export const useConfirm = () => useContext(ConfirmContext);
 
 // Alert.alert does nothing in a browser, so one dialog serves every platform.
