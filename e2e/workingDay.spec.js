@@ -110,7 +110,7 @@ async function negotiate(page, { typed, factors }) {
 
 async function mailBroker(page) {
   await openTab(page, "Contacts");
-  await press(page, new RegExp(`^${BROKER.name}`));
+  await press(page, new RegExp(`^${BROKER.name} ${said("Real estate agent")}`));
   await press(page, "E-mail");
   await fillIn(page, { Subject: "Our offer", Body: "As agreed on site." });
   await press(page, "Send");

@@ -1,19 +1,21 @@
 // An ESLint rule: what a person reads goes through `i18n.t`, at the time when it is shown.
 const SENTENCE =
-  /(^|[^\w-])([A-Za-z][a-z]+[,.?:]?|0) [a-z]{2,}|^[A-Z]?[a-z]+ 0|^[A-Z][a-z]+ |[a-z]{3}[.?…]$/;
+  /(^|[^\w-])([A-Za-z][a-z]+[,.?:]?|0) (?!km\b)[a-z]{2,}|^[A-Z]?[a-z]+ 0|^[A-Z][a-z]+ |[a-z]{3}[.?…]$/;
 const WORD = /^[A-Z][a-z]/;
 const SHOWN_AS =
   /^(label|title|detail|message|action|cancel|hint|note|placeholder|alt|aria-label|aria-valuetext|accessibility(Label|Hint))$/;
+const NEVER_SHOWN = /^(testID|fontFamily)$/;
 const PASSES_ON = /^(Conditional|Logical)Expression$|^JSXExpressionContainer$/;
 
 const isTranslation = (node) =>
   node.type === "CallExpression" && node.callee.object?.name === "i18n";
 
-function isShown(node) {
+/** The name of the prop or key that a value goes to. A component's child counts as its label. */
+function slotOf(node) {
   const { parent } = node;
-  if (PASSES_ON.test(parent.type)) return isShown(parent);
-  const slot = parent.value === node && (parent.name ?? parent.key);
-  return parent.type === "JSXElement" || SHOWN_AS.test(slot?.name ?? "");
+  if (PASSES_ON.test(parent.type)) return slotOf(parent);
+  if (parent.type === "JSXElement") return "label";
+  return (parent.value === node && (parent.name ?? parent.key)?.name) || "";
 }
 
 export const translatedText = {
@@ -38,8 +40,9 @@ export const translatedText = {
           (outer.type === "NewExpression" && outer.callee.name === "Error"),
       );
     const check = (node, text) => {
-      const isProse = SENTENCE.test(text) || (WORD.test(text) && isShown(node));
-      if (isProse && !isExempt(node))
+      const isProse =
+        SENTENCE.test(text) || (WORD.test(text) && SHOWN_AS.test(slotOf(node)));
+      if (isProse && !NEVER_SHOWN.test(slotOf(node)) && !isExempt(node))
         context.report({ node, messageId: "bare" });
     };
 

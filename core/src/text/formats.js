@@ -100,16 +100,3 @@ export function createFormats(locale) {
     timeOfDay: (time) => asWritten(`2000-01-01T${time}:00Z`, TIME),
   };
 }
-
-/** "1 photo", "3 photos". */
-export const counted = (count, noun, plural = `${noun}s`) =>
-  `${count} ${count === 1 ? noun : plural}`;
-
-/** "27 years, 7 months". */
-export function inYearsAndMonths(total) {
-  const [years, months] = [Math.floor(total / 12), total % 12];
-  if (years === 0) return counted(months, "month");
-  return (
-    counted(years, "year") + (months ? `, ${counted(months, "month")}` : "")
-  );
-}

@@ -37,10 +37,11 @@ const styles = StyleSheet.create({
   group: { flexDirection: "row", flexWrap: "wrap", gap: space.s },
   choice: {
     flexGrow: 1,
-    flexBasis: 80,
+    maxWidth: "100%",
     minHeight: 44,
     justifyContent: "center",
     padding: space.xs,
+    minWidth: 72,
     borderWidth: 1,
     borderColor: colors.outline,
     borderRadius: RADIUS,
