@@ -159,7 +159,7 @@ export default [
   {
     files: ["app/App.js", "app/src/{components,actions,reducers}/**"],
     plugins: { local: { rules: { translatedText } } },
-    rules: { "local/translatedText": "warn" },
+    rules: { "local/translatedText": "error" },
   },
 
   {

@@ -137,10 +137,7 @@ export const STOPS_SIGNED_IN = stops({
   PropertyEdit: [`/properties/edit/${propertyId}`, "Purchase price"],
   UnitEdit: [`/units/${propertyId}/${unit.id}`, "Delete unit"],
   RentRollImport: [`/import/${propertyId}`, "Choose a file"],
-  StreetView: [
-    `/properties/street-view/${propertyId}`,
-    /street view|Straßenansicht/i,
-  ],
+  StreetView: [`/properties/street-view/${propertyId}`, /street view/i],
   Viewing: [ofViewing, "Step 1 of 8"],
   Camera: [`/camera/viewingId/${viewingId}?questionKey=roof`, "Done"],
   Photo: [`/photos/${ofPhoto}?questionKey=roof`, "Roof photo 1 of 1"],
@@ -160,7 +157,10 @@ export const STOPS_SIGNED_IN = stops({
   ActivityEdit: [`/activities/${note.id}`, "Open property"],
   Rejection: [`/rejection/${propertyId}`, "Reason"],
   OfferEdit: [`/offers/${propertyId}/${offer.id}`, "Valid until"],
-  AskingPriceEdit: [`/asking-price/${propertyId}`, /before any offer/],
+  AskingPriceEdit: [
+    `/asking-price/${propertyId}`,
+    "What the seller asked before any offer. The figures use the purchase price.",
+  ],
   TaskEdit: [`/tasks/edit/${task.id}`, "Delete task"],
   SyncStatus: ["/more/sync-status", "Sync now"],
   RecentlyDeleted: [

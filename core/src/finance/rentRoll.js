@@ -1,4 +1,5 @@
 import { fromCents, sumOf, toCents } from "./cents.js";
+import { i18n } from "../text/language.js";
 
 export const RENT_FIELDS = { current: "currentRent", target: "targetRent" };
 
@@ -68,7 +69,11 @@ export function nextUnitLabel(
 ) {
   const taken = new Set(units.map((unit) => unit.label));
   const numbered = /^(.*?)(\d{1,9})$/.exec(previousLabel ?? "");
-  const [, stem, digits] = numbered ?? [null, "Unit ", String(units.length)];
+  const [, stem, digits] = numbered ?? [
+    null,
+    `${i18n.t("Unit")} `,
+    String(units.length),
+  ];
   for (let number = Number(digits) + 1; ; number += 1) {
     const label = stem + String(number).padStart(digits.length, "0");
     if (!taken.has(label)) return label;
