@@ -11,6 +11,7 @@ import { PaperProvider } from "react-native-paper";
 import { Provider, useDispatch, useSelector } from "react-redux";
 import { startApp } from "./src/actions/session";
 import * as Activities from "./src/components/Activities";
+import * as Assumptions from "./src/components/Assumptions";
 import * as Board from "./src/components/Board";
 import * as Calculation from "./src/components/Calculation";
 import { ConfirmProvider } from "./src/components/Common/Messages/ConfirmProvider";
@@ -25,6 +26,7 @@ import {
   navigationTheme,
 } from "./src/components/Common/Theme/theme";
 import * as Contacts from "./src/components/Contacts";
+import * as Defects from "./src/components/Defects";
 import * as More from "./src/components/More";
 import * as Property from "./src/components/Property";
 import * as Share from "./src/components/Share";
@@ -43,11 +45,13 @@ const AREAS = [
   Property,
   Calculation,
   Viewing,
+  Defects,
   Uploads,
   Contacts,
   Activities,
   Tasks,
   More,
+  Assumptions,
   Share,
 ];
 const declared = (kind) =>

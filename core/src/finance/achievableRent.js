@@ -15,35 +15,45 @@ const hundredths = (amount) => Math.round(amount * 100);
 
 export const isInGermany = (property) => property.country === "DE";
 
+// Products of whole hundredths are exact, so a ceiling loses no cent as it is rounded down.
+const raisedRent = (rent, pct) =>
+  fromCents(Math.floor((hundredths(rent) * (100 + pct)) / 100));
+
+const referenceRent = (perArea, area, pct) =>
+  perArea == null || !area
+    ? Infinity
+    : fromCents(
+        Math.floor(
+          (hundredths(perArea) * hundredths(area) * (100 + pct)) / 10_000,
+        ),
+      );
+
+const lower = (held, rent, heldBy) =>
+  rent < held.rent ? { rent, heldBy } : held;
+
 /**
  * `{ rent, heldBy }`. `heldBy` names the rule that keeps the rent below the unit's target: "cap",
  * "reference" or "reletting". It is null where the target is reached.
  */
 export function achievableRent(unit, { property, inputs }) {
-  const target = rentOf(unit, "target");
   const today = rentOf(unit, "current");
-  let lowest = { rent: target, heldBy: null };
-  if (!isFlat(unit) || target <= today || !isInGermany(property)) return lowest;
-
-  // Products of whole hundredths are exact, so a ceiling loses no cent as it is rounded down.
-  function holdAt(cents, heldBy) {
-    const rent = Math.max(today, fromCents(Math.floor(cents)));
-    if (rent < lowest.rent) lowest = { rent, heldBy };
-  }
-  const { tightMarket, referenceRentPerM2 } = inputs ?? {};
-  const hasReference = referenceRentPerM2 != null && unit.area > 0;
-  const referenceAt = (pct) =>
-    (hundredths(referenceRentPerM2) * hundredths(unit.area) * pct) / 10_000;
+  const target = { rent: rentOf(unit, "target"), heldBy: null };
+  if (!isFlat(unit) || target.rent <= today || !isInGermany(property))
+    return target;
+  const tightMarket = inputs?.tightMarket;
+  const perArea = inputs?.referenceRentPerM2;
 
   if (!isVacant(unit)) {
-    holdAt((hundredths(today) * (100 + rentCapPct(tightMarket))) / 100, "cap");
-    if (hasReference) holdAt(referenceAt(100), "reference");
-  } else if (hasReference && tightMarket) {
-    // An unknown year counts as old: the lower rent is the safer guess.
-    if ((property.yearBuilt ?? 0) < FIRST_FREE_YEAR)
-      holdAt(referenceAt(100 + RELETTING_MARGIN_PCT), "reletting");
+    const cap = raisedRent(today, rentCapPct(tightMarket));
+    const reference = Math.max(today, referenceRent(perArea, unit.area, 0));
+    return reference < cap
+      ? lower(target, reference, "reference")
+      : lower(target, cap, "cap");
   }
-  return lowest;
+  // An unknown year counts as old: the lower rent is the safer guess.
+  if (!tightMarket || property.yearBuilt >= FIRST_FREE_YEAR) return target;
+  const brake = referenceRent(perArea, unit.area, RELETTING_MARGIN_PCT);
+  return lower(target, brake, "reletting");
 }
 
 /** A unit's rent per month in any of the three scenarios. */

@@ -41,17 +41,18 @@ const digitsPadded = (label) =>
 const sortKeys = new WeakMap();
 
 function sortKeyOf(unit) {
-  if (!sortKeys.has(unit))
-    sortKeys.set(unit, digitsPadded(unit.label) + unit.id);
-  return sortKeys.get(unit);
+  const known = sortKeys.get(unit);
+  if (known !== undefined) return known;
+  const key = digitsPadded(unit.label) + unit.id;
+  sortKeys.set(unit, key);
+  return key;
 }
 
 /** "Flat 2" before "Flat 10". */
 export function inLabelOrder(units) {
-  const compare = (a, b) => (a < b ? -1 : Number(a > b));
   return units
     .map((unit) => ({ unit, key: sortKeyOf(unit) }))
-    .sort((a, b) => compare(a.key, b.key))
+    .sort((a, b) => (a.key < b.key ? -1 : Number(a.key > b.key)))
     .map(({ unit }) => unit);
 }
 

@@ -1,10 +1,6 @@
 import { i18n } from "@acquisition-crm/core";
 import { tabOptions } from "../Common/Controls/tabs";
-import * as Assumptions from "../Assumptions";
-import * as Defects from "../Defects";
 import { Calculation } from "./Calculation";
-
-export const screens = { ...Assumptions.screens, ...Defects.screens };
 
 export const propertyTabs = {
   Calculation: {
