@@ -41,6 +41,8 @@ const test = base.extend({
   },
 });
 
+test.use({ serviceWorkers: "allow" });
+
 const withoutId = ({ id, ...fields }) => fields;
 
 /** The usual deal on the server, with a photo of the building and one of a defect. */
@@ -185,7 +187,7 @@ test("offline in the demo, after a restart, every report is made, in German too"
   await context.grantPermissions(["clipboard-read", "clipboard-write"]);
   await tryDemo(page);
   await addProperty(page, { Title: "=Łódź/Şişli" });
-  await page.evaluate(() => navigator.serviceWorker.ready);
+  await page.waitForFunction(() => navigator.serviceWorker.controller);
   await context.setOffline(true);
   await page.reload();
 

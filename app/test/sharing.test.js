@@ -184,6 +184,19 @@ describe("signed in", () => {
     expect(picturesIn((await sharedFile()).bytes)).toBe(1);
   });
 
+  test("deleting the account removes what was shared", async () => {
+    await go("Share", { propertyId });
+    await press(/^Workbook/);
+    await sharedFile();
+    expect(outgoing()).toHaveLength(1);
+    await goBack();
+    await openTab("More");
+    await press(/^Delete account/);
+    await agree("Delete account");
+    await screen.findByRole("button", { name: "Try demo" });
+    expect(outgoing()).toEqual([]);
+  });
+
   describe("an e-mail", () => {
     const contact = newContact(BROKER);
 

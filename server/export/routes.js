@@ -1,4 +1,4 @@
-import { pipeline } from "node:stream/promises";
+import { finished } from "node:stream/promises";
 import { z } from "zod";
 import { parse } from "../http/errors.js";
 import { fewAtOnce } from "../http/fewAtOnce.js";
@@ -23,11 +23,11 @@ export function exportRoutes(router, services) {
   router.get("/account/export", guards, async (request, response) => {
     const { language } = parse(querySchema, request.query);
     response.attachment("export.zip");
+    const archive = accountArchive(services, request.user, language);
+    response.on("close", () => archive.destroy());
+    archive.pipe(response);
     // A failure cuts the connection, so that no client takes a part for the whole.
-    await pipeline(
-      accountArchive(services, request.user, language),
-      response,
-    ).catch((error) => {
+    await finished(archive).catch((error) => {
       if (error.code !== "ERR_STREAM_PREMATURE_CLOSE") throw error;
     });
   });

@@ -8,6 +8,7 @@ import { forgetViewedDocument } from "../device/documentViewer";
 import { createFileTransport } from "../device/fileTransport";
 import { watchForeground } from "../device/foreground";
 import { openMediaFiles } from "../device/mediaFiles";
+import { removeOutgoingFiles } from "../device/outgoingFiles";
 import {
   OPEN_PICKER,
   VIEWING,
@@ -110,6 +111,7 @@ export async function wipeDeviceWorkspace(name) {
     await workspace.close();
   }
   await openMediaFiles(name).removeAll();
+  await removeOutgoingFiles();
   await forgetViewedDocument();
   await deleteDatabaseFile(name);
 }
