@@ -10,18 +10,26 @@ import { readSound } from "./soundBytes.js";
 
 // A PNG of a few kilobytes can claim gigapixels.
 const MOST_PIXELS = 50e6;
+// Most pictures are read some rows at a time, but a progressive one is held whole.
+const MOST_WIDTH = 20_000;
+const MOST_PROGRESSIVE_PIXELS = 13e6;
 const MOST_BYTES = 25 * 1024 ** 2;
 const AT_A_TIME = 2;
 
 const noThumbnail = () =>
   new ApiError(415, "no_thumbnail", "The server cannot read this picture.");
 
+const isTooCostly = ({ width, height, isProgressive }) =>
+  width > MOST_WIDTH ||
+  (isProgressive && width * height > MOST_PROGRESSIVE_PIXELS);
+
 async function shrink(photo) {
   const picture = sharp(photo, {
     limitInputPixels: MOST_PIXELS,
     failOn: "none",
   });
-  const { autoOrient: upright } = await picture.metadata();
+  const { autoOrient: upright, ...stored } = await picture.metadata();
+  if (isTooCostly(stored)) throw noThumbnail();
   return picture
     .autoOrient()
     .resize({ ...sizeWithin(upright, THUMBNAIL.pixels), fit: "fill" })

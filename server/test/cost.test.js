@@ -7,6 +7,7 @@ import http from "node:http";
 import path from "node:path";
 import { describe, test } from "node:test";
 import zlib from "node:zlib";
+import sharp from "sharp";
 import { LIMITS } from "#core";
 import {
   assertRefused,
@@ -101,4 +102,18 @@ test("failed sign-ins are limited also when each names another address", async (
   for (let count = 0; count < 10; count++)
     assert.equal((await signIn(server, newEmail())).status, 401);
   assertRefused(await signIn(server, newEmail()), 429, "rate_limited");
+});
+
+test("a small picture that would take gigabytes to shrink gets no thumbnail", async (t) => {
+  const device = await signUp(await ownServer(t));
+  const blank = (width, height) =>
+    sharp({ create: { width, height, channels: 3, background: "white" } });
+  for (const picture of [
+    blank(900_000, 2).png(),
+    blank(4000, 4000).jpeg({ progressive: true }),
+  ]) {
+    const { id } = (await device.upload(await picture.toBuffer())).body;
+    const reply = await device.call(`GET /media/${id}/thumbnail`);
+    assertRefused(reply, 415, "no_thumbnail");
+  }
 });
