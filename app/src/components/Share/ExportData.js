@@ -104,7 +104,7 @@ export function ExportData() {
             {result.file.name}
           </Text>
           <ValueRow
-            label={i18n.t("Photos, voice notes and documents")}
+            label={i18n.t("Files")}
             value={format.number(result.files)}
           />
         </Section>

@@ -45,6 +45,6 @@ export function ConfirmDialog({ question, onAnswer }) {
 
 const styles = StyleSheet.create({
   dialog: { width: "88%" },
-  instead: { width: "100%" },
+  instead: { width: "100%", marginRight: 0 },
   actions: { flexWrap: "wrap", rowGap: space.s, paddingBottom: space.l },
 });
