@@ -9,7 +9,9 @@ export async function push(
   userId,
   { ops: wireOps, since, seenClock },
 ) {
-  const ops = wireOps.map((wireOp) => ({ ...readOp(wireOp), wireOp }));
+  const ops = wireOps.map((wireOp) =>
+    Object.assign(readOp(wireOp), { wireOp }),
+  );
   const storedAsSent = new Set();
 
   async function applyAll(changes) {

@@ -41,11 +41,21 @@ export const OWNERSHIP = ENTITIES.flatMap((owned) =>
   })),
 );
 
+const RULES_BY_OWNED = new Map(
+  ENTITIES.map((entity) => [
+    entity,
+    OWNERSHIP.filter(({ owned }) => owned === entity),
+  ]),
+);
+
+/** The ownership rules by which an entity is owned. */
+export const rulesOwning = (entity) => RULES_BY_OWNED.get(entity) ?? [];
+
 /** The owners that a record names, as `{ entity, id }`. */
 export const ownersOf = (entity, record) =>
-  Object.entries(declarationOf(entity).owners)
-    .filter(([field]) => record[field])
-    .map(([field, owner]) => ({ entity: owner, id: record[field] }));
+  rulesOwning(entity)
+    .filter(({ field }) => record[field])
+    .map(({ field, owner }) => ({ entity: owner, id: record[field] }));
 
 function parentFieldsOf(entity) {
   const { owners, shared } = declarationOf(entity);

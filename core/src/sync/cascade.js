@@ -2,10 +2,9 @@
 // server and the fake server all apply this, each over its own storage.
 import {
   ENTITIES,
-  OWNERSHIP,
   declarationOf,
   ownersOf,
-  recordKey,
+  rulesOwning,
 } from "../entities/declarations.js";
 import { wentWithOwner } from "./deletion.js";
 import { applyAutomaticEdit } from "./merge.js";
@@ -21,6 +20,7 @@ export function isTakenAlong(entity, owners, state) {
 function followingOwners(entity, record, owners) {
   if (record.erased) return record;
   const ownerIsDeleted = isTakenAlong(entity, owners, "deleted");
+  if (!ownerIsDeleted && !record.deleted) return record;
   const fields = {
     ...(ownerIsDeleted &&
       !record.deleted && { deleted: true, deletedBy: "owner" }),
@@ -41,26 +41,29 @@ const stateOf = (record) =>
  * ones too, as they were before these changes.
  */
 export async function cascade(changes, storage) {
-  const known = new Map(
-    changes.map((change) => [
-      recordKey(change.entity, change.record.id),
-      { ...change },
-    ]),
-  );
-  const knownOf = (entity) =>
-    [...known.values()].filter((change) => change.entity === entity);
-  const find = ({ entity, id }) => known.get(recordKey(entity, id))?.record;
+  /** By entity and id: `{ entity, before, record }`. */
+  const known = new Map(ENTITIES.map((entity) => [entity, new Map()]));
+  const inOrder = [];
+  const knownOf = (entity) => [...known.get(entity).values()];
+  const find = ({ entity, id }) => known.get(entity).get(id)?.record;
 
-  function remember(entity, records) {
-    for (const record of records) {
-      const key = recordKey(entity, record.id);
-      if (!known.has(key)) known.set(key, { entity, before: record, record });
-    }
+  function add({ entity, before, record }) {
+    const change = { entity, before, record };
+    inOrder.push(change);
+    // Nothing is known to follow from an entity of a newer release.
+    known.get(entity)?.set(record.id, change);
   }
 
+  function remember(entity, records) {
+    for (const record of records)
+      if (!known.get(entity).has(record.id))
+        add({ entity, before: record, record });
+  }
+
+  changes.forEach(add);
   // Owners come first, so one pass reaches the leaves.
   for (const entity of ENTITIES) {
-    const rules = OWNERSHIP.filter(({ owned }) => owned === entity);
+    const rules = rulesOwning(entity);
     for (const rule of rules) {
       const ownerIds = knownOf(rule.owner)
         .filter(({ before, record }) => stateOf(before) !== stateOf(record))
@@ -82,5 +85,5 @@ export async function cascade(changes, storage) {
       change.record = followingOwners(entity, change.record, owners);
     }
   }
-  return [...known.values()].filter(({ before, record }) => before !== record);
+  return inOrder.filter(({ before, record }) => before !== record);
 }

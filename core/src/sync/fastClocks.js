@@ -9,10 +9,10 @@ const REMEMBERED = 40;
 
 const iso = (ms) => new Date(ms).toISOString();
 
-const keysAhead = ({ changedAt }, now) => {
-  const horizon = iso(now + TOLERANCE_MS);
-  return Object.keys(changedAt).filter((key) => changedAt[key] > horizon);
-};
+const isAhead = (stamp, now) => Date.parse(stamp) > now + TOLERANCE_MS;
+
+const keysAhead = ({ changedAt }, now) =>
+  Object.keys(changedAt).filter((key) => isAhead(changedAt[key], now));
 
 function restamped(record, exchanges) {
   if (exchanges.length === 0) return record;
@@ -63,6 +63,10 @@ function healed(record, { now, clock }) {
  */
 export function withoutFastStamps(stored, sent, moment) {
   const { now, clock = now, seenClock = 0 } = moment;
+  const isSound = ({ changedAt, fastStamps }) =>
+    !fastStamps && !isAhead(newestStamp(changedAt), now);
+  if (isSound(stored) && isSound(sent)) return [stored, sent];
+
   const server = healed(stored, { now, clock });
   const device = withKnownStamps(server, sent);
   // A request that arrives after its successor must not count as the later edit.

@@ -10,6 +10,9 @@ import {
   withPresentStamps,
 } from "./stamps.js";
 
+const copyOf = (record) =>
+  Object.assign({}, record, { changedAt: Object.assign({}, record.changedAt) });
+
 /** The fields with those that they imply. */
 function completed(record, fields) {
   if (!record.changedAt) return { deleted: false, ...fields };
@@ -32,7 +35,7 @@ function edit(entity, stored, fields, stampAfter) {
   );
   if (touched.length === 0) return stored;
 
-  const edited = { ...record, changedAt: { ...record.changedAt } };
+  const edited = copyOf(record);
   for (const field of touched) {
     const key = stampKeyOf(entity, field);
     // A group travels whole, or its absent fields would keep another device's values.
@@ -89,7 +92,7 @@ function positionWins(device, merged) {
 export function mergeRecords(entity, stored, sent) {
   const server = withPresentStamps(entity, stored);
   const device = withPresentStamps(entity, sent);
-  const merged = { ...server, changedAt: { ...server.changedAt } };
+  const merged = copyOf(server);
   let changed = false;
 
   function take(key) {

@@ -129,7 +129,7 @@ export function applyOp(stored, op, context) {
   }
 
   const revives = device.erased === false && decidesErasure(device, server);
-  const owners = ownersOf(entity, { ...server, ...device }).map(find);
+  const owners = ownersOf(entity, Object.assign({}, server, device)).map(find);
   if ((server.erased && !revives) || isTakenAlong(entity, owners, "erased")) {
     if (holdsUnseenWork(entity, stored && server, device)) return ERASED;
     if (server.erased) return { record: stored };
