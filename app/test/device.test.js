@@ -21,7 +21,7 @@ test("data that did not open on a full disk opens at the next try", async () => 
     .spyOn(databaseFiles.get("demo.db"), "execAsync")
     .mockRejectedValueOnce(new Error("database or disk is full"));
   await relaunch();
-  await screen.findByText("database or disk is full");
+  await screen.findByText("This device is full. Free some storage.");
   await press("Try again");
   expect(await boardIsOpen()).toBeOnTheScreen();
 });
@@ -40,5 +40,14 @@ test("a lost network that Android announces as still there is noticed", async ()
   const unwatch = watchConnectivity((online) => heard.push(online));
   await act(async () => setNetwork(false, true));
   await waitFor(() => expect(heard).toEqual([true, false]));
+  unwatch();
+});
+
+test("a report that changes nothing, as for each bar of signal, is not passed on", async () => {
+  const heard = [];
+  const unwatch = watchConnectivity((online) => heard.push(online));
+  for (const connected of [true, true, false, false, true])
+    await act(async () => setNetwork(connected));
+  expect(heard).toEqual([true, false, true]);
   unwatch();
 });

@@ -10,9 +10,11 @@ export const DateTimePickerAndroid = { open: jest.fn() };
 export async function pickDate(label, date, type = "set") {
   const field = await screen.findByLabelText(new RegExp(`^${label}`));
   if (Platform.OS === "android") fireEvent.press(field);
-  const { onChange } =
+  const { onValueChange, onDismiss } =
     Platform.OS === "android"
       ? DateTimePickerAndroid.open.mock.lastCall[0]
       : field.props;
-  await act(async () => onChange({ type }, date));
+  await act(async () =>
+    type === "set" ? onValueChange({}, date) : onDismiss?.(),
+  );
 }

@@ -50,7 +50,7 @@ export function DateField({
   const picker = {
     mode,
     value: momentOf(value || proposal()),
-    onChange: ({ type }, moment) => type === "set" && onChange(valueOf(moment)),
+    onValueChange: (_, moment) => onChange(valueOf(moment)),
   };
   const shown = value ? show(value) : i18n.t("Optional");
   // An iPhone's picker is a view, which cannot be blank.
