@@ -74,6 +74,7 @@ test("check 6: a house of 1970 has 24 years left in 2026", async ({
 }) => {
   await openDeal(page, server);
   await unfold(page, "Remaining useful life");
+  await expect(figure(page, "Remaining life")).toBeInViewport({ ratio: 1 });
   await fillIn(page, { "Year built": "1970", "Valuation year": "2026" });
   await expect(figure(page, "Remaining life")).toContainText("24 years");
 });
