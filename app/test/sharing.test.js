@@ -239,21 +239,23 @@ describe("signed in", () => {
   });
 
   describe("the export", () => {
-    const EMPTY_ZIP = Buffer.concat([Buffer.from("PK\x05\x06")], 22);
+    const EMPTY_ZIP = Buffer.concat([
+      Buffer.concat([Buffer.from("PK\x05\x06")], 22),
+      Buffer.from(JSON.stringify({ files: 0, unsent: 3, lost: 1 })),
+    ]);
 
-    function serveExport(body, contents) {
+    function serveExport(zip) {
       const { transport } = backend;
       backend.transport = async (request) => {
         if (!request.path.startsWith("/account/export"))
           return transport(request);
-        const isContents = request.path.endsWith("/contents");
-        const found = { files: 2, bytes: 22, unsent: 0, lost: 0, ...contents };
-        return { status: 200, headers: {}, body: isContents ? found : body };
+        const body = request.path.endsWith("/size") ? { bytes: 0 } : zip;
+        return { status: 200, headers: {}, body };
       };
     }
 
     test("is offered by Delete account, goes to the share sheet, and says what it lacks", async () => {
-      serveExport(EMPTY_ZIP, { unsent: 3, lost: 1 });
+      serveExport(EMPTY_ZIP);
       await openTab("More");
       await press(/^Delete account/);
       await agree("Export first");

@@ -1,13 +1,10 @@
 // All of an account as one ZIP. Its entities and their columns follow from the declarations in core.
-import pLimit from "p-limit";
 import { ENTITIES, declarationOf, i18n, inLanguage } from "#core";
 import { isSound } from "../media/soundBytes.js";
 import { livePages, propertiesOf } from "./accountRecords.js";
 import { planFiles } from "./filePlan.js";
 import { streamedWorkbook } from "./streamedWorkbook.js";
 import { zipStream } from "./zipStream.js";
-
-const CHECKS_AT_ONCE = 32;
 
 function fieldsOf(entity) {
   const { fields, serverFields } = declarationOf(entity);
@@ -86,7 +83,7 @@ function missingList({ unsent, lost }) {
   ].join("\r\n");
 }
 
-async function* entries({ db, storage, log }, user, language) {
+async function* entries({ db, storage, log }, user, language, counts) {
   const worded = (words) => inLanguage(language, words);
   const plan = await planFiles(db, user.id, language);
   const account = { db, user, plan };
@@ -115,7 +112,9 @@ async function* entries({ db, storage, log }, user, language) {
     if (remoteKey && !content)
       log.error({ remoteKey }, "A stored file is lost");
   }
-  if (missing.unsent.length + missing.lost.length > 0)
+  const [unsent, lost] = [missing.unsent.length, missing.lost.length];
+  Object.assign(counts, { files: plan.size - unsent - lost, unsent, lost });
+  if (unsent + lost > 0)
     yield worded(() => ({
       name: `${i18n.t("Missing files")}.txt`,
       content: [missingList(missing)],
@@ -123,25 +122,16 @@ async function* entries({ db, storage, log }, user, language) {
     }));
 }
 
-export const accountArchive = (services, user, language) =>
-  zipStream(entries(services, user, language));
-
-/** What the archive would hold: its `files` with their `bytes`, and the `unsent` and `lost` ones. */
-export async function archiveContents({ db, storage }, user) {
-  const planned = [...(await planFiles(db, user.id, "en")).values()];
-  const uploaded = planned.filter(({ remoteKey }) => remoteKey);
-  const isStored = await pLimit(CHECKS_AT_ONCE).map(
-    uploaded,
-    async ({ remoteKey }) => {
-      const firstByte = await storage.read(remoteKey, { start: 0, end: 0 });
-      return Boolean(await firstByte?.toArray());
-    },
+/** Only at its end is it known what the ZIP lacks, so its comment is `{ files, unsent, lost }`. */
+export function accountArchive(services, user, language) {
+  const counts = {};
+  return zipStream(entries(services, user, language, counts), () =>
+    JSON.stringify(counts),
   );
-  const stored = uploaded.filter((_, index) => isStored[index]);
-  return {
-    files: stored.length,
-    bytes: stored.reduce((sum, { size }) => sum + size, 0),
-    unsent: planned.length - uploaded.length,
-    lost: uploaded.length - stored.length,
-  };
+}
+
+/** The bytes of the files that the archive will hold, for a progress bar. */
+export async function archiveBytes(db, user) {
+  const planned = [...(await planFiles(db, user.id, "en")).values()];
+  return planned.reduce((sum, { size = 0 }) => sum + size, 0);
 }

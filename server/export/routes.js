@@ -2,7 +2,7 @@ import { finished } from "node:stream/promises";
 import { z } from "zod";
 import { parse } from "../http/errors.js";
 import { fewAtOnce } from "../http/fewAtOnce.js";
-import { accountArchive, archiveContents } from "./archive.js";
+import { accountArchive, archiveBytes } from "./archive.js";
 
 const querySchema = z.object({
   language: z.enum(["en", "de"], "Must be en or de").default("en"),
@@ -16,8 +16,8 @@ export function exportRoutes(router, services) {
     fewAtOnce(2, ({ user }) => user.id),
   ];
 
-  router.get("/account/export/contents", guards, async (request, response) => {
-    response.json(await archiveContents(services, request.user));
+  router.get("/account/export/size", guards, async (request, response) => {
+    response.json({ bytes: await archiveBytes(services.db, request.user) });
   });
 
   router.get("/account/export", guards, async (request, response) => {

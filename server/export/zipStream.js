@@ -5,8 +5,9 @@ import { ZipFile } from "yazl";
 /**
  * A ZIP as a stream, of the `{ name, content, compress }` that `entries` yields. Each entry is
  * asked for once the one before has been read. A failure, or a reader that hangs up, ends both sides.
+ * `comment()` is asked for last.
  */
-export function zipStream(entries) {
+export function zipStream(entries, comment) {
   const zip = new ZipFile();
   const output = zip.outputStream;
   const closed = new AbortController();
@@ -22,7 +23,7 @@ export function zipStream(entries) {
       // A small entry fits the stream's buffer, and many of them would pile up there.
       await finished(entry, { signal });
     }
-    zip.end();
+    zip.end({ comment: comment?.() });
   }
   fill().catch((error) => output.destroy(error));
   return output;

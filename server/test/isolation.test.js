@@ -114,8 +114,8 @@ test("on no route does another account's token read or change anything", async (
       assert.deepEqual(Object.keys(files), ["Records.json", "Records.xlsx"]);
       assert.deepEqual(JSON.parse(files["Records.json"]).Property, []);
     },
-    "GET /account/export/contents": async (route) =>
-      assert.equal((await stranger.call(route)).body.files, 0),
+    "GET /account/export/size": async (route) =>
+      assert.equal((await stranger.call(route)).body.bytes, 0),
     "POST /geocode": holdsNoAccountData,
     "GET /map": holdsNoAccountData,
     async "POST /sync/push"() {

@@ -19,22 +19,25 @@ export const exportAccount =
     await catchUp();
     const { pending, failed } = selectSync(getState());
     const waiting = selectPendingUploadCount(getState());
-    const { bytes, files, unsent, lost } = await client.exportContents();
+    const { bytes } = await client.exportSize();
 
     const name = datedFileName(
       [i18n.t("Acquisition CRM")],
       calendarDateOf(new Date()),
       "zip",
     );
-    const uri = await client.exportAccount(i18n.locale, {
-      fileTransport: createArchiveTransport(
-        selectSession(getState()).serverUrl,
-        name,
-      ),
-      clock: systemClock,
-      signal,
-      onProgress: (received) => onProgress({ received, bytes }),
-    });
+    const { uri, files, unsent, lost } = await client.exportAccount(
+      i18n.locale,
+      {
+        fileTransport: createArchiveTransport(
+          selectSession(getState()).serverUrl,
+          name,
+        ),
+        clock: systemClock,
+        signal,
+        onProgress: (received) => onProgress({ received, bytes }),
+      },
+    );
     return {
       file: { uri, name, type: "application/zip" },
       files,

@@ -1,30 +1,46 @@
 import { z } from "zod";
 import { guarded } from "./fileCalls.js";
+import { jsonOrText } from "./replies.js";
 
-const contents = z.object({
-  files: z.number(),
-  bytes: z.number(),
-  unsent: z.number(),
-  lost: z.number(),
-});
+// The export has no Content-Length. A whole one ends with a ZIP's last record and, as its
+// comment, the counts. A download that was cut short does not, and nor does a login page.
+const ENDING_LENGTH = 128;
+const COUNTS = /PK[^]{20}(\{[^{]*\})$/;
 
-// The export has no Content-Length. A whole ZIP ends with this record, and a login page does not.
-const END_OF_ZIP = { length: 22, signature: "80,75,5,6" };
-const wholeZip = z.custom(
-  (body) => body?.ending?.slice(0, 4).join() === END_OF_ZIP.signature,
-);
+const countsIn = (ending) =>
+  jsonOrText(COUNTS.exec(String.fromCharCode(...ending))?.[1]);
+
+const wholeExport = z
+  .object({ uri: z.string(), ending: z.custom(ArrayBuffer.isView) })
+  .transform(({ uri, ending }) => ({ ...countsIn(ending), uri }))
+  .pipe(
+    z.object({
+      uri: z.string(),
+      files: z.number(),
+      unsent: z.number(),
+      lost: z.number(),
+    }),
+  );
 
 export const exportCalls = (call) => ({
-  exportContents: () =>
-    call({ method: "GET", path: "/account/export/contents" }, contents),
+  exportSize: () =>
+    call(
+      { method: "GET", path: "/account/export/size" },
+      z.object({ bytes: z.number() }),
+    ),
 
-  /** Gives the ZIP's `uri`. `options` are a file call's, but `onProgress` gets the bytes so far. */
-  async exportAccount(language, options) {
-    const request = {
-      method: "GET",
-      path: `/account/export?language=${language}`,
-      endingLength: END_OF_ZIP.length,
-    };
-    return (await call(request, wholeZip, guarded(options))).uri;
-  },
+  /**
+   * Gives the ZIP's `uri`, its number of `files`, and how many are `unsent` and `lost`. `options`
+   * are a file call's, but `onProgress` gets the bytes so far.
+   */
+  exportAccount: (language, options) =>
+    call(
+      {
+        method: "GET",
+        path: `/account/export?language=${language}`,
+        endingLength: ENDING_LENGTH,
+      },
+      wholeExport,
+      guarded(options),
+    ),
 });
