@@ -1,7 +1,6 @@
 // Documents and storage, through the screens and the phones' own file code.
 import { randomBytes } from "node:crypto";
 import { act, screen, waitFor } from "@testing-library/react-native";
-import { shareAsync } from "expo-sharing";
 import { Platform } from "react-native";
 import { currentWorkspace } from "../src/services/session";
 import {
@@ -12,30 +11,24 @@ import {
   launchSignedIn,
   navigation,
   press,
+  pressOn,
   stored,
   syncNow,
 } from "./support/app";
 import { backend } from "./support/backend";
-import { documents, readBytes, urisUnder } from "./support/phone/disk";
+import { documents, urisUnder } from "./support/phone/disk";
 import { systemFiles } from "./support/phone/documents";
 import { setNetwork } from "./support/phone/network";
-
-jest.mock("expo-sharing", () => ({ shareAsync: jest.fn() }));
+import { shareSheet } from "./support/phone/sharing";
 
 const EXPOSE = { name: "Exposé #2 (100 %).pdf", bytes: randomBytes(4000) };
-const ROW = /Exposé #2.*kB/;
 
 const onServer = () => [
   ...(backend.accountOf(LOGIN.email).files?.values() ?? []),
 ];
 
-function viewed() {
-  if (Platform.OS === "android") return systemFiles.viewed;
-  return shareAsync.mock.calls.map(([uri]) => ({
-    name: decodeURIComponent(uri.split("/").pop()),
-    bytes: readBytes(uri),
-  }));
-}
+const viewed = () =>
+  Platform.OS === "android" ? systemFiles.viewed : shareSheet.files;
 
 async function add(...files) {
   systemFiles.picked = files;
@@ -49,7 +42,6 @@ async function withUploadedDocument(file = EXPOSE) {
 }
 
 beforeEach(async () => {
-  shareAsync.mockClear();
   await launchSignedIn();
   await addProperty();
 });
@@ -58,7 +50,7 @@ test("a document added offline opens under its name, and arrives byte for byte",
   await act(async () => setNetwork(false));
   await add(EXPOSE, { name: "Plan.pdf", bytes: Buffer.alloc(0) });
   await screen.findByText("Added 1 of 2. Empty: Plan.pdf.");
-  await press(ROW);
+  await pressOn(await screen.findByText(EXPOSE.name));
   await waitFor(() => expect(viewed()).toEqual([EXPOSE]));
 
   await act(async () => setNetwork(true));
@@ -104,7 +96,7 @@ test("“Free up space” removes an uploaded file, and “Keep on this device�
   await press(/^Keep on this device/, "checkbox");
   await screen.findByText("All its files open without reception.");
   await act(async () => setNetwork(false));
-  await press(ROW);
+  await pressOn(await screen.findByText(EXPOSE.name));
   await waitFor(() => expect(viewed()).toEqual([EXPOSE]));
 });
 

@@ -269,7 +269,7 @@ test("after signing out with five pending, another account sends none and the fi
   await withPhotosOffline(5);
   await openMore();
   await press("Sign out");
-  await screen.findByText(/^Sign out with 5 uploads/);
+  await screen.findByText(/5 (photos|files).*Unsent work stays/s);
   await agree("Sign out");
   await screen.findByRole("button", { name: "Try demo" });
 

@@ -58,8 +58,9 @@ test("an upload goes on from the byte where its connection broke, time and again
     await upload.cut(received, sent);
     // All but the form's own fields.
     const beyond = received + sent - 1500;
-    received = await upload.received({ beyond });
-    assert.ok(received > beyond, `${received} of ${beyond}`);
+    await eventually(
+      async () => (received = await upload.received({ beyond })) > beyond,
+    );
   }
   await upload.assertStoredOnce(await upload.send(received));
 });
