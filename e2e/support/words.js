@@ -17,7 +17,7 @@ export function said(english) {
     .filter(
       (id) => !id.includes("plural,") && /[a-z]{2}/.test(id.replace(SLOT, "")),
     )
-    .sort((a, b) => b.length - a.length)
+    .sort((a, b) => b.replace(SLOT, "").length - a.replace(SLOT, "").length)
     .find((id) => patternOf(id).test(english));
   if (!message) return english;
   const values = Object.entries(patternOf(message).exec(english).groups);
