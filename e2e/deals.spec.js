@@ -35,7 +35,6 @@ async function enter(page, server, ...edits) {
 
 test.use({
   viewport: { width: 320, height: 568 },
-  timezoneId: "Europe/Berlin",
 });
 
 test("the Overview and the card say where a deal stands, and a bare one has no empty part", async ({
@@ -222,7 +221,7 @@ test("a new property is in view when the board was on another column", async ({
 
 test.describe(() => {
   // Playwright's own setting would hold the zone.
-  test.use({ timezoneId: undefined });
+  test.use({ timezoneId: "" });
 
   test("after a change of time zone, times follow and due dates stay", async ({
     page,

@@ -1,5 +1,5 @@
 import { answerId } from "@acquisition-crm/core";
-import { fireEvent, screen } from "@testing-library/react-native";
+import { fireEvent, screen, within } from "@testing-library/react-native";
 import { BROKER, newActivity, newTask } from "../../test/support/crmEdits";
 import {
   newContact,
@@ -100,17 +100,25 @@ test("the table sorts by a figure both ways, with blanks last", async () => {
   await press("Compare in a table");
   const titles = () =>
     screen
-      .getAllByRole("button", { name: /, Price / })
-      .map(({ props }) => props.accessibilityLabel.split(",")[0]);
+      .getAllByText(/^(Lindenstraße 12|Dear|Cheap)$/)
+      .map(({ props }) => props.children);
 
   expect(titles()).toEqual(["Lindenstraße 12", "Dear", "Cheap"]);
   await press("Sort by Factor");
   expect(titles()).toEqual(["Cheap", "Dear", "Lindenstraße 12"]);
   await press("Factor, lowest first");
   expect(titles()).toEqual(["Dear", "Cheap", "Lindenstraße 12"]);
-  await press(
-    /^Cheap, New, Price €180,000, Per m² €1,800, Factor 15.0, Limit €.*, Cash flow .*, Yield 6.06%/,
-  );
+  const cheap = within(screen.getByRole("button", { name: /^Cheap/ }));
+  for (const cell of [
+    "Price €180,000",
+    "Per m² €1,800",
+    "Factor 15.0",
+    "Limit €181,818",
+    "Cash flow €10",
+    "Yield 6.06%",
+  ])
+    expect(cheap.getByLabelText(cell)).toBeOnTheScreen();
+  await press(/^Cheap/);
   expect(navigation.getCurrentRoute().name).toBe("Overview");
 });
 

@@ -32,6 +32,7 @@ export function CardList({ ids, onMove }) {
       {...drops}
       renderItem={renderItem}
       panGesture={panGesture}
+      autoscrollThreshold={0.2}
       initialNumToRender={6}
       windowSize={3}
       keyboardShouldPersistTaps="handled"

@@ -33,11 +33,6 @@ export const TableRow = memo(function TableRow({
   return (
     <Pressable
       role="button"
-      aria-label={[
-        title,
-        place,
-        ...cells.map(({ label, shown }) => `${label} ${shown}`),
-      ].join(", ")}
       onPress={singleTap(() => navigation.navigate("Property", { propertyId }))}
       style={({ pressed }) => [styles.row, pressed && layout.pressed]}
     >
@@ -48,8 +43,13 @@ export const TableRow = memo(function TableRow({
         {place}
       </Text>
       <View style={styles.cells}>
-        {cells.map(({ figure, shown }) => (
-          <View key={figure} style={{ width: cellWidth }}>
+        {cells.map(({ figure, label, shown }) => (
+          <View
+            key={figure}
+            role="group"
+            aria-label={`${label} ${shown}`}
+            style={{ width: cellWidth }}
+          >
             <FittedText
               size={15}
               width={cellWidth}

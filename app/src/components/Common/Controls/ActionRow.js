@@ -1,10 +1,21 @@
-import { Pressable, StyleSheet, Text, View } from "react-native";
+import {
+  Pressable,
+  StyleSheet,
+  Text,
+  View,
+  useWindowDimensions,
+} from "react-native";
 import { Icon } from "./Icon";
 import { singleTap } from "./singleTap";
 import { RADIUS, colors, layout, space } from "../Theme/theme";
 
+// Below this, a long German word needs smaller type to fit a third of the row.
+const NARROW = 360;
+
 /** A row of equal outlined buttons. Each action is `{ label, icon, onPress, disabled }`. */
 export function ActionRow({ actions }) {
+  const isNarrow = useWindowDimensions().width < NARROW;
+
   return (
     <View style={styles.row}>
       {actions.map(({ label, icon, onPress, disabled }) => (
@@ -21,7 +32,7 @@ export function ActionRow({ actions }) {
           ]}
         >
           <Icon name={icon} color={colors.plum} />
-          <Text style={styles.label}>{label}</Text>
+          <Text style={[styles.label, isNarrow && styles.small]}>{label}</Text>
         </Pressable>
       ))}
     </View>
@@ -35,13 +46,15 @@ const styles = StyleSheet.create({
     alignItems: "center",
     gap: space.xs,
     paddingVertical: space.s,
-    paddingHorizontal: space.xs,
+    paddingHorizontal: 2,
     borderWidth: 1,
     borderColor: colors.outline,
     borderRadius: RADIUS,
   },
   off: { opacity: 0.4 },
+  small: { fontSize: 12 },
   label: {
+    maxWidth: "100%",
     fontSize: 14,
     fontWeight: "500",
     color: colors.plum,
