@@ -1,4 +1,4 @@
-import { Animated } from "react-native";
+import { Animated, InteractionManager } from "react-native";
 
 // Paper and the navigators ask for the native driver, and the browser warns that it has none.
 for (const kind of ["timing", "spring"]) {
@@ -6,3 +6,7 @@ for (const kind of ["timing", "spring"]) {
   Animated[kind] = (value, config) =>
     animate(value, { ...config, useNativeDriver: false });
 }
+
+// Without a deadline a list waits for an idle callback to draw more rows. After a scroll Chromium
+// may never send one, and the list would end early.
+InteractionManager.setDeadline(50);

@@ -49,20 +49,33 @@ test("a card dropped exactly on another's slot is saved, and can be dragged agai
 });
 
 test("a long column scrolls down under a dragged card", async ({ page }) => {
-  const from = await centreOf(card(page, "House 1"));
+  // Not one of the first cards, which a list always keeps.
+  await card(page, "House 8").scrollIntoViewIfNeeded();
+  const from = await centreOf(card(page, "House 8"));
   const { y, height } = await column(page, "New").boundingBox();
-  const pushed = page.waitForResponse("**/sync/push");
+  const pushed = page.waitForResponse("**/sync/push", { timeout: 60_000 });
   await dragFinger(
     page,
     from,
     { x: from.x, y: y + height - 30 },
     {
       holdMs: HOLD_MS,
-      midway: () => expect(card(page, "House 28")).toBeInViewport(),
+      async midway() {
+        await expect(card(page, "House 28")).toBeInViewport();
+        await expect(card(page, "House 8")).toBeInViewport();
+      },
     },
   );
 
   const [{ payload }] = (await pushed).request().postDataJSON().ops;
-  expect(payload.title).toBe("House 1");
+  expect(payload.title).toBe("House 8");
   expect(payload.boardOrder).toBeGreaterThan(24 * 1024);
+});
+
+test("a long column scrolls to its last card", async ({ page }) => {
+  await card(page, "House 3").hover();
+  await expect(async () => {
+    await page.mouse.wheel(0, 500);
+    await expect(card(page, "House 30")).toBeInViewport({ timeout: 500 });
+  }).toPass({ timeout: 30_000 });
 });

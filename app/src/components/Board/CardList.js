@@ -34,7 +34,6 @@ export function CardList({ ids, onMove }) {
       panGesture={panGesture}
       autoscrollThreshold={0.2}
       initialNumToRender={6}
-      windowSize={3}
       keyboardShouldPersistTaps="handled"
       contentContainerStyle={styles.cards}
     />

@@ -12,6 +12,7 @@ import { selectSortedIds } from "../../reducers/comparison";
 import { Icon } from "../Common/Controls/Icon";
 import { RowList } from "../Common/Lists/RowList";
 import { colors, layout, space, text } from "../Common/Theme/theme";
+import { useFiguresAhead } from "./useFiguresAhead";
 import { tableColumns } from "./tableColumns";
 import { TableRow } from "./TableRow";
 
@@ -60,6 +61,7 @@ export function Table({ columns, sort, onSort, empty }) {
       sort ? selectSortedIds(state, inBoardOrder, sort) : inBoardOrder,
     shallowEqual,
   );
+  useFiguresAhead(inBoardOrder);
   const window = useWindowDimensions();
   const width = Math.min(window.width, layout.readable.maxWidth) - 2 * space.m;
   const cellWidth = Math.floor(width / (width >= 6 * NARROWEST_CELL ? 6 : 3));

@@ -5,6 +5,8 @@ import { useDispatch } from "react-redux";
 import { moveToPlaceOf } from "../../actions/properties";
 
 const LANDING_MS = 200;
+// In screens. A lifted card must stay mounted while the list scrolls away from its old place.
+const WINDOW = { resting: 3, lifted: 81 };
 
 /**
  * The props with which a ReorderableList of cards saves a drop. The library reports a reorder at
@@ -17,6 +19,7 @@ export function useDrops(ids) {
   const [drop, setDrop] = useState(null);
   // The library leaves the cells that a drag has shifted where they are, unless their keys change.
   const [shifts, setShifts] = useState({});
+  const [isLifted, setIsLifted] = useState(false);
   if (drop?.landed && drop.saved) setDrop(null);
 
   const release = useCallback(
@@ -27,10 +30,15 @@ export function useDrops(ids) {
     },
     [dispatch, ids],
   );
+  const onDragStart = useCallback(() => {
+    "worklet";
+    scheduleOnRN(setIsLifted, true);
+  }, []);
   const onDragEnd = useCallback(
     ({ from, to }) => {
       "worklet";
       if (from !== to) scheduleOnRN(release, from, to);
+      scheduleOnRN(setIsLifted, false);
     },
     [release],
   );
@@ -60,6 +68,8 @@ export function useDrops(ids) {
     data: drop?.ids ?? ids,
     keyExtractor: (id) => `${id}/${shifts[id] ?? 0}`,
     animationDuration: LANDING_MS,
+    windowSize: isLifted || drop ? WINDOW.lifted : WINDOW.resting,
+    onDragStart,
     onDragEnd,
     onReorder: land,
   };
