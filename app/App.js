@@ -28,6 +28,7 @@ import {
 import * as Contacts from "./src/components/Contacts";
 import * as Defects from "./src/components/Defects";
 import * as More from "./src/components/More";
+import * as Offers from "./src/components/Offers";
 import * as Property from "./src/components/Property";
 import * as Share from "./src/components/Share";
 import * as Tasks from "./src/components/Tasks";
@@ -49,6 +50,7 @@ const AREAS = [
   Uploads,
   Contacts,
   Activities,
+  Offers,
   Tasks,
   More,
   Assumptions,

@@ -12,5 +12,3 @@ export const mainTabs = {
     }),
   },
 };
-
-export { screens } from "../Offers";
