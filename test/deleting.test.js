@@ -195,7 +195,10 @@ test("undo takes back creations, changes and deletes, but not what has changed s
   assert.deepEqual([label, area, others], ["Flat 1", 70, []]);
   const { deleted, comment } = await a.shows(answer);
   assert.deepEqual([deleted, comment], [false, null]);
-  assert.deepEqual(await a.bin.list(), []);
+  assert.deepEqual(
+    (await a.bin.list()).map(({ record }) => record.id),
+    [added.id],
+  );
 });
 
 for (const name of ["viewing", "property"]) {

@@ -73,7 +73,7 @@ export * from "./spreadsheets.js";
 export { listingUrlOf } from "./import/listingUrl.js";
 export { COLUMN_MEANINGS, withMeaning } from "./import/meanings.js";
 export { MOST_ALIKE, labelsOfAlike, nextUnit } from "./import/newUnits.js";
-export { planImport } from "./import/plan.js";
+export { importEdits, planImport } from "./import/plan.js";
 export { readListing } from "./import/readListing.js";
 export { readRentRoll, rereadRentRoll } from "./import/readRentRoll.js";
 export { IMPORT_LIMITS, refusal as importRefusal } from "./import/refusals.js";
@@ -83,6 +83,7 @@ export {
   TOTALS_FIELDS,
   isTotalsUnit,
   takesTotals,
+  totalsBesideUnits,
   totalsEdits,
   totalsOf,
   totalsUnit,

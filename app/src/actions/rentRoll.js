@@ -2,13 +2,13 @@ import {
   IMPORT_LIMITS,
   explain,
   i18n,
+  importEdits,
   importRefusal,
-  newId,
   readRentRoll,
 } from "@acquisition-crm/core";
 import { pickDocuments, readPicked } from "../services/device/documentPicker";
 import { keepDocument } from "./documents";
-import { saveUndoably } from "./records";
+import { readStored, saveUndoably } from "./records";
 
 /**
  * Lets the person choose a file and reads it, after `onChosen()`. Resolves to the rent roll with
@@ -30,18 +30,12 @@ export const chooseRentRoll = (locale, onChosen) => async () => {
   }
 };
 
-function editsOf(propertyId, { action, unit, changes }) {
-  const fields = {
-    add: { ...unit, propertyId },
-    change: changes,
-    remove: { deleted: true },
-  }[action];
-  return fields ? { entity: "Unit", id: unit.id ?? newId(), fields } : [];
-}
-
 /** Writes the steps of `planImport` as one change that can be undone, and keeps `file` if given. */
 export const importUnits = (propertyId, steps, file) => async (dispatch) => {
-  const edits = steps.flatMap((step) => editsOf(propertyId, step));
+  const deleted = (await dispatch(readStored(({ bin }) => bin.list())))
+    .filter(({ entity }) => entity === "Unit")
+    .map(({ record }) => record);
+  const edits = importEdits(propertyId, steps, deleted);
   const saved =
     edits.length === 0 ||
     (await dispatch(saveUndoably(i18n.t("Rent roll imported"), ...edits)));

@@ -16,11 +16,19 @@ export const linkId = (propertyId, contactId) =>
 export const unitVisitId = (viewingId, unitId) =>
   uuidFromName(`${viewingId}/${unitId}`, NAMESPACE);
 
+/** `number` tells apart the units of a rent roll that have one label. */
+export const listedUnitId = (propertyId, label, number) =>
+  uuidFromName(`${propertyId}/unit/${label}/${number}`, NAMESPACE);
+
+export const totalsUnitId = (propertyId) =>
+  uuidFromName(`${propertyId}/totals`, NAMESPACE);
+
 /** Every account has its one Defaults under this id. */
 export const DEFAULTS_ID = "00000000-0000-4000-8000-000000000001";
 
-export const completionId = (taskId) =>
-  uuidFromName(`${taskId}/completed`, NAMESPACE);
+/** Of the entry that logs a task as done, or a viewing as finished. */
+export const completionId = (recordId) =>
+  uuidFromName(`${recordId}/completed`, NAMESPACE);
 
 /** Names one account on one server, for its database and media folder. */
 export const accountKey = (serverUrl, userId) =>

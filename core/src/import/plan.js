@@ -1,5 +1,7 @@
 // What importing a list does to the units that are already there.
+import { totalsUnitId } from "../entities/ids.js";
 import { isTotalsUnit } from "./totalsUnit.js";
+import { createUnitIds, creatingUnit } from "./unitEdits.js";
 import { labelKey } from "./unitLabels.js";
 
 /** Pairs each listed unit with a stored one of its label. Among like labels the area decides. */
@@ -92,4 +94,24 @@ export function planImport(
       differInTarget(before, unit),
     ).length,
   };
+}
+
+/** The edits that carry out a plan's steps. `deleted` are the units that can still be restored. */
+export function importEdits(propertyId, steps, deleted) {
+  const live = steps.flatMap(({ before }) => before ?? []);
+  const idFor = createUnitIds(propertyId, live, deleted);
+  const edits = steps.flatMap(({ action, unit, changes }) => {
+    if (action === "add")
+      return creatingUnit(idFor(unit.label), { ...unit, propertyId });
+    const fields = { change: changes, remove: { deleted: true } }[action];
+    return fields ? { entity: "Unit", id: unit.id, fields } : [];
+  });
+
+  // It also replaces the totals that another device has typed and not sent yet.
+  const id = totalsUnitId(propertyId);
+  const knowsTotals = [...live, ...deleted].some((unit) => unit.id === id);
+  const fields = { propertyId, deleted: true, deletedBy: "undo" };
+  return edits.length === 0 || knowsTotals
+    ? edits
+    : [...edits, { entity: "Unit", id, fields }];
 }

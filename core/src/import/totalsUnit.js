@@ -1,8 +1,9 @@
 // An offer that gives only totals is kept as one unit that stands for them all.
-import { newId } from "../entities/ids.js";
+import { totalsUnitId } from "../entities/ids.js";
 import { fromCents, toCents } from "../finance/cents.js";
 import { isPremises } from "../finance/rentRoll.js";
 import { i18n, labels } from "../text/language.js";
+import { creatingUnit } from "./unitEdits.js";
 
 export const RENT_PERIODS = labels({
   month: /* i18n */ "Per month",
@@ -15,6 +16,14 @@ export const isTotalsUnit = (unit) =>
 /** Totals can be typed as long as no single unit has been entered. */
 export const takesTotals = (units) =>
   units.length < 2 && units.every(isTotalsUnit);
+
+/** The typed totals, where flats or shops stand beside them and may so count twice. */
+export function totalsBesideUnits(propertyId, units) {
+  const id = totalsUnitId(propertyId);
+  return units.filter(isPremises).length > 1
+    ? units.find((unit) => unit.id === id && isTotalsUnit(unit))
+    : undefined;
+}
 
 /** The totals that a form opens with. */
 export const totalsOf = (unit) => ({
@@ -71,7 +80,7 @@ export function totalsEdits({ propertyId, stored, totals, changed }) {
   );
   if (fields.length === 0 || !(unit || stored)) return [];
   if (!stored)
-    return [{ entity: "Unit", id: newId(), fields: { ...unit, propertyId } }];
+    return creatingUnit(totalsUnitId(propertyId), { ...unit, propertyId });
   return [
     {
       entity: "Unit",

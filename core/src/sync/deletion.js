@@ -1,8 +1,9 @@
 // A record is live, deleted or erased.
 //
 //   deleted    It is hidden, and can be restored.
-//   deletedBy  "owner" when it went with its owner, and comes back with it. "undo" when its
-//              creation was undone. Blank when a person deleted this very record.
+//   deletedBy  "owner" when it went with its owner, and comes back with it. "undo" when there
+//              is nothing to restore, as with a logged event that was taken back. Blank when a
+//              person deleted this very record.
 //   erased     Its content is gone. The tombstone keeps only ids and stamps.
 import { declarationOf } from "../entities/declarations.js";
 import { fieldsStampedBy } from "./stamps.js";

@@ -15,8 +15,11 @@ const mayBeBlank = (entity, field) =>
 export function undoOf({ entity, before, record }) {
   const { id } = record;
   const { implicit } = declarationOf(entity);
-  if (!before && !implicit)
-    return { entity, id, fields: { deleted: true, deletedBy: "undo" } };
+  if ((!before || before.erased) && !implicit) {
+    // Another device may have worked on it by now, so only a logged event leaves no trace.
+    const mark = entity === "Activity" && { deletedBy: "undo" };
+    return { entity, id, fields: { deleted: true, ...mark } };
+  }
 
   const written = Object.keys(record).filter(
     (field) =>
