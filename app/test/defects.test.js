@@ -131,7 +131,7 @@ test("the Vacancies step marks each unit, with its own note, photos and defects"
   expect(await stored("Defect")).toMatchObject([{ unitId: units[1].id }]);
 
   await seed(changing(units[1], { deleted: true }));
-  await press(/^Deleted unit/);
+  await press(/^Left \(deleted\)/);
   await waitFor(() =>
     expect(screen.getByLabelText("Note")).toHaveDisplayValue(
       "Tenant is moving out",

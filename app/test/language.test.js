@@ -11,6 +11,7 @@ import {
   relaunch,
   stored,
 } from "./support/app";
+import { setAppState } from "./support/phone/appState";
 
 function setDeviceLanguages(...codes) {
   const locales = codes.map((languageCode) => ({ languageCode }));
@@ -42,12 +43,32 @@ test("More overrides the language, stays open, and the choice lasts", async () =
   expect(screen.getByText("Sprache")).toBeOnTheScreen();
 
   await relaunch();
-  const [{ id: propertyId }] = await stored("Property");
   await screen.findByRole("button", { name: "Angebot, 1" });
+  const [{ id: propertyId }] = await stored("Property");
   await act(async () => navigation.navigate("Property", { propertyId }));
   await openTab("Verlauf");
   expect(
     await screen.findByText("Von „Neu“ nach „Angebot“ verschoben"),
+  ).toBeOnTheScreen();
+});
+
+test("a change of the device's language waits for the open form", async () => {
+  const comeBack = async () => {
+    await act(async () => setAppState("background"));
+    await act(async () => setAppState("active"));
+  };
+  await launchDemo();
+  await press("Add property");
+  await fillIn({ Title: "Corner house", "Purchase price": "300000" });
+  setDeviceLanguages("de");
+  await comeBack();
+  await press("Save");
+  await screen.findByRole("button", { name: "Delete property" });
+  expect(await stored("Property")).toMatchObject([{ title: "Corner house" }]);
+
+  await comeBack();
+  expect(
+    await screen.findByRole("button", { name: "Objekt löschen" }),
   ).toBeOnTheScreen();
 });
 

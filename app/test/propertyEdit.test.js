@@ -82,8 +82,11 @@ test("totals are typed by year from the empty Units tab, and changed later in th
 
 test("a new property takes the country last used, and a known address leads to its property", async () => {
   await launchDemo();
+  // The older one reaches this device last.
+  const older = newProperty({ title: "Older", country: "CH" });
   await seed(
     newProperty({ street: "Lindenstraße", number: "12", country: "AT" }),
+    older,
   );
   await press("Add property");
   await screen.findByLabelText("Country: Austria");

@@ -1,6 +1,7 @@
 import { i18n, spokenLanguage } from "@acquisition-crm/core";
 import { getLocales } from "expo-localization";
 import { languageChosen } from "../reducers/language";
+import { selectHasOpenForm } from "../reducers/session";
 import { watchForeground } from "../services/device/foreground";
 import { markLanguage } from "../services/device/pageLanguage";
 import { recall, remember } from "../services/device/reminders";
@@ -15,10 +16,13 @@ const speak = (chosen) => (dispatch) => {
 };
 
 /** Android changes its language without ending the app. Returns a function that stops listening. */
-export const followLanguage = () => (dispatch) => {
+export const followLanguage = () => (dispatch, getState) => {
   const restore = async () => dispatch(speak(await recall(REMINDER)));
   restore();
-  return watchForeground((isInFront) => isInFront && restore());
+  // A new language draws every screen afresh, which would empty a form.
+  return watchForeground(
+    (isInFront) => isInFront && !selectHasOpenForm(getState()) && restore(),
+  );
 };
 
 /** `chosen` is a language, or null for the device's. */

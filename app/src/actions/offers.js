@@ -1,7 +1,6 @@
-import { keptAskingPrice } from "@acquisition-crm/core";
 import { selectProperty } from "../reducers/deals";
 import { selectRecord } from "../reducers/records";
-import { priceChange } from "./prices";
+import { keepingAskingPrice, priceChange } from "./prices";
 import { stageAdvance } from "./properties";
 import { saveEdits } from "./records";
 
@@ -14,11 +13,10 @@ export const saveOffer =
   (dispatch, getState) => {
     const state = getState();
     const isNew = !selectRecord(state, "Offer", id, propertyId);
-    const asking = keptAskingPrice(selectProperty(state, propertyId));
     return dispatch(
       saveEdits(
         { entity: "Offer", id, fields: { ...fields, propertyId } },
-        { entity: "Property", id: propertyId, fields: asking },
+        keepingAskingPrice(selectProperty(state, propertyId)),
         ...(isNew && fields.side === "buyer"
           ? stageAdvance(state, propertyId, "offer")
           : []),

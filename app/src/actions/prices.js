@@ -13,13 +13,21 @@ export function priceLog(property, toAmount) {
   ];
 }
 
+/** The edit that fixes today's asking price. One that was typed on another device beats it. */
+export const keepingAskingPrice = (property) => ({
+  entity: "Property",
+  id: property.id,
+  fields: keptAskingPrice(property),
+  automatic: true,
+});
+
 /** The edits that make a negotiated amount the price, keep the asking price and log the change. */
 export function priceChange(state, propertyId, purchasePrice) {
   const property = selectProperty(state, propertyId);
   if (!property || purchasePrice === property.purchasePrice) return [];
-  const fields = { ...keptAskingPrice(property), purchasePrice };
   return [
-    { entity: "Property", id: propertyId, fields },
+    keepingAskingPrice(property),
+    { entity: "Property", id: propertyId, fields: { purchasePrice } },
     ...priceLog(property, purchasePrice),
   ];
 }

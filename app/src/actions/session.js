@@ -4,6 +4,7 @@ import { selectUnsavedEdits } from "../reducers/records";
 import {
   formClosed,
   formOpened,
+  selectHasOpenForm,
   selectIsSignedIn,
   selectSession,
   signInEnded,
@@ -137,8 +138,7 @@ const leaveEndedSession = () => async (dispatch) => {
 };
 
 const holdsUnsavedText = (state) =>
-  Object.keys(selectSession(state).openForms).length > 0 ||
-  selectUnsavedEdits(state).length > 0;
+  selectHasOpenForm(state) || selectUnsavedEdits(state).length > 0;
 
 // Welcome waits for what is being typed, unless the account is gone. Every failed run asks again.
 const endExpiredSession = () => async (dispatch, getState) => {

@@ -1,4 +1,9 @@
-import { answerId, describeViewing, newId } from "@acquisition-crm/core";
+import {
+  answerId,
+  completionId,
+  describeViewing,
+  newId,
+} from "@acquisition-crm/core";
 import { selectProperty } from "../reducers/deals";
 import { selectById } from "../reducers/records";
 import { selectRecording, selectViewing } from "../reducers/viewings";
@@ -62,7 +67,11 @@ export const finishViewing =
     const saved = await dispatch(
       saveEdits(
         { entity: "Viewing", id, fields },
-        logged("viewingFinished", { propertyId, viewingId: id, summary }),
+        logged(
+          "viewingFinished",
+          { propertyId, viewingId: id, summary },
+          completionId(id),
+        ),
         ...plannedViewingsDone(state, propertyId),
         ...(wasPlanned
           ? stageMove(state, propertyId, "viewed", { automatic: true })

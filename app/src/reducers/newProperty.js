@@ -5,18 +5,11 @@ import { selectById } from "./records";
 const selectProperties = (state) =>
   Object.values(selectById(state, "Property"));
 
-/** The country that was entered last, on any device. */
-export function selectLastCountry(state) {
-  const enteredAt = ({ changedAt, updatedAt }) =>
-    changedAt?.country ?? updatedAt;
-  return selectProperties(state)
+/** The country of the newest property that has one: ids follow the time. */
+export const selectLastCountry = (state) =>
+  selectProperties(state)
     .filter(({ country }) => country)
-    .reduce(
-      (last, property) =>
-        last && enteredAt(last) > enteredAt(property) ? last : property,
-      null,
-    )?.country;
-}
+    .reduce((last, next) => (last?.id > next.id ? last : next), null)?.country;
 
 export const selectOtherPropertyAt = (state, propertyId, address) =>
   address.street

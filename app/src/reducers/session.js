@@ -46,6 +46,8 @@ export const {
 } = slice.actions;
 
 export const selectSession = (state) => state.session;
+export const selectHasOpenForm = (state) =>
+  Object.keys(state.session.openForms).length > 0;
 export const selectInDemo = (state) => state.session.inDemo;
 export const selectIsSignedIn = (state) => state.session.user !== null;
 export const selectHasWorkspace = (state) =>

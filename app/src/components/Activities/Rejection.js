@@ -1,6 +1,7 @@
 import { i18n } from "@acquisition-crm/core";
 import { Text } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
+import { addNote } from "../../actions/activities";
 import { moveToStage } from "../../actions/properties";
 import { selectProperty } from "../../reducers/deals";
 import { Gone } from "../Common/Messages/Gone";
@@ -14,15 +15,21 @@ export function Rejection({ route }) {
   const property = useSelector((state) => selectProperty(state, propertyId));
   if (!property) return <Gone noun="property" />;
 
+  // When another device has moved it meanwhile, there is no move to hold the reason.
+  const reject = (remark) =>
+    dispatch(
+      property.stage === "rejected" && remark
+        ? addNote(remark, { propertyId })
+        : moveToStage(propertyId, "rejected", { remark }),
+    );
+
   return (
     <RemarkForm
       field="remark"
       label={i18n.t("Reason")}
       action={i18n.t("Move to Rejected")}
       above={<Text style={text.strong}>{property.title}</Text>}
-      onSave={(remark) =>
-        dispatch(moveToStage(propertyId, "rejected", { remark }))
-      }
+      onSave={reject}
     />
   );
 }

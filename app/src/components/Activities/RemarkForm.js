@@ -26,7 +26,9 @@ export function RemarkForm({
     validate: (values) => validateFields("Activity", values),
   });
   const save = form.submit(
-    ({ values }) => onSave(values[field]),
+    // An untouched text may have been changed on another device since.
+    ({ values, changes }) =>
+      (initial && !(field in changes)) || onSave(values[field]),
     () => navigation.goBack(),
   );
 

@@ -1,7 +1,8 @@
 import { i18n } from "@acquisition-crm/core";
 import { useStoredRecord } from "../Common/Lists/useStoredRecord";
 
-function named(record, name, whenErased) {
+/** `name`, marked if its record is deleted. */
+export function named(record, name, whenErased) {
   if (!record?.deleted) return name;
   return name ? i18n.t("{name} (deleted)", { name }) : whenErased;
 }

@@ -29,6 +29,7 @@ import { Attachments } from "../Media/Attachments";
 import { TypedText } from "../Viewing/TypedText";
 import { TIMINGS, defectName } from "./defectWords";
 import { LimitBar } from "./LimitBar";
+import { useUnitLabel } from "./useUnitLabel";
 
 const COST = "cost";
 
@@ -55,15 +56,16 @@ function Cost({ value, currency, onValue }) {
 
 function UnitPicker({ propertyId, value, onChange }) {
   const units = useSelector((state) => selectUnits(state, propertyId));
-  const options = useMemo(
-    () =>
-      flatsFirst(units).map(({ id, label, type }) => ({
-        id,
-        title: label,
-        detail: UNIT_TYPES[type],
-      })),
-    [units],
-  );
+  const chosen = useUnitLabel(propertyId, value);
+  const options = useMemo(() => {
+    const live = flatsFirst(units).map(({ id, label, type }) => ({
+      id,
+      title: label,
+      detail: UNIT_TYPES[type],
+    }));
+    const isDeleted = chosen && !units.some(({ id }) => id === value);
+    return isDeleted ? [{ id: value, title: chosen }, ...live] : live;
+  }, [units, chosen, value]);
   if (options.length === 0) return null;
   return (
     <PickerField

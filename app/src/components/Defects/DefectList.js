@@ -4,7 +4,6 @@ import { memo, useState } from "react";
 import { Text, View } from "react-native";
 import { useSelector } from "react-redux";
 import { selectProperty } from "../../reducers/deals";
-import { selectRecord } from "../../reducers/records";
 import { Avatar } from "../Common/Lists/Avatar";
 import { ListRow } from "../Common/Lists/ListRow";
 import { format } from "../Common/Text/format";
@@ -13,6 +12,7 @@ import { ShowMore, firstOf } from "../Deal/ShowMore";
 import { MediaThumbnail } from "../Media/MediaThumbnail";
 import { useMediaOf } from "../Media/useMediaOf";
 import { TIMINGS, defectName } from "./defectWords";
+import { useUnitLabel } from "./useUnitLabel";
 
 const PICTURE = 40;
 const AT_FIRST = 5;
@@ -37,9 +37,7 @@ const DefectRow = memo(function DefectRow({ defect }) {
   const currency = useSelector((state) =>
     currencyOf(selectProperty(state, propertyId)?.country),
   );
-  const unitLabel = useSelector(
-    (state) => selectRecord(state, "Unit", unitId, propertyId)?.label,
-  );
+  const unitLabel = useUnitLabel(propertyId, unitId);
   const price =
     cost == null ? i18n.t("No cost yet") : format.money(cost, currency);
 

@@ -26,6 +26,7 @@ import { TypedText } from "../Viewing/TypedText";
 import { AccessMarks } from "./AccessMarks";
 import { FoundDefects } from "./FoundDefects";
 import { ViewingLimit } from "./ViewingLimit";
+import { useUnitLabel } from "./useUnitLabel";
 
 const describeUnit = (unit, currency) =>
   [
@@ -53,7 +54,7 @@ export function FlatVisit({ route: { params } }) {
   const visit = useSelector((state) =>
     selectRecord(state, "UnitVisit", id, viewingId),
   );
-  const label = unit?.label ?? i18n.t("Deleted unit");
+  const label = useUnitLabel(propertyId, unitId) ?? i18n.t("Unit");
   useLayoutEffect(
     () => navigation.setOptions({ title: label }),
     [navigation, label],

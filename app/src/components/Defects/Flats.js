@@ -20,6 +20,7 @@ import { ShowMore, firstOf } from "../Deal/ShowMore";
 import { useSelectorInView } from "../Deal/useDeal";
 import { useMediaOf } from "../Media/useMediaOf";
 import { AccessMarks } from "./AccessMarks";
+import { useUnitLabel } from "./useUnitLabel";
 
 const AT_FIRST = 30;
 
@@ -36,7 +37,7 @@ const FlatRow = memo(function FlatRow({
   const { photo, voice } = useMediaOf({
     unitVisitId: unitVisitId(viewing.id, unitId),
   });
-  const label = unit?.label ?? i18n.t("Deleted unit");
+  const label = useUnitLabel(viewing.propertyId, unitId) ?? i18n.t("Unit");
   const found = [
     defects > 0 &&
       i18n.t("{count, plural, one {# defect} other {# defects}}", {

@@ -34,7 +34,8 @@ function PriceForm({ property }) {
     validate: (values) => validateFields("Property", values),
   });
   const save = form.submit(
-    ({ values }) => dispatch(saveAskingPrice(property.id, values.askingPrice)),
+    ({ changes }) =>
+      dispatch(saveAskingPrice(property.id, changes.askingPrice)),
     () => navigation.goBack(),
   );
 

@@ -19,6 +19,7 @@ import { useDispatch, useSelector } from "react-redux";
 import { saveProperty } from "../../actions/properties";
 import { selectProperty, selectUnits } from "../../reducers/deals";
 import { selectLastCountry } from "../../reducers/newProperty";
+import { problemShown } from "../../reducers/notice";
 import { Button } from "../Common/Controls/Button";
 import { FieldPair } from "../Common/Forms/FieldPair";
 import { deviceCountry } from "../Common/Text/format";
@@ -103,24 +104,33 @@ function PropertyForm({ property, focus }) {
     useWatch({ control: form.control, name: "country" }),
   );
 
-  const save = form.submit(
-    ({ values, changes }) =>
+  async function store({ values, changes }) {
+    const totals = totalsEdits({
+      propertyId: id,
+      stored: totalsUnit,
+      totals: values,
+      changed: changes,
+    });
+    // They would count on top of the units that have arrived since.
+    const isOvertaken = totals.length > 0 && !totalsUnit && units.length > 0;
+    const fields = propertyFields(property ? changes : values);
+    const saved = await dispatch(
+      saveProperty(id, fields, ...(isOvertaken ? [] : totals)),
+    );
+    if (saved && isOvertaken)
       dispatch(
-        saveProperty(
-          id,
-          propertyFields(property ? changes : values),
-          ...totalsEdits({
-            propertyId: id,
-            stored: totalsUnit,
-            totals: values,
-            changed: changes,
-          }),
+        problemShown(
+          i18n.t(
+            "The totals were not saved, because another device has added units.",
+          ),
         ),
-      ),
-    () =>
-      property
-        ? navigation.goBack()
-        : navigation.replace("Property", { propertyId: id }),
+      );
+    return saved;
+  }
+  const save = form.submit(store, () =>
+    property
+      ? navigation.goBack()
+      : navigation.replace("Property", { propertyId: id }),
   );
 
   return (

@@ -1,4 +1,10 @@
-import { calculate, currencyOf, flatsFirst, i18n } from "@acquisition-crm/core";
+import {
+  calculate,
+  currencyOf,
+  flatsFirst,
+  i18n,
+  totalsBesideUnits,
+} from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { StyleSheet, View } from "react-native";
 import { Button } from "../Common/Controls/Button";
@@ -7,7 +13,8 @@ import { singleTap } from "../Common/Controls/singleTap";
 import { Avatar } from "../Common/Lists/Avatar";
 import { EmptyState } from "../Common/Lists/EmptyState";
 import { RowList } from "../Common/Lists/RowList";
-import { TOUCH_SIZE, colors, layout } from "../Common/Theme/theme";
+import { Callout } from "../Common/Messages/Callout";
+import { TOUCH_SIZE, colors, layout, space } from "../Common/Theme/theme";
 import { KeyFigures } from "../Deal/KeyFigures";
 import { useDeal } from "../Deal/useDeal";
 import { ButtonBar } from "./ButtonBar";
@@ -25,6 +32,7 @@ export function Units() {
   const deal = useDeal();
   const { property, units } = deal;
   const currency = currencyOf(property.country);
+  const totals = totalsBesideUnits(property.id, units);
   const open = (screen, params) =>
     navigation.navigate(screen, { propertyId: property.id, ...params });
 
@@ -34,6 +42,18 @@ export function Units() {
       <RowList
         data={flatsFirst(units)}
         contentContainerStyle={styles.list}
+        ListHeaderComponent={
+          totals && (
+            <View style={styles.warning}>
+              <Callout
+                message={i18n.t(
+                  "“{label}” holds totals, which count on top of the other units. Delete it once every unit is in.",
+                  { label: totals.label },
+                )}
+              />
+            </View>
+          )
+        }
         renderItem={({ item: unit }) => (
           <UnitRow
             unit={unit}
@@ -82,5 +102,6 @@ export function Units() {
 
 const styles = StyleSheet.create({
   list: { ...layout.readable, flexGrow: 1 },
+  warning: { padding: space.m },
   add: { borderRadius: TOUCH_SIZE / 2, backgroundColor: colors.plum },
 });

@@ -56,6 +56,9 @@ export async function applyEdits(sql, edits, now) {
     const key = recordKey(entity, id);
     const current = changes.get(key)?.record ?? stored.get(key);
     if (current?.erased && edit.fields.deleted) continue;
+    // It may have been restored since the person chose to erase it.
+    if (edit.fields.erased && !(edit.fields.deleted ?? current?.deleted))
+      continue;
     // Against what the person saw, so that a stand-in never replaces a newer release's choice.
     const seen = current?.erased
       ? undefined
@@ -81,7 +84,12 @@ export const withCascade = (sql, changes) =>
     },
   });
 
-/** The cascade would erase work that is saved under an erased owner, so the save must fail. */
+const isLogged = (entity, record) => entity === "Activity" && record.event;
+
+/**
+ * The cascade would erase work that is saved under an erased owner, so the save must fail. What is
+ * only logged there must not hold up the rest.
+ */
 export function assertNoneErased(edited, changes) {
   const erased = new Set(
     changes
@@ -89,6 +97,10 @@ export function assertNoneErased(edited, changes) {
       .map(({ entity, record }) => recordKey(entity, record.id)),
   );
   for (const { entity, record } of edited)
-    if (!record.erased && erased.has(recordKey(entity, record.id)))
+    if (
+      !record.erased &&
+      !isLogged(entity, record) &&
+      erased.has(recordKey(entity, record.id))
+    )
       throw new RefusedEdit(`The owner of this ${entity} is erased`);
 }
