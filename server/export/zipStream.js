@@ -15,10 +15,14 @@ export function zipStream(entries, comment) {
   output.on("close", () => closed.abort());
   zip.on("error", (error) => output.destroy(error));
 
+  // yazl keeps what it is given until the ZIP ends, so it gets a function and not each stream.
+  let entry;
+  const openEntry = (done) => done(null, entry);
+
   async function fill() {
     for await (const { name, content, compress } of entries) {
-      const entry = new PassThrough();
-      zip.addReadStream(entry, name, { compress });
+      entry = new PassThrough();
+      zip.addReadStreamLazy(name, { compress }, openEntry);
       await pipeline(content, entry, { signal });
       // A small entry fits the stream's buffer, and many of them would pile up there.
       await finished(entry, { signal });
