@@ -9,6 +9,7 @@ import {
   seed,
   stored,
 } from "./support/app";
+import { caches, urisUnder } from "./support/phone/disk";
 import { systemFiles } from "./support/phone/documents";
 
 const property = newProperty();
@@ -50,6 +51,7 @@ test("a workbook replaces the totals in one step, stores no tenant, and can be u
   expect(await rents()).toEqual({ "WE 1": 300.5, "WE 2": 307.5 });
   expect(JSON.stringify(await stored("Unit"))).not.toContain("Mieter");
   expect(await stored("Media")).toEqual([]);
+  expect(urisUnder(caches())).toEqual([]);
 
   await press("Undo");
   await waitFor(async () =>
@@ -90,6 +92,12 @@ test("a broken workbook changes nothing, and the next file can be kept as a docu
   await press("Keep the file", "radio");
   await importUnits(2);
   expect(await stored("Media")).toMatchObject([
-    { kind: "document", name: "Mieterliste.xlsx", propertyId: property.id },
+    {
+      kind: "document",
+      name: "Mieterliste.xlsx",
+      propertyId: property.id,
+      size: bytes.length,
+    },
   ]);
+  expect(urisUnder(caches())).toEqual([]);
 });

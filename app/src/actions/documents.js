@@ -1,6 +1,7 @@
 import { i18n } from "@acquisition-crm/core";
 import { pickDocuments } from "../services/device/documentPicker";
 import { viewDocument } from "../services/device/documentViewer";
+import { writeOutgoing } from "../services/device/outgoingFiles";
 import { keepPicked } from "./pickedFiles";
 import { attempt } from "./records";
 
@@ -17,9 +18,11 @@ const keepDocuments = (propertyId, pick) => async (dispatch) => {
   return keptAll;
 };
 
-/** Takes over a picked `{ uri, name }`. Resolves to true, or to false after telling the person. */
-export const keepDocument = (propertyId, { uri, name }) =>
-  keepDocuments(propertyId, () => [{ uri, name }]);
+/** Keeps `{ name, bytes }`. Resolves to true, or to false after telling the person. */
+export const keepDocument = (propertyId, { name, bytes }) =>
+  keepDocuments(propertyId, async () => [
+    { uri: await writeOutgoing({ name: "document", bytes }), name },
+  ]);
 
 export const addDocuments = (propertyId) =>
   keepDocuments(propertyId, () => pickDocuments({ multiple: true }));

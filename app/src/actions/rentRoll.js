@@ -6,9 +6,20 @@ import {
   importRefusal,
   readRentRoll,
 } from "@acquisition-crm/core";
-import { pickDocuments, readPicked } from "../services/device/documentPicker";
+import {
+  discardPicked,
+  pickDocuments,
+  readPicked,
+} from "../services/device/documentPicker";
 import { keepDocument } from "./documents";
 import { readStored, saveUndoably } from "./records";
+
+async function read({ uri, name, size }, locale, onChosen) {
+  if (size > IMPORT_LIMITS.bytes) return importRefusal("tooLarge");
+  onChosen();
+  const bytes = await readPicked(uri);
+  return { ...(await readRentRoll(bytes, { locale })), file: { name, bytes } };
+}
 
 /**
  * Lets the person choose a file and reads it, after `onChosen()`. Resolves to the rent roll with
@@ -19,10 +30,10 @@ export const chooseRentRoll = (locale, onChosen) => async () => {
     // Any type: mail apps and clouds often pass a spreadsheet on under the wrong one.
     const [file] = await pickDocuments();
     if (!file) return null;
-    if (file.size > IMPORT_LIMITS.bytes) return importRefusal("tooLarge");
-    onChosen();
-    const roll = await readRentRoll(await readPicked(file.uri), { locale });
-    return { ...roll, file };
+    // The picker's copy holds the tenants' names, so it must not stay in the cache.
+    return await read(file, locale, onChosen).finally(() =>
+      discardPicked(file.uri),
+    );
   } catch (error) {
     return {
       error: `${i18n.t("The file could not be opened.")} ${explain(error)}`,

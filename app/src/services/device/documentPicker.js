@@ -1,6 +1,9 @@
 import { getDocumentAsync } from "expo-document-picker";
 
-export { readFile as readPicked } from "./mediaFiles";
+export {
+  readFile as readPicked,
+  removeFile as discardPicked,
+} from "./mediaFiles";
 
 /**
  * The system's file picker, which needs no permission. Gives `{ uri, name, size }` for each file,

@@ -15,7 +15,7 @@ const sources = new Map();
 
 const blobAt = async (uri) => sources.get(uri) ?? (await fetch(uri)).blob();
 
-async function discard(uri) {
+export async function removeFile(uri) {
   sources.delete(uri);
   URL.revokeObjectURL(uri);
 }
@@ -47,7 +47,7 @@ export function openMediaFiles(folder) {
     list: async () =>
       (await allKeys()).map((key) => key.slice(keyOf("").length)),
 
-    discard,
+    discard: removeFile,
 
     async source(uri) {
       const picked = await blobAt(uri);
@@ -58,7 +58,7 @@ export function openMediaFiles(folder) {
 
     async keep(uri, name) {
       await put(name, await blobAt(uri));
-      await discard(uri);
+      await removeFile(uri);
     },
 
     async uriOf(name) {
