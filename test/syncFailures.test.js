@@ -215,7 +215,7 @@ test("a server that keeps asking to start over is not hammered", async () => {
   const error = { code: "resync_required", message: "Restored." };
   for (let times = 0; times < 5; times += 1)
     phone.intercept("/sync/pull", answerWith(409, { error }));
-  assert.deepEqual(await phone.failToSync(), error);
+  assert.deepEqual(await phone.failToSync(), { ...error, status: 409 });
   assert.deepEqual(phone.paths(), ["/sync/pull", "/sync/push", "/sync/pull"]);
 });
 
