@@ -2,9 +2,8 @@ import { i18n, isDeletedItself } from "@acquisition-crm/core";
 import { noticeShown } from "../reducers/notice";
 import { overtakenFound, selectSync } from "../reducers/sync";
 import { currentWorkspace } from "../services/session";
+import { targetOf } from "../services/storage/owners";
 import { attempt, readStored } from "./records";
-
-const targetOf = ({ entity, record }) => ({ entity, id: record.id });
 
 const lastDeletedFirst = (a, b) =>
   a.record.changedAt.deleted < b.record.changedAt.deleted ? 1 : -1;

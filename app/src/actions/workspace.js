@@ -24,6 +24,7 @@ export const showWorkspace = (workspace) => async (dispatch) => {
   // Properties come first, so that the Board can prepare its cards while the rest is read.
   for (const entities of [["Property"], LOADED_WITH_PROPERTIES])
     dispatch(recordsStored(await records.listAll(entities)));
+  if (sync) dispatch(syncStatusChanged(await sync.status()));
   await dispatch(showUploads(workspace));
 };
 

@@ -1,5 +1,6 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
+import { FORMAT, TERMS } from "#core";
 import { createClient } from "../../../app/src/services/api/client.js";
 import { memoryCredentials, newLogin } from "../device.js";
 import { manyOps, refusesFields, signUp } from "./calls.js";
@@ -55,6 +56,28 @@ export function accountContract(transport) {
     await assert.rejects(pull({}), { code: "signed_out" });
     assert.equal((await anyone.fateOfAccount(tokens.token)).deleted, false);
     await createClient({ transport, credentials }).pull({});
+  });
+
+  test("a password is changed only with the current one", async () => {
+    const login = newLogin();
+    const { changePassword } = await signUp(transport, login);
+    const newPassword = "another good one";
+    await assert.rejects(
+      changePassword({ currentPassword: "wrong", newPassword }),
+      {
+        status: 403,
+        code: "wrong_password",
+      },
+    );
+    await changePassword({ currentPassword: login.password, newPassword });
+    await anyone.login({ ...login, password: newPassword });
+  });
+
+  test("the server says that it is one of ours, and what it knows", async () => {
+    await anyone.identify();
+    const { terms, pull } = await signUp(transport);
+    assert.deepEqual(await terms(), TERMS);
+    assert.equal((await pull({})).format, FORMAT);
   });
 
   test("a deleted account is signed out, and its address starts empty again", async () => {

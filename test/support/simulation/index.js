@@ -202,7 +202,7 @@ export async function simulate(seed, note) {
   world.server = await startRestorableServer({ now: () => world.now });
   world.lookAtServer = async () => {
     for (const { id, ledger } of world.accounts)
-      ledger.heldByServer(await world.server.recordsOf(id));
+      ledger.heldByServer(await world.server.recordsOf(id), world.now);
   };
   world.phones = ["A", "B", "C"].map((name) => createPhone(name, world));
   try {

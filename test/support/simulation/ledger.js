@@ -2,6 +2,7 @@
 // stamps or of the merge, so it cannot share their mistakes.
 import assert from "node:assert/strict";
 import { POSITION_FIELDS } from "#core";
+import { MINUTE } from "../../../server/time.js";
 
 const OWNER_FIELDS = {
   propertyId: "Property",
@@ -23,7 +24,9 @@ const ownerKeysOf = (record) =>
 
 /** The writes that nobody replaced knowingly: all that may be left at the end. */
 function survivors(writes) {
+  // A record is not deleted from the start, so `false` never tells which write was seen.
   const isOnlyOneOf = (value) =>
+    value !== false &&
     writes.filter((write) => write.value === value).length === 1;
   const replaces = (later, write) =>
     later.phone === write.phone ||
@@ -33,6 +36,12 @@ function survivors(writes) {
       write.countsAnew || !writes.slice(at + 1).some((w) => replaces(w, write)),
   );
 }
+
+/** An automatic write must lose to a person's write over the same value. */
+const givesWay = (write, writes) =>
+  write.automatic &&
+  !writes.some(({ countsAnew }) => countsAnew) &&
+  writes.some((other) => !other.automatic && other.saw === write.saw);
 
 export function createLedger() {
   /** `writes[record key][field]` */
@@ -73,7 +82,9 @@ export function createLedger() {
     for (const [field, list] of Object.entries(writes[key])) {
       if (NO_CONTENT.includes(field)) continue;
       const left = survivors(list);
-      const isKept = left.some(({ value }) => value === record[field]);
+      const isKept = left.some(
+        (write) => write.value === record[field] && !givesWay(write, list),
+      );
       // An erasure may take what the server has held, and what lost to another edit. Nothing else.
       const mayBeErased =
         everErased.has(key) && (left.length > 1 || left[0].mayBeErased);
@@ -86,7 +97,7 @@ export function createLedger() {
 
   return {
     /** Notes an edit that a phone has saved over the record `before`. */
-    saved(phone, { entity, id, fields }, before = {}) {
+    saved(phone, { entity, id, fields, automatic }, before = {}) {
       const byField = (writes[`${entity}/${id}`] ??= {});
       for (const [field, value] of Object.entries(fields)) {
         // Which position is kept has rules of its own; here all phones need only agree on it.
@@ -96,6 +107,7 @@ export function createLedger() {
           phone: phone.name,
           value,
           saw: before[field],
+          automatic,
           onFastClock: phone.hadFastClock,
         });
       }
@@ -108,8 +120,12 @@ export function createLedger() {
     },
 
     /** Notes what the server holds at this moment. */
-    heldByServer(all) {
+    heldByServer(all, now) {
       for (const [key, record] of all) {
+        assert.ok(
+          Date.parse(record.updatedAt) < now + 2 * MINUTE,
+          `${key} is stamped in the server's future`,
+        );
         if (record.erased) everErased.add(key);
         for (const [field, list] of Object.entries(writes[key] ?? {}))
           for (const write of list)

@@ -11,6 +11,7 @@ const HABITS = {
   addViewing: 1,
   editProperty: 5,
   editAddress: 2,
+  editAutomatically: 3,
   locate: 4,
   editUnit: 5,
   editAssumptions: 2,
@@ -46,6 +47,14 @@ export function createPerson(random) {
     editProperty: ({ Property }) =>
       Property &&
       edit("Property", Property, oneOf({ title: text(), plotArea: number() })),
+    // As "Finish" moves a card, but with a value that tells who wrote it.
+    editAutomatically: ({ Property }) =>
+      Property && [
+        {
+          ...edit("Property", Property, { title: text() })[0],
+          automatic: true,
+        },
+      ],
     editAddress: ({ Property }) =>
       Property &&
       edit("Property", Property, oneOf({ street: text(), city: text() })),

@@ -1,7 +1,6 @@
 import {
   LIMITS,
   explain,
-  fieldErrors,
   i18n,
   passwordChangeSchema,
 } from "@acquisition-crm/core";
@@ -10,7 +9,7 @@ import { useForm } from "react-hook-form";
 import { useDispatch } from "react-redux";
 import { changePassword } from "../../actions/session";
 import { Button } from "../Common/Controls/Button";
-import { resolved } from "../Common/Forms/formValues";
+import { resolverOf } from "../Common/Forms/formValues";
 import { PasswordField } from "../Common/Forms/PasswordField";
 import { Page } from "../Common/Layout/Page";
 import { Section } from "../Common/Layout/Section";
@@ -21,10 +20,7 @@ export function ChangePassword() {
   const navigation = useNavigation();
   const form = useForm({
     defaultValues: { currentPassword: "", newPassword: "" },
-    resolver(texts) {
-      const { data = {}, error } = passwordChangeSchema.safeParse(texts);
-      return resolved(data, error && fieldErrors(error));
-    },
+    resolver: resolverOf(passwordChangeSchema),
   });
   const { errors, isSubmitting } = form.formState;
 

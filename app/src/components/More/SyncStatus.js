@@ -79,8 +79,14 @@ function DeviceDetails() {
   return (
     <View style={styles.cards}>
       <Section title={i18n.t("This device")}>
-        <ValueRow label={i18n.t("Model")} value={device.model} />
-        <ValueRow label={i18n.t("System")} value={device.system} />
+        <ValueRow
+          label={i18n.t("Model")}
+          value={device.model ?? i18n.t("Unknown")}
+        />
+        <ValueRow
+          label={i18n.t("System")}
+          value={device.system ?? i18n.t("Unknown")}
+        />
         <ValueRow label={i18n.t("App version")} value={device.appVersion} />
       </Section>
     </View>

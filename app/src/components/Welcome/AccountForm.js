@@ -1,4 +1,4 @@
-import { fieldErrors, i18n } from "@acquisition-crm/core";
+import { i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
 import { useEffect, useRef } from "react";
 import { useForm } from "react-hook-form";
@@ -8,7 +8,7 @@ import { Button } from "../Common/Controls/Button";
 import { Callout } from "../Common/Messages/Callout";
 import { FormField } from "../Common/Forms/FormField";
 import { PasswordField } from "../Common/Forms/PasswordField";
-import { resolved } from "../Common/Forms/formValues";
+import { resolverOf } from "../Common/Forms/formValues";
 import { Icon } from "../Common/Controls/Icon";
 import { ListRow } from "../Common/Lists/ListRow";
 import { Page } from "../Common/Layout/Page";
@@ -33,10 +33,7 @@ export function AccountForm({
   useEffect(() => () => request.current?.abort(), []);
   const form = useForm({
     defaultValues: { email: lostEmail ?? "", password: "" },
-    resolver(texts) {
-      const { data = {}, error } = schema.safeParse(texts);
-      return resolved(data, error && fieldErrors(error));
-    },
+    resolver: resolverOf(schema),
   });
   const { errors, isSubmitting } = form.formState;
 

@@ -1,7 +1,7 @@
 import Constants from "expo-constants";
 import { manufacturer, modelName, osName, osVersion } from "expo-device";
 
-const joined = (...parts) => parts.filter(Boolean).join(" ") || "Unknown";
+const joined = (...parts) => parts.filter(Boolean).join(" ") || null;
 
 /** What someone who helps with a sync problem asks first. */
 export const deviceDetails = () => ({

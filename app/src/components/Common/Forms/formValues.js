@@ -1,5 +1,5 @@
 // A form holds text. `numbers` names the kind of each number field, as `parseNumber` takes it.
-import { parseNumber, typeNumber } from "@acquisition-crm/core";
+import { fieldErrors, parseNumber, typeNumber } from "@acquisition-crm/core";
 import { format } from "../Text/format";
 
 const { locale } = format;
@@ -42,3 +42,9 @@ export const resolved = (values, problems) => ({
     ]),
   ),
 });
+
+/** A resolver for a form of plain text that a zod schema checks. */
+export const resolverOf = (schema) => (texts) => {
+  const { data = {}, error } = schema.safeParse(texts);
+  return resolved(data, error && fieldErrors(error));
+};
