@@ -2,7 +2,6 @@
 import fs from "node:fs/promises";
 import { buffer } from "node:stream/consumers";
 import pLimit from "p-limit";
-import sharp from "sharp";
 import { THUMBNAIL, sizeWithin } from "#core";
 import { ApiError } from "../http/errors.js";
 import { thumbnailKeyOf } from "./library.js";
@@ -23,7 +22,15 @@ const isTooCostly = ({ width, height, isProgressive }) =>
   width > MOST_WIDTH ||
   (isProgressive && width * height > MOST_PROGRESSIVE_PIXELS);
 
-async function shrink(photo) {
+// It takes 25 MB, which a server that is asked for no thumbnail can do without.
+async function loadSharp() {
+  const { default: sharp } = await import("sharp");
+  // Its cache would hold decoded pictures.
+  sharp.cache(false);
+  return sharp;
+}
+
+async function shrink(sharp, photo) {
   const picture = sharp(photo, {
     limitInputPixels: MOST_PIXELS,
     failOn: "none",
@@ -42,8 +49,6 @@ async function shrink(photo) {
 export function createThumbnails(services) {
   const { storage, scratch, room, log } = services;
   const inTurn = pLimit(AT_A_TIME);
-  // Its cache would hold decoded pictures.
-  sharp.cache(false);
 
   const keep = (file, jpeg) =>
     scratch.withFile(async (path) => {
@@ -55,7 +60,9 @@ export function createThumbnails(services) {
   // In memory, so that it works on a full disk too.
   async function make(file) {
     const photo = await buffer(await readSound(services, file));
-    return shrink(photo).catch(() => Promise.reject(noThumbnail()));
+    return shrink(await loadSharp(), photo).catch(() =>
+      Promise.reject(noThumbnail()),
+    );
   }
 
   return async function thumbnailOf(file) {
