@@ -45,6 +45,10 @@ export const restore = (items) => (dispatch) =>
 export const deleteForGood = (items) =>
   attempt(i18n.t("Not deleted."), ({ bin }) => bin.erase(items.map(targetOf)));
 
+/** Keeps another device's deletion of these records away. Returns the function that lets it in. */
+export const holdOffDeletion = (ids) => () =>
+  currentWorkspace()?.sync?.holdOffDeletion(ids);
+
 /** After a complete sync. If it fails, the next one finds the same. */
 export const findOvertakenWork = (workspace) => async (dispatch, getState) => {
   const work = await workspace.bin.overtaken().catch(() => null);

@@ -11,6 +11,7 @@ const BY_CODE = labels({
   demo: /* i18n */ "The demo has no server.",
   email_taken: /* i18n */ "An account with this e-mail address already exists.",
   erased: /* i18n */ "The server has erased this. Sync brings it back first.",
+  in_use: /* i18n */ "Sync goes on once your open form is saved or closed.",
   invalid: /* i18n */ "The server did not accept this.",
   invalid_credentials: /* i18n */ "Wrong e-mail address or password.",
   network: /* i18n */ "The server could not be reached.",

@@ -7,6 +7,7 @@ import { startRecording, stopRecording } from "../../actions/voiceNotes";
 import { selectPicking } from "../../reducers/uploads";
 import { selectRecording } from "../../reducers/viewings";
 import { ActionRow } from "../Common/Controls/ActionRow";
+import { useDeletionHold } from "../Common/Forms/useDeletionHold";
 import { useKeyboardIsUp } from "../Common/Forms/useKeyboardIsUp";
 import { Callout } from "../Common/Messages/Callout";
 import { PickingProgress } from "./PickingProgress";
@@ -22,6 +23,7 @@ export function CaptureBar({ place, label, beforeCapture, yieldToKeyboard }) {
   const isRecording = useSelector((state) => Boolean(selectRecording(state)));
   const isPicking = useSelector((state) => Boolean(selectPicking(state)));
   const [micAllowed, setMicAllowed] = useState(true);
+  useDeletionHold(isRecording || isPicking);
 
   const capturing = (capture) => async () => {
     if (!beforeCapture || (await beforeCapture())) capture();

@@ -5,6 +5,7 @@ import { Platform, Pressable, StyleSheet, Text, View } from "react-native";
 import { useDispatch } from "react-redux";
 import { hasOwner } from "../../actions/uploads";
 import { Button } from "../Common/Controls/Button";
+import { useDeletionHold } from "../Common/Forms/useDeletionHold";
 import { CameraPreview } from "../Media/CameraPreview";
 import { EmptyState } from "../Common/Lists/EmptyState";
 import { Gone } from "../Common/Messages/Gone";
@@ -63,6 +64,8 @@ function Viewfinder({ place }) {
   const [status, setStatus] = useState("starting");
   const [light, setLight] = useState(false);
   const done = { label: i18n.t("Done"), onPress: () => navigation.goBack() };
+
+  useDeletionHold(true);
 
   const isReady = status === "ready" && !isLeaving;
 

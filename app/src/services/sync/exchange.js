@@ -2,6 +2,7 @@
 // the database works on the batches before and after it meanwhile. The mark is always saved
 // before what it vouches for, so that a kill in between cannot hide a restored server.
 import { LIMITS } from "@acquisition-crm/core";
+import { ApiError } from "../api/ApiError.js";
 import { agreeOnTerms, inAgreedFormat } from "./terms.js";
 
 const ENVELOPE_BYTES = 1024;
@@ -56,7 +57,7 @@ async function pushWaiting(parts, maxOps = LIMITS.pushOps) {
 
 /** Resolves to whether it met a tombstone. */
 async function pullChanges(parts) {
-  const { records, client, cursor } = parts;
+  const { records, client, cursor, isInUse } = parts;
   let metTombstone = false;
   const fetchPage = (since) =>
     client
@@ -64,6 +65,8 @@ async function pullChanges(parts) {
       .then((page) => inAgreedFormat(parts, page));
 
   async function store(page) {
+    if (page.records.some(({ id, deleted }) => deleted && isInUse(id)))
+      throw new ApiError("in_use", "A deletion waits for unsaved work.");
     if (page.records.length > 0)
       await records.storePulled(page.records, page.hasMore);
     metTombstone ||= page.records.some(({ erased }) => erased);

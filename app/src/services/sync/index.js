@@ -27,6 +27,8 @@ export function createSync(parts) {
   let timer = null;
   let state = { running: false, error: null, failures: 0 };
   let stopped = false;
+  const uses = new Set();
+  const isInUse = (id) => [...uses].some(({ ids }) => ids.includes(id));
 
   async function status() {
     const { running, error } = state;
@@ -61,7 +63,7 @@ export function createSync(parts) {
     state = { ...state, running: true };
     announce();
     try {
-      await exchange(parts);
+      await exchange({ ...parts, isInUse });
       await cursor.update({ lastSyncAt: new Date(clock.now()).toISOString() });
       state = { running: false, error: null, failures: 0 };
       events.emit("synced", { startedAt });
@@ -98,6 +100,18 @@ export function createSync(parts) {
     events,
     status,
     run,
+    /**
+     * For work that is not saved yet. Pulls stop short of a deletion of these records until the
+     * returned function is called, so the work is saved first, as on a device that was offline.
+     */
+    holdOffDeletion(ids) {
+      const use = { ids };
+      uses.add(use);
+      return () => {
+        uses.delete(use);
+        if (state.error?.code === "in_use") runWithin(AFTER_WRITE_MS);
+      };
+    },
     /** Starts no more runs. One that is under way ends at its next write. */
     stop() {
       stopped = true;

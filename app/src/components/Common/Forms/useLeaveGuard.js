@@ -4,6 +4,7 @@ import { useEffect, useId, useRef } from "react";
 import { useDispatch } from "react-redux";
 import { holdForm } from "../../../actions/session";
 import { useConfirm } from "../Messages/ConfirmProvider";
+import { useDeletionHold } from "./useDeletionHold";
 
 const discarding = () => ({
   title: i18n.t("Discard your changes?"),
@@ -21,6 +22,7 @@ export function useLeaveGuard(hasEdits) {
   const dispatch = useDispatch();
   const id = useId();
 
+  useDeletionHold(hasEdits);
   useEffect(
     () => (hasEdits ? dispatch(holdForm(id)) : undefined),
     [dispatch, hasEdits, id],
