@@ -5,6 +5,7 @@ import {
   newProperty,
   newUnit,
 } from "../../test/support/edits";
+import { currentWorkspace } from "../src/services/session";
 import {
   agree,
   fillIn,
@@ -94,6 +95,18 @@ test("a photo alone makes a defect, without a viewing", async () => {
   expect(defect).toMatchObject({ when: "now" });
   expect(await stored("Media")).toMatchObject([{ defectId: defect.id }]);
   expect(screen.getByRole("button", { name: /No cost yet/ })).toBeOnTheScreen();
+});
+
+test("a camera that is closed without a photo leaves no defect, and typing still makes it", async () => {
+  await openBuilding();
+  await press("Add defect");
+  await takePhotos(0);
+  expect(await stored("Defect")).toEqual([]);
+  expect(await currentWorkspace().bin.list()).toEqual([]);
+
+  await fillIn({ "What is wrong": "Damp" });
+  await takePhotos(0);
+  expect(await stored("Defect")).toMatchObject([{ title: "Damp" }]);
 });
 
 test("a defect that another device deletes is not brought back by its open editor", async () => {

@@ -1,14 +1,14 @@
 // Defects, and what a viewing finds in a unit. Both are stored with the first thing entered.
-import { unitVisitId } from "@acquisition-crm/core";
+import { RESERVED, i18n, unitVisitId } from "@acquisition-crm/core";
 import { selectRecord } from "../reducers/records";
-import { saveEdits, saveWhileTyping } from "./records";
+import { attempt, saveEdits, saveWhileTyping } from "./records";
 
 /** A stored defect takes only what changes, so that another device's edits stay. */
 function defectEdit(state, { id, ...defect }, changes) {
   const { propertyId } = defect;
   const isStored = selectRecord(state, "Defect", id, propertyId);
-  const fields = { ...(isStored ? { propertyId } : defect), ...changes };
-  return { entity: "Defect", id, fields };
+  const base = isStored ? { propertyId } : { ...defect, deleted: false };
+  return { entity: "Defect", id, fields: { ...base, ...changes } };
 }
 
 export const enterDefect = (defect, changes) => (dispatch, getState) => {
@@ -17,9 +17,13 @@ export const enterDefect = (defect, changes) => (dispatch, getState) => {
   dispatch(saveWhileTyping(defectEdit(getState(), defect, changes)));
 };
 
-/** Before a file is attached. Resolves to whether the defect is stored. */
-export const keepDefect = (defect) => (dispatch, getState) =>
-  dispatch(saveEdits(defectEdit(getState(), defect)));
+/** Before a file is attached, which may be cancelled. Resolves to whether it worked. */
+export const reserveDefect = ({ id, ...defect }) =>
+  attempt(i18n.t("Not saved."), async ({ records }) => {
+    if (await records.get("Defect", id)) return;
+    const fields = { ...defect, ...RESERVED };
+    await records.save([{ entity: "Defect", id, fields }]);
+  });
 
 const visitEdit = ({ viewingId, unitId }, changes) => ({
   entity: "UnitVisit",

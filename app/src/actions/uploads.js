@@ -1,6 +1,6 @@
 import {
   declarationOf,
-  i18n,
+  i18n, isReserved,
   ownerFieldOf,
   ownerIdOf,
 } from "@acquisition-crm/core";
@@ -50,7 +50,7 @@ export const addCapture = (capture) =>
 export const hasOwner = (place) => async () => {
   const entity = declarationOf("Media").owners[ownerFieldOf(place)];
   const owner = await currentWorkspace().records.get(entity, ownerIdOf(place));
-  return Boolean(owner) && !owner.deleted;
+  return Boolean(owner) && (!owner.deleted || isReserved(owner));
 };
 
 const retry = (ids) => () => void currentWorkspace().uploads.retry(ids);

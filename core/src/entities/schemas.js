@@ -8,7 +8,7 @@ import { bareEmail } from "../text/pasted.js";
 // Every entity has these. sync/deletion.js explains them.
 const DELETION_SHAPE = {
   deleted: z.boolean().optional(),
-  deletedBy: z.enum(["owner", "undo"]).nullish(),
+  deletedBy: z.enum(["owner", "undo", "reserved"]).nullish(),
   erased: z.boolean().optional(),
 };
 

@@ -2,13 +2,17 @@
 //
 //   deleted    It is hidden, and can be restored.
 //   deletedBy  "owner" when it went with its owner, and comes back with it. "undo" when there
-//              is nothing to restore, as with a logged event that was taken back. Blank when a
-//              person deleted this very record.
+//              is nothing to restore, as with a logged event that was taken back. "reserved" for a
+//              new record that waits for its first file. Blank when a person deleted this very record.
 //   erased     Its content is gone. The tombstone keeps only ids and stamps.
 import { declarationOf } from "../entities/declarations.js";
 import { fieldsStampedBy } from "./stamps.js";
 
 export const DAYS_UNTIL_ERASED = 30;
+
+export const RESERVED = { deleted: true, deletedBy: "reserved" };
+
+export const isReserved = (record) => record?.deletedBy === RESERVED.deletedBy;
 
 export const wentWithOwner = (record) =>
   Boolean(record.deleted) && record.deletedBy === "owner";

@@ -9,7 +9,7 @@ import {
 import { useNavigation } from "@react-navigation/native";
 import { useEffect, useMemo, useState } from "react";
 import { useDispatch, useSelector } from "react-redux";
-import { enterDefect, keepDefect } from "../../actions/defects";
+import { enterDefect, reserveDefect } from "../../actions/defects";
 import { selectProperty, selectUnits } from "../../reducers/deals";
 import { selectRecord } from "../../reducers/records";
 import { DraftsContext } from "../Calculation/contexts";
@@ -148,7 +148,7 @@ export function DefectEdit({ route: { params } }) {
         <Attachments
           owner={{ defectId: id }}
           label={defectName(defect)}
-          beforeCapture={() => dispatch(keepDefect(defect))}
+          beforeCapture={() => dispatch(reserveDefect(defect))}
         />
         <UnitPicker
           propertyId={propertyId}

@@ -1,8 +1,10 @@
 import {
   i18n,
+  isReserved,
   LIMITS,
   newId,
   ownerFieldOf,
+  ownersOf,
   pictureFault,
   validateRecord,
 } from "@acquisition-crm/core";
@@ -24,6 +26,16 @@ async function recordIn(files, name) {
   };
 }
 
+/** The edits that bring the records into being which were reserved for these files. */
+async function beginningOwners(records, files) {
+  const owners = files.flatMap((media) => ownersOf("Media", media));
+  const edits = [];
+  for (const [id, entity] of new Map(owners.map((one) => [one.id, one.entity])))
+    if (isReserved(await records.get(entity, id)))
+      edits.push({ entity, id, fields: { deleted: false } });
+  return edits;
+}
+
 /** Writes the Media records, ops and queue rows of captured files, all at once. It can be repeated. */
 export async function registerCaptures({ records, pending, files }, names) {
   const all = await Promise.all(names.map((name) => recordIn(files, name)));
@@ -32,9 +44,10 @@ export async function registerCaptures({ records, pending, files }, names) {
     id,
     fields,
   }));
+  const owners = await beginningOwners(records, all);
 
   const rows = [];
-  await records.save(edits, async (sql) => {
+  await records.save([...owners, ...edits], async (sql) => {
     for (const [index, media] of all.entries()) {
       await insertRow(sql, media, names[index]);
       rows.push(await selectRow(sql, media.id));
