@@ -3,7 +3,7 @@ import assert from "node:assert/strict";
 import { mkdir, readFile, readdir } from "node:fs/promises";
 import path from "node:path";
 import { test } from "node:test";
-import { answerId } from "#core";
+import { answerId, eventFields } from "#core";
 import { createHttpTransport } from "../app/src/services/api/httpTransport.js";
 import { eventually } from "../server/test/support/api.js";
 import { ownServer } from "../server/test/support/backend.js";
@@ -294,6 +294,39 @@ test("“Delete for good” erases at once, also from the device's database file
   await syncAll(phone);
   const { erased, name, phone: number } = await onServer(contact);
   assert.deepEqual([erased, name, number], [true, undefined, undefined]);
+});
+
+test("an erased contact's name leaves a property's history, and what was said stays", async (t) => {
+  const { a, b, property, daysPass, untilErased } = await startWorld(t);
+  const name = "Zacharias";
+  const contact = newContact({ name });
+  const entry = (fields) =>
+    newActivity({ propertyId: property.id, contactId: contact.id, ...fields });
+  const entries = [
+    entry(eventFields("called", { name })),
+    entry(eventFields("mailSent", { name, subject: "Roof" })),
+    // As 0.2.1 wrote them.
+    entry({ type: "call", text: `Called ${name}\nBusy` }),
+    entry({ type: "email", text: `E-mail sent to ${name}: Keys\nHello` }),
+  ];
+  await b.save(contact, ...entries);
+  await b.save(deleting(contact));
+  await syncAll(b, a);
+  const remark = "Wants 1.2m";
+  await a.save(changing(entries[0], eventFields("called", { name, remark })));
+  await daysPass(31);
+  await untilErased(contact);
+  await syncAll(a, b);
+
+  for (const device of [a, b]) {
+    const all = await recordsOnDevice(device);
+    assert.deepEqual(all, await recordsOnServer(device));
+    assert.doesNotMatch(JSON.stringify([...all]), /Zacharias/);
+    assert.deepEqual(
+      entries.map(({ id }) => all.get(`Activity/${id}`).text),
+      [remark, "Roof", "Called …\nBusy", "E-mail sent to …: Keys\nHello"],
+    );
+  }
 });
 
 test("“Delete for good” spares work that its device has not seen", async (t) => {

@@ -1,9 +1,10 @@
 // Records that outlast what they refer to.
-import { unitVisitId } from "@acquisition-crm/core";
+import { eventFields, unitVisitId } from "@acquisition-crm/core";
 import { act, screen } from "@testing-library/react-native";
-import { newTask } from "../../test/support/crmEdits";
+import { newActivity, newTask } from "../../test/support/crmEdits";
 import {
   changing,
+  newContact,
   newDefect,
   newProperty,
   newUnit,
@@ -62,4 +63,17 @@ test("a note and a defect still name the unit that was deleted", async () => {
   expect(
     await screen.findByRole("button", { name: "Unit: Attic (deleted)" }),
   ).toBeOnTheScreen();
+});
+
+test("a property's history no longer names a contact that was erased", async () => {
+  const contact = newContact({ name: "Kaya" });
+  const call = eventFields("called", { name: "Kaya", remark: "Wants 1.2m" });
+  await seed(contact, newActivity({ ...call, propertyId, contactId: contact.id }));
+  await act(async () => navigation.navigate("Property", { propertyId }));
+  await openTab("Activities");
+  await screen.findByText("Called Kaya");
+  await erase(contact);
+  expect(await screen.findByText("Called (name erased)")).toBeOnTheScreen();
+  expect(screen.getByText("Wants 1.2m")).toBeOnTheScreen();
+  expect(JSON.stringify(await stored("Activity"))).not.toMatch(/Kaya/);
 });

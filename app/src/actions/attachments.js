@@ -12,8 +12,8 @@ async function copyOf(document, uploads) {
 }
 
 /**
- * Resolves to `{ uri, name, event, propertyId }`, where `event` logs it. Resolves to null when it
- * was cancelled, and after telling the person that it failed.
+ * Resolves to `{ uri, name }` with the `event`, `propertyId` and `documentId` that log it. Resolves
+ * to null when it was cancelled, and after telling the person that it failed.
  */
 export const prepareAttachment =
   ({ propertyId, kind, document }, options, job) =>
@@ -31,5 +31,5 @@ export const prepareAttachment =
     );
     if (!file || job.signal.aborted) return null;
     dispatch(warnOfMissingPhotos(file.missing));
-    return { ...file, propertyId, event: `${kind ?? "document"}Shared` };
+    return { ...file, propertyId, documentId: document?.id, event: `${kind ?? "document"}Shared` };
   };

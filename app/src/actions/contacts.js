@@ -100,7 +100,7 @@ export const sendMail = (draft) => async (dispatch, getState) => {
               logged(attachment.event, {
                 contactId,
                 propertyId: attachment.propertyId,
-                name: attachment.name,
+                documentId: attachment.documentId,
               }),
             ]
           : []),

@@ -4,6 +4,8 @@ import { ACTIVITY_TYPES, STAGES } from "../entities/vocabulary.js";
 import { createFormats } from "../text/formats.js";
 import { i18n } from "../text/language.js";
 
+const OMITTED = "…";
+
 function wordMove({ fromStage, toStage }) {
   const [from, to] = [STAGES[fromStage], STAGES[toStage]];
   return from && to && i18n.t("Moved from {from} to {to}", { from, to });
@@ -31,6 +33,10 @@ const wordWrittenMail = ({ name, subject }) =>
     ? i18n.t("E-mail written to {name}: {subject}", { name, subject })
     : i18n.t("E-mail written to {name}", { name });
 
+// `name` is not stored: it goes with the document.
+const wordDocument = ({ name }) =>
+  name ? i18n.t("Shared {name}", { name }) : i18n.t("Shared a document");
+
 const shared = (word) => ({ type: "note", isSharing: true, word });
 
 const EVENTS = {
@@ -45,7 +51,7 @@ const EVENTS = {
   summaryShared: shared(() => i18n.t("Shared a summary")),
   workbookShared: shared(() => i18n.t("Shared the workbook")),
   photoShared: shared(() => i18n.t("Shared a photo")),
-  documentShared: shared(({ name }) => i18n.t("Shared {name}", { name })),
+  documentShared: shared(wordDocument),
   called: {
     type: "call",
     word: ({ name }) => i18n.t("Called {name}", { name }),
@@ -86,7 +92,8 @@ function kindOf(activity) {
  */
 export function describeActivity(activity, format) {
   const { event, remark } = activity;
-  const headline = EVENTS[event]?.word?.(activity, format);
+  const name = activity.name === OMITTED ? i18n.t("(name erased)") : activity.name;
+  const headline = EVENTS[event]?.word?.({ ...activity, name }, format);
   return {
     kind: kindOf(activity),
     ...(headline ? { headline, remark: remark ?? "" } : asWritten(activity)),
@@ -116,4 +123,12 @@ export function ownWordsOf(activity) {
   if (type === "task") return "";
   if (event) return joined(subject, remark);
   return type === "email" ? text : asWritten(activity).remark;
+}
+
+/** The fields that take a contact's name out of a call or an e-mail. The person's own words stay. */
+export function namelessFields({ event, type, subject, remark, text }) {
+  if (type !== "call" && type !== "email") return {};
+  if (event) return { name: OMITTED, text: joined(subject, remark) || OMITTED };
+  const name = type === "call" ? /^(Called ).*/ : /^(E-mail \w+ to )[^:\n]*/;
+  return { text: text?.replace(name, `$1${OMITTED}`) };
 }

@@ -3,6 +3,7 @@ import * as declared from "./declared/index.js";
 
 const DEFAULTS = {
   owners: {},
+  forgets: {},
   standIns: {},
   stampGroups: {},
   formerStampGroups: {},

@@ -32,6 +32,15 @@ function followingOwners(entity, record, owners) {
     : record;
 }
 
+function forgettingErased(entity, record, find) {
+  const { owners, forgets } = declarationOf(entity);
+  let kept = record;
+  for (const field in forgets)
+    if (find({ entity: owners[field], id: record[field] })?.erased)
+      kept = applyAutomaticEdit(entity, kept, forgets[field](kept));
+  return kept;
+}
+
 const stateOf = (record) =>
   record?.erased ? "erased" : record?.deleted ? "deleted" : "live";
 
@@ -82,7 +91,8 @@ export async function cascade(changes, storage) {
       const owners = ownersOf(entity, change.record).map(find);
       // An owner that has not arrived yet may well be deleted.
       if (wentWithOwner(change.record) && owners.includes(undefined)) continue;
-      change.record = followingOwners(entity, change.record, owners);
+      const following = followingOwners(entity, change.record, owners);
+      change.record = forgettingErased(entity, following, find);
     }
   }
   return inOrder.filter(({ before, record }) => before !== record);

@@ -7,6 +7,7 @@ import { selectViewing } from "../../reducers/viewings";
 import { Icon } from "../Common/Controls/Icon";
 import { singleTap } from "../Common/Controls/singleTap";
 import { Avatar } from "../Common/Lists/Avatar";
+import { useStoredRecord } from "../Common/Lists/useStoredRecord";
 import { format } from "../Common/Text/format";
 import { useTimeZone } from "../Common/Text/useClock";
 import { colors, layout, space, text } from "../Common/Theme/theme";
@@ -84,11 +85,17 @@ function ViewingEntry({ activity, ...entry }) {
   );
 }
 
+function DocumentEntry({ activity, ...entry }) {
+  const name = useStoredRecord("Media", activity.documentId)?.name;
+  return <Entry {...entry} activity={{ ...activity, name }} />;
+}
+
 /** One entry of a history, in full. With `namesProperty`, it says which property it is about. */
 export const ActivityRow = memo(function ActivityRow(entry) {
   const navigation = useNavigation();
   const { activity } = entry;
   if (activity.viewingId) return <ViewingEntry {...entry} />;
+  if (activity.documentId) return <DocumentEntry {...entry} />;
 
   const edit = () =>
     navigation.navigate("ActivityEdit", { activityId: activity.id });

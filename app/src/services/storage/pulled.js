@@ -71,8 +71,10 @@ async function erasingOrRescuing(sql, tombstones, now) {
   }
   await queueOps(sql, kept, now);
   await noteOvertaken(sql, kept);
-  // What they own goes at once: its own tombstones may be pages away.
-  return [...(await withCascade(sql, erased)), ...kept];
+  // What they own goes at once: its own tombstones may be pages away. What outlasts them is
+  // left to the server, whose copy may be newer.
+  const followed = await withCascade(sql, erased);
+  return [...followed.filter(({ record }) => record.erased), ...kept];
 }
 
 /** The `{ entity, record }` to store for those of a page. */

@@ -1,3 +1,4 @@
+import { namelessFields } from "../../deals/activities.js";
 import { LIMITS } from "../../limits.js";
 import { amount, filledText, id, instant, oneOf, text } from "../fieldTypes.js";
 import { ACTIVITY_TYPES } from "../vocabulary.js";
@@ -19,6 +20,7 @@ export const Activity = {
       .regex(/^[A-Z]{3}$/)
       .nullish(),
     viewingId: id.nullish(),
+    documentId: id.nullish(),
     name: text(LIMITS.shortText).nullish(),
     subject: text(LIMITS.shortText).nullish(),
     remark: text(LIMITS.longText / 2).nullish(),
@@ -26,6 +28,7 @@ export const Activity = {
   owners: { propertyId: "Property", contactId: "Contact" },
   // A call about a deleted property stays in the contact's history.
   shared: true,
+  forgets: { contactId: namelessFields },
   loadsOnDemand: true,
   nameField: "text",
   standIns: { type: "note" },

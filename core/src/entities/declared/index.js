@@ -4,6 +4,7 @@
 //   owners         `{ field: entity }`. A record is deleted, restored and erased with any owner that
 //                  it names, and is found by an index. The first one it names is its parent.
 //   shared         It stays until its last owner goes, and has no parent.
+//   forgets        `{ field: (record) => fields }`: what a shared record loses when that owner is erased.
 //   loadsOnDemand  It grows without bound, so each screen loads its own part.
 //   implicit       It has a derived id and comes into being at its first edit. Nobody deletes it.
 //   link           It only joins its owners, and is not listed when it is deleted.
