@@ -1,7 +1,7 @@
 // Rent rolls and totals that two devices enter before they have heard of each other.
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { importEdits, planImport, readRentRoll, totalsEdits } from "#core";
+import { importEdits, planImport, readRentRoll, rivalLists, settlingRivalLists, totalsEdits } from "#core";
 import { createFakeBackend } from "../app/src/services/api/fake/index.js";
 import { registerAccount } from "./support/device.js";
 import { newProperty } from "./support/edits.js";
@@ -9,6 +9,7 @@ import { createFakeClock } from "./support/fakeClock.js";
 import { syncAll, watchedDevice } from "./support/syncDevices.js";
 
 const LIST = "Unit\tRent\nWE 1\t500\nWE 2\t700";
+const RELABELLED = "Unit\tRent\nLeft\t510\nRight\t710";
 const CORRECTED = "Unit\tRent\nWE 01\t550\nWE 02\t700";
 
 async function twoBuyers() {
@@ -32,6 +33,7 @@ async function twoBuyers() {
       ...device,
       save,
       unitWith,
+      rivals: async () => rivalLists(await units()),
       rents: async () =>
         (await units()).map(({ currentRent }) => currentRent).sort(),
       change: async (rent, fields) =>
@@ -39,7 +41,7 @@ async function twoBuyers() {
       async import(list) {
         const { steps } = planImport(await units(), await readRentRoll(list));
         const deleted = (await device.bin.list()).map(({ record }) => record);
-        return save(...importEdits(propertyId, steps, deleted));
+        return save(...importEdits(propertyId, steps, deleted, time.now()));
       },
       typeTotals: (totals) =>
         save(...totalsEdits({ propertyId, totals, changed: totals })),
@@ -63,6 +65,29 @@ test("a list imported on both devices counts once, with the later rents and the 
   await b.import(CORRECTED);
   await bothShow([550, 700]);
   assert.equal((await b.unitWith(700)).targetRent, 800);
+  assert.equal(await a.rivals(), null);
+});
+
+test("lists with other labels are rivals on both devices, until one of them chooses", async () => {
+  for (const keepsBoth of [false, true]) {
+    const { a, b, bothShow } = await twoBuyers();
+    await a.import(LIST);
+    await b.import(RELABELLED);
+    await syncAll(b, a, b);
+    assert.equal((await b.rivals()).earlier.length, 2);
+    await a.save(...settlingRivalLists(await a.rivals(), { keepsBoth }));
+    await bothShow(keepsBoth ? [500, 510, 700, 710] : [510, 710]);
+    assert.equal(await b.rivals(), null);
+  }
+});
+
+test("lists that were imported one after the other are no rivals, nor after an undo", async () => {
+  const { a } = await twoBuyers();
+  await a.import(LIST);
+  const undo = await a.import(RELABELLED);
+  assert.equal(await a.rivals(), null);
+  await a.save(...undo);
+  assert.deepEqual([await a.rents(), await a.rivals()], [[500, 700], null]);
 });
 
 test("totals typed on both devices count once", async () => {

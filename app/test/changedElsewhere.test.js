@@ -100,6 +100,20 @@ test("Units warns of totals that count on top of single flats", async () => {
   expect(await screen.findByText(/count on top/)).toBeOnTheScreen();
 });
 
+test("a second rent roll from another device is shown on any screen, until one is chosen", async () => {
+  const imported = (label, day) =>
+    newUnit({ propertyId, label, importedAt: `2027-01-0${day}T09:00:00.000Z` });
+  const warning = "Two rent rolls count together in Lindenstraße 12";
+  await seed(imported("WE 1", 5));
+  expect(screen.queryByText(warning)).toBeNull();
+  await arrives(imported("Ground floor", 6));
+  await screen.findByText(warning);
+  await press("Keep the later");
+  await screen.findByText("Earlier rent roll deleted");
+  expect(await stored("Unit")).toMatchObject([{ label: "Ground floor" }]);
+  expect(screen.queryByText(warning)).toBeNull();
+});
+
 test("Delete for good spares what was restored while it was asking", async () => {
   await seed(newUnit({ propertyId }), changing(property, { deleted: true }));
   await open("RecentlyDeleted");

@@ -77,6 +77,7 @@ export { importEdits, planImport } from "./import/plan.js";
 export { readListing } from "./import/readListing.js";
 export { readRentRoll, rereadRentRoll } from "./import/readRentRoll.js";
 export { IMPORT_LIMITS, refusal as importRefusal } from "./import/refusals.js";
+export { rivalLists, settlingRivalLists } from "./import/rivalLists.js";
 export { isSameAddress } from "./import/sameAddress.js";
 export {
   RENT_PERIODS,

@@ -5,6 +5,7 @@ import {
   importEdits,
   importRefusal,
   readRentRoll,
+  settlingRivalLists,
 } from "@acquisition-crm/core";
 import {
   discardPicked,
@@ -46,10 +47,16 @@ export const importUnits = (propertyId, steps, file) => async (dispatch) => {
   const deleted = (await dispatch(readStored(({ bin }) => bin.list())))
     .filter(({ entity }) => entity === "Unit")
     .map(({ record }) => record);
-  const edits = importEdits(propertyId, steps, deleted);
+  const edits = importEdits(propertyId, steps, deleted, Date.now());
   const saved =
     edits.length === 0 ||
     (await dispatch(saveUndoably(i18n.t("Rent roll imported"), ...edits)));
   if (saved && file) await dispatch(keepDocument(propertyId, file));
   return saved;
 };
+
+export const settleRivalLists = (lists, { keepsBoth }) =>
+  saveUndoably(
+    keepsBoth ? i18n.t("Both rent rolls kept") : i18n.t("Earlier rent roll deleted"),
+    ...settlingRivalLists(lists, { keepsBoth }),
+  );

@@ -97,14 +97,19 @@ export function planImport(
 }
 
 /** The edits that carry out a plan's steps. `deleted` are the units that can still be restored. */
-export function importEdits(propertyId, steps, deleted) {
+export function importEdits(propertyId, steps, deleted, now) {
   const live = steps.flatMap(({ before }) => before ?? []);
   const idFor = createUnitIds(propertyId, live, deleted);
+  const importedAt = new Date(now).toISOString();
+  const addsUnits = steps.some(({ action }) => action === "add");
   const edits = steps.flatMap(({ action, unit, changes }) => {
     if (action === "add")
-      return creatingUnit(idFor(unit.label), { ...unit, propertyId });
-    const fields = { change: changes, remove: { deleted: true } }[action];
-    return fields ? { entity: "Unit", id: unit.id, fields } : [];
+      return creatingUnit(idFor(unit.label), { ...unit, propertyId, importedAt });
+    const fields =
+      action === "remove"
+        ? { deleted: true }
+        : { ...changes, ...(addsUnits && unit.importedAt && { importedAt }) };
+    return Object.keys(fields).length > 0 ? { entity: "Unit", id: unit.id, fields } : [];
   });
 
   // It also replaces the totals that another device has typed and not sent yet.

@@ -3,6 +3,7 @@ import {
   amount,
   filledText,
   id,
+  instant,
   oneOf,
   rent,
   wholeBetween,
@@ -18,6 +19,8 @@ export const Unit = {
     currentRent: rent.nullish(),
     targetRent: rent.nullish(),
     standsFor: wholeBetween(1, 5000).nullish(),
+    // Of the last import that showed it: see import/rivalLists.js.
+    importedAt: instant.nullish(),
   }),
   owners: { propertyId: "Property" },
   nameField: "label",

@@ -1,12 +1,16 @@
-import { i18n } from "@acquisition-crm/core";
+import { i18n, inLabelOrder } from "@acquisition-crm/core";
 import { useIsFocused } from "@react-navigation/native";
 import { StyleSheet, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 import { settleOvertakenWork } from "../../../actions/bin";
+import { settleRivalLists } from "../../../actions/rentRoll";
+import { selectProperty } from "../../../reducers/deals";
 import { selectTypingProblem } from "../../../reducers/records";
+import { selectRivalLists } from "../../../reducers/rivalLists";
 import { selectSession } from "../../../reducers/session";
 import { selectSync } from "../../../reducers/sync";
 import { Button } from "../Controls/Button";
+import { singleTap } from "../Controls/singleTap";
 import { useBottomInset } from "../Layout/useBottomInset";
 import { propertyOf, titleOf } from "../Text/recordWords";
 import { colors, layout } from "../Theme/theme";
@@ -41,14 +45,44 @@ function OvertakenWork({ items }) {
   );
 }
 
-/** Work that is at risk. Unlike a notice it stays, on whatever screen, until that is over. */
+const labelsOf = (units) =>
+  inLabelOrder(units).slice(0, 2).map(({ label }) => label).join(", ") +
+  (units.length > 2 ? ", …" : "");
+
+function RivalLists({ lists }) {
+  const dispatch = useDispatch();
+  const { latest, earlier } = lists;
+  const title = useSelector(
+    (state) => selectProperty(state, latest[0].propertyId)?.title,
+  );
+  const settle = (keepsBoth) =>
+    singleTap(() => dispatch(settleRivalLists(lists, { keepsBoth })));
+
+  return (
+    <Callout
+      message={i18n.t("Two rent rolls count together in {title}", { title })}
+      detail={[
+        i18n.t("Earlier, {count, plural, one {# unit} other {# units}}: {labels}", { count: earlier.length, labels: labelsOf(earlier) }),
+        i18n.t("Later, {count, plural, one {# unit} other {# units}}: {labels}", { count: latest.length, labels: labelsOf(latest) }),
+      ].join("\n")}
+    >
+      <View style={styles.choices}>
+        <Button mode="text" label={i18n.t("Keep both")} onPress={settle(true)} />
+        <Button mode="text" label={i18n.t("Keep the later")} onPress={settle(false)} />
+      </View>
+    </Callout>
+  );
+}
+
+/** Work or figures at risk. Unlike a notice it stays, on whatever screen, until that is over. */
 export function Warnings() {
   const typingProblem = useSelector(selectTypingProblem);
   const hasEnded = useSelector((state) => selectSession(state).hasEnded);
   const overtaken = useSelector((state) => selectSync(state).overtaken);
+  const rivals = useSelector(selectRivalLists);
   const inset = useBottomInset();
   const isFocused = useIsFocused();
-  if (!isFocused || !(typingProblem || hasEnded || overtaken)) return null;
+  if (!isFocused || !(typingProblem || hasEnded || overtaken || rivals)) return null;
 
   return (
     <View style={[styles.bar, { paddingBottom: inset }]}>
@@ -71,6 +105,7 @@ export function Warnings() {
           />
         )}
         {overtaken && <OvertakenWork items={overtaken.items} />}
+        {rivals && !overtaken && <RivalLists lists={rivals} />}
       </View>
     </View>
   );
