@@ -93,6 +93,7 @@ test("an older app shows what it can, keeps the rest through its edits, and has 
   assert.deepEqual([await list("Answer"), await list("Media")], [[], []]);
 
   await save([changing(unit, { type: "commercial", area: 12 })]);
+  await save([{ ...changing(property, { stage: "viewed" }), automatic: true }]);
   await save([changing(property, { deleted: true })]);
   await syncAll(older);
   await older.bin.restore([property]);

@@ -37,13 +37,15 @@ function madeAnew({ entity, fields }) {
   return { ...fields, deleted: false, erased: false };
 }
 
-const fieldsToWrite = (before, { fields, ifStill }) =>
+const fieldsToWrite = (stored, seen, { fields, ifStill, automatic }) =>
   Object.fromEntries(
     Object.entries(fields).filter(
       ([field, value]) =>
         value !== undefined &&
-        value !== before?.[field] &&
-        (!ifStill || ifStill[field] === (before?.[field] ?? null)),
+        value !== seen?.[field] &&
+        // Only a person replaces a newer release's choice.
+        (!automatic || seen?.[field] === stored?.[field]) &&
+        (!ifStill || ifStill[field] === (seen?.[field] ?? null)),
     ),
   );
 
@@ -63,7 +65,7 @@ export async function applyEdits(sql, edits, now) {
     const seen = current?.erased
       ? undefined
       : current && (asKnown(entity, current) ?? current);
-    const fields = current?.erased ? madeAnew(edit) : fieldsToWrite(seen, edit);
+    const fields = current?.erased ? madeAnew(edit) : fieldsToWrite(current, seen, edit);
     assertValid(entity, seen, fields);
 
     const apply = automatic ? applyAutomaticEdit : applyEdit;
