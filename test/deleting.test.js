@@ -340,6 +340,18 @@ test("“Delete for good” spares work that its device has not seen", async (t)
   assert.equal((await b.records.list("Answer"))[0].comment, "Leaks");
 });
 
+test("“Delete for good” with the clock years ahead spares work that arrives later", async (t) => {
+  const { a, open, unit } = await startWorld(t);
+  const fast = await open({ clock: createFakeClock(Date.parse("2031-01-01")) });
+  await syncAll(fast);
+  await fast.save(changing(unit, { currentRent: 1, deleted: true }));
+  await fast.bin.erase([unit]);
+  await syncAll(fast);
+  await a.save(changing(unit, { currentRent: 700 }));
+  await syncAll(a);
+  assert.equal((await a.shows(unit)).currentRent, 700);
+});
+
 test("a device that deletes work which it has not seen is told, and one that has seen all is not", async (t) => {
   const world = await startWorld(t);
   const { a, b, property, viewing } = world;

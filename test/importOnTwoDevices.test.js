@@ -1,7 +1,14 @@
 // Rent rolls and totals that two devices enter before they have heard of each other.
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { importEdits, planImport, readRentRoll, rivalLists, settlingRivalLists, totalsEdits } from "#core";
+import {
+  importEdits,
+  planImport,
+  readRentRoll,
+  rivalLists,
+  settlingRivalLists,
+  totalsEdits,
+} from "#core";
 import { createFakeBackend } from "../app/src/services/api/fake/index.js";
 import { registerAccount } from "./support/device.js";
 import { newProperty } from "./support/edits.js";

@@ -14,6 +14,12 @@ const isAhead = (stamp, now) => Date.parse(stamp) > now + TOLERANCE_MS;
 const keysAhead = ({ changedAt }, now) =>
   Object.keys(changedAt).filter((key) => isAhead(changedAt[key], now));
 
+/** For the stamps of erased content. One from the future would pass later work off as seen. */
+export const withoutThoseAhead = (stamps, now) =>
+  Object.fromEntries(
+    Object.entries(stamps).filter(([, stamp]) => !isAhead(stamp, now)),
+  );
+
 function restamped(record, exchanges) {
   if (exchanges.length === 0) return record;
   const changedAt = { ...record.changedAt };

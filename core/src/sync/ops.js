@@ -6,7 +6,7 @@ import { SCHEMAS, validateRecord } from "../entities/schemas.js";
 import { isTakenAlong } from "./cascade.js";
 import { reopened } from "./deletion.js";
 import { decidesErasure, holdsUnseenWork, withTombstone } from "./erasure.js";
-import { withoutFastStamps } from "./fastClocks.js";
+import { withoutFastStamps, withoutThoseAhead } from "./fastClocks.js";
 import { mergeRecords } from "./merge.js";
 import { stampKeyOf, withPresentStamps } from "./stamps.js";
 
@@ -114,7 +114,7 @@ const ERASED = {
  * the clocks of fastClocks.js, `find({ entity, id })` for owners, and `mayErase`.
  */
 export function applyOp(stored, op, context) {
-  const { entity, deletes, stamps } = op;
+  const { entity, deletes } = op;
   const { now, find, mayErase = true } = context;
   const blank = { id: op.record.id, deleted: false, changedAt: {} };
   const [server, device] = withoutFastStamps(
@@ -124,6 +124,7 @@ export function applyOp(stored, op, context) {
   );
   if (device.erased) {
     if (server.erased) return { record: stored };
+    const stamps = withoutThoseAhead(op.stamps, now);
     const record = withTombstone(entity, server, device, { stamps, mayErase });
     return { record };
   }

@@ -3,6 +3,7 @@ import assert from "node:assert/strict";
 import { newLogin, registerAccount } from "../device.js";
 import { nextRelease } from "../nextRelease.js";
 import { startRestorableServer } from "../restorableServer.js";
+import { syncAll } from "../syncDevices.js";
 import { recordsOnDevice, recordsOnServer } from "../wholeRecords.js";
 import { DAY, HOUR } from "../../../server/time.js";
 import { createLedger } from "./ledger.js";
@@ -130,7 +131,7 @@ async function healAndCheck(world) {
       devices.push(await phone.workspace());
     }
     // Once for each to send what it has, and once to fetch what the others sent.
-    for (const { sync } of [...devices, ...devices]) await sync.run();
+    await syncAll(...devices, ...devices);
 
     const records = await recordsOnServer(devices[0]);
     account.ledger.check(records);
@@ -158,7 +159,7 @@ async function healAndCheck(world) {
 async function liveThrough(world) {
   const { random, server } = world;
   const steps = stepsOf(world);
-  const faultsOfTheTest = [];
+  const hiddenErrors = [];
 
   async function act(weights, phone) {
     const step = random.weighted(weights);
@@ -169,10 +170,12 @@ async function liveThrough(world) {
     world.note(step, phone.name);
     await steps[step](phone);
   }
-  // Sync would take an error in here for a failed request, and so hide it.
-  world.network = createNetwork(world, (phone) =>
-    act(DURING_A_RUN, phone).catch((error) => faultsOfTheTest.push(error)),
-  );
+  // Sync would take an error in these for a failed request, and so hide it.
+  const keep = (error) => hiddenErrors.push(error);
+  world.network = createNetwork(world, {
+    meanwhile: (phone) => act(DURING_A_RUN, phone).catch(keep),
+    afterPush: () => world.lookAtServer().catch(keep),
+  });
 
   for (const account of world.accounts)
     account.id = (
@@ -183,9 +186,10 @@ async function liveThrough(world) {
 
   for (let step = 0; step < STEPS; step += 1) {
     await act(BETWEEN_RUNS, random.pick(world.phones));
-    assert.ifError(faultsOfTheTest[0]);
+    assert.ifError(hiddenErrors[0]);
   }
   await healAndCheck(world);
+  assert.ifError(hiddenErrors[0]);
 }
 
 /** Rejects when a promise of sync is broken. `note(event, where)` hears all that happens. */

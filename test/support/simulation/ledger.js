@@ -17,6 +17,8 @@ const NO_CONTENT = [
   ...["deleted", "deletedBy", "erased", "updatedAt", "changedAt", "fastStamps"],
 ];
 
+const isCall = (key) => key.startsWith("Activity/");
+
 const ownerKeysOf = (record) =>
   Object.entries(OWNER_FIELDS)
     .filter(([field]) => record[field])
@@ -58,7 +60,10 @@ export function createLedger() {
   function checkDeletion(key, record, all) {
     const owners = ownerKeysOf(record).map((owner) => all.get(owner));
     const own = survivors(writes[key].deleted ?? []).map(({ value }) => value);
-    const isRight = owners.some(({ deleted }) => deleted)
+    // A call stays for as long as its property or its contact does.
+    const ownersAre = (state) =>
+      owners[isCall(key) ? "every" : "some"]((owner) => owner[state]);
+    const isRight = ownersAre("deleted")
       ? record.deleted
       : (own.length > 0 ? own : [false]).includes(record.deleted);
     // What was erased with its owner stays so, though other work brings that owner back.
@@ -67,8 +72,14 @@ export function createLedger() {
       isRight || stayedErased,
       `${key} must ${record.deleted ? "not " : ""}be deleted`,
     );
-    if (owners.some(({ erased }) => erased))
+    if (ownersAre("erased"))
       assert.ok(record.erased, `${key} outlives its erased owner`);
+    if (isCall(key) && all.get(`Contact/${record.contactId}`).erased)
+      assert.doesNotMatch(
+        JSON.stringify(record),
+        /Text \d/,
+        `${key} names an erased contact`,
+      );
     if (record.erased) {
       assert.ok(record.deleted, `${key} is erased, but not deleted`);
       const content = Object.keys(record).filter(
@@ -81,6 +92,8 @@ export function createLedger() {
   function checkValues(key, record) {
     for (const [field, list] of Object.entries(writes[key])) {
       if (NO_CONTENT.includes(field)) continue;
+      const holdsName = isCall(key) && ["name", "text"].includes(field);
+      if (holdsName && everErased.has(`Contact/${record.contactId}`)) continue;
       const left = survivors(list);
       const isKept = left.some(
         (write) => write.value === record[field] && !givesWay(write, list),

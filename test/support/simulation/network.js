@@ -16,7 +16,7 @@ const FAULT_WEIGHTS = {
 const page = (status) => ({ status, headers: {}, body: "<html>…</html>" });
 
 /** What lies between the phones and the server. `meanwhile` runs while a request is under way. */
-export function createNetwork(world, meanwhile) {
+export function createNetwork(world, { meanwhile, afterPush }) {
   const { random, server } = world;
   const late = [];
   // From a request in five that meets a fault, to every other one.
@@ -52,7 +52,7 @@ export function createNetwork(world, meanwhile) {
       const pass = (sent) =>
         server
           .transport(sent)
-          .finally(() => sent.json?.ops && world.lookAtServer());
+          .finally(() => sent.json?.ops && afterPush());
       if (network.healed) return pass(request);
       // Short pages, so that faults also fall between the pages of one pull.
       const query = request.query && {

@@ -1,12 +1,19 @@
 // What people do in the app. Each value is written once only, so the ledger can tell who wrote it.
-import { POSITION_FIELDS, addressKey, answerId, linkId } from "#core";
+import {
+  POSITION_FIELDS,
+  addressKey,
+  answerId,
+  eventFields,
+  linkId,
+} from "#core";
+import { newActivity } from "../crmEdits.js";
 import { newContact, newProperty, newUnit, newViewing } from "../edits.js";
 
 const NO_POSITION = Object.fromEntries(POSITION_FIELDS.map((f) => [f, null]));
 
 const HABITS = {
   addProperty: 3,
-  addContact: 1,
+  addContact: 2,
   addUnits: 3,
   addViewing: 1,
   editProperty: 5,
@@ -18,6 +25,8 @@ const HABITS = {
   answer: 2,
   link: 2,
   unlink: 1,
+  call: 3,
+  remark: 2,
   remove: 6,
   useNewFeature: 3,
 };
@@ -91,6 +100,17 @@ export function createPerson(random) {
     unlink: ({ PropertyContact }) =>
       PropertyContact &&
       edit("PropertyContact", PropertyContact, { deleted: true }),
+    call: ({ Property, Contact }) =>
+      Property &&
+      Contact && [
+        add(newActivity, {
+          propertyId: Property.id,
+          contactId: Contact.id,
+          ...eventFields("called", { name: Contact.name }),
+        }),
+      ],
+    remark: ({ Activity }) =>
+      Activity && edit("Activity", Activity, { remark: `Said ${number()}` }),
     remove(shown) {
       const entity = random.pick(["Property", "Unit", "Viewing", "Contact"]);
       return shown[entity] && edit(entity, shown[entity], { deleted: true });
