@@ -20,6 +20,15 @@ async function syncNow(page) {
   await openTab(page, "Board");
 }
 
+async function deleteForGood(page) {
+  await openTab(page, "More");
+  await press(page, "Recently deleted");
+  await press(page, /^Delete for good/);
+  await agree(page, "Delete for good");
+  await expect(shown(page, "Nothing was deleted recently")).toBeVisible();
+  await syncNow(page);
+}
+
 test("a comment typed offline survives its property's deletion on another device", async ({
   page,
   context,
@@ -67,15 +76,39 @@ test("“Delete for good” empties Recently deleted on every device", async ({
   await syncNow(page);
 
   await signIn(secondDevice, login);
-  await openTab(secondDevice, "More");
-  await press(secondDevice, "Recently deleted");
-  await press(secondDevice, /^Delete for good/);
-  await agree(secondDevice, "Delete for good");
-  await expect(
-    shown(secondDevice, "Nothing was deleted recently"),
-  ).toBeVisible();
-  await syncNow(secondDevice);
+  await deleteForGood(secondDevice);
 
   await page.goto("/more/recently-deleted");
   await expect(shown(page, "Nothing was deleted recently")).toBeVisible();
+});
+
+test("text in an open form outlasts “Delete for good” on another device", async ({
+  page,
+  secondDevice,
+}) => {
+  const login = await register(page);
+  await addProperty(page);
+  await syncNow(page);
+  await press(page, /^Lindenstraße 12/);
+  await press(page, "Edit property");
+  await fillIn(page, { Title: "Corner house" });
+
+  await signIn(secondDevice, login);
+  await press(secondDevice, /^Lindenstraße 12/);
+  await press(secondDevice, "Delete property");
+  await agree(secondDevice, "Delete");
+  await deleteForGood(secondDevice);
+
+  const pulled = page.waitForResponse(/sync\/pull/);
+  await page.context().setOffline(true);
+  await page.context().setOffline(false);
+  expect(await (await pulled).text()).toContain('"erased":true');
+  await fillIn(page, { City: "Kassel" });
+  await press(page, "Save");
+  await press(page, "Restore");
+  await expect(shown(page, "Restored")).toBeVisible();
+
+  await syncNow(page);
+  await syncNow(secondDevice);
+  await expect(card(secondDevice, "Corner house")).toContainText("Kassel");
 });

@@ -9,6 +9,7 @@ import {
   agree,
   boardIsOpen,
   launchSignedIn,
+  navigation,
   openTab,
   press,
   seed,
@@ -172,6 +173,20 @@ test("“Up to date” waits for the files too", async () => {
   backend.transport = transport;
   await act(() => currentWorkspace().uploads.uploadNow());
   expect(await screen.findByText("Up to date")).toBeOnTheScreen();
+});
+
+test("the cloud has its tick only once the records are sent too", async () => {
+  const ticks = () =>
+    screen.UNSAFE_queryAllByProps({ name: "cloud-check-outline" });
+  await act(async () => navigation.navigate("Uploads"));
+  backend.failure = "network";
+  await seed(newProperty());
+  await syncNow();
+  expect(ticks()).toHaveLength(0);
+
+  backend.failure = null;
+  await syncNow();
+  expect(ticks()).not.toHaveLength(0);
 });
 
 test("an older server is named as the cause, and a newer one asks for the app's update", async () => {

@@ -32,7 +32,8 @@ const note = newActivity({ propertyId, text: "Roof" });
 const contact = newContact();
 const task = newTask({ title: "Call the bank" });
 
-const open = (name, params) => act(async () => navigation.navigate(name, params));
+const open = (name, params) =>
+  act(async () => navigation.navigate(name, params));
 
 async function deleteElsewhere(record, more) {
   await syncNow();
@@ -97,8 +98,8 @@ test("a recording goes on, and comes back with its viewing", async () => {
   await recordFor(4000);
   await deleteElsewhere(viewing, { erased: true });
   await press("Stop");
-  await screen.findByRole("button", { name: "Record" });
-  await restoreWhenTold();
+  await screen.findByText(WARNING);
+  await press("Restore");
   expect(await stored("Media")).toMatchObject([{ kind: "voice" }]);
 });
 

@@ -1,14 +1,19 @@
 import { screen, waitFor } from "@testing-library/react-native";
+import { newUnit } from "../../test/support/edits";
 import {
+  boardIsOpen,
   fillIn,
   goBack,
   launchSignedIn,
   navigation,
   openTab,
   press,
+  relaunch,
+  seed,
   stored,
   syncNow,
 } from "./support/app";
+import { enterCalculation, unfold } from "./support/calculation";
 import { databaseFiles } from "./support/phone/sqlite";
 import { openViewings, startViewing } from "./support/viewingSteps";
 
@@ -22,6 +27,11 @@ function fillDisk() {
     .mockRejectedValue(new Error("database or disk is full"));
   return () => full.mockRestore();
 }
+
+const writtenByItself = () =>
+  waitFor(() => expect(screen.queryByText(UNSAVED)).toBeNull(), {
+    timeout: 10_000,
+  });
 
 beforeEach(async () => {
   await launchSignedIn();
@@ -41,9 +51,7 @@ test("a comment that could not be written shows as unsaved everywhere, and is wr
   await screen.findByText("1 entry not saved");
 
   makeRoom();
-  await waitFor(() => expect(screen.queryByText(UNSAVED)).toBeNull(), {
-    timeout: 10_000,
-  });
+  await writtenByItself();
   expect(await stored("Answer")).toMatchObject([
     { comment: "Tiles are loose" },
   ]);
@@ -64,4 +72,21 @@ test("“Finish” saves that comment first", async () => {
     { comment: "Tiles are loose" },
   ]);
   expect(await stored("Viewing")).toMatchObject([{ status: "done" }]);
+});
+
+test("a figure in Calculation is written by itself too, and is there after a restart", async () => {
+  while (navigation.canGoBack()) await goBack();
+  const [{ id: propertyId }] = await stored("Property");
+  await seed(newUnit({ propertyId }));
+  await enterCalculation();
+  await unfold("Refinancing");
+  const makeRoom = fillDisk();
+  await fillIn({ Equity: "75000" });
+  await screen.findByText(UNSAVED);
+
+  makeRoom();
+  await writtenByItself();
+  await relaunch();
+  await boardIsOpen();
+  expect(await stored("CalcInputs")).toMatchObject([{ equity: 75_000 }]);
 });

@@ -68,7 +68,10 @@ test("a note and a defect still name the unit that was deleted", async () => {
 test("a property's history no longer names a contact that was erased", async () => {
   const contact = newContact({ name: "Kaya" });
   const call = eventFields("called", { name: "Kaya", remark: "Wants 1.2m" });
-  await seed(contact, newActivity({ ...call, propertyId, contactId: contact.id }));
+  await seed(
+    contact,
+    newActivity({ ...call, propertyId, contactId: contact.id }),
+  );
   await act(async () => navigation.navigate("Property", { propertyId }));
   await openTab("Activities");
   await screen.findByText("Called Kaya");

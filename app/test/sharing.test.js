@@ -236,6 +236,18 @@ describe("signed in", () => {
         expect.stringMatching(/^mailto:/),
       );
     });
+
+    test("logs a document without a copy of its name, which erasing would miss", async () => {
+      const bytes = Buffer.from("%PDF-1.4 lease %%EOF");
+      systemFiles.picked = [{ name: "Lease Kaya.pdf", bytes }];
+      await go("Property", { propertyId });
+      await press("Add document");
+      await screen.findByText("Lease Kaya.pdf");
+      await sendWith(/^Lease/);
+      await openTab("Activities");
+      await screen.findByText("Shared Lease Kaya.pdf");
+      expect(JSON.stringify(await stored("Activity"))).not.toMatch(/Kaya/);
+    });
   });
 
   describe("the export", () => {

@@ -31,5 +31,10 @@ export const prepareAttachment =
     );
     if (!file || job.signal.aborted) return null;
     dispatch(warnOfMissingPhotos(file.missing));
-    return { ...file, propertyId, documentId: document?.id, event: `${kind ?? "document"}Shared` };
+    return {
+      ...file,
+      propertyId,
+      documentId: document?.id,
+      event: `${kind ?? "document"}Shared`,
+    };
   };

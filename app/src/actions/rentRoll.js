@@ -57,6 +57,8 @@ export const importUnits = (propertyId, steps, file) => async (dispatch) => {
 
 export const settleRivalLists = (lists, { keepsBoth }) =>
   saveUndoably(
-    keepsBoth ? i18n.t("Both rent rolls kept") : i18n.t("Earlier rent roll deleted"),
+    keepsBoth
+      ? i18n.t("Both rent rolls kept")
+      : i18n.t("Earlier rent roll deleted"),
     ...settlingRivalLists(lists, { keepsBoth }),
   );

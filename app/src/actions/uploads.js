@@ -1,6 +1,7 @@
 import {
   declarationOf,
-  i18n, isReserved,
+  i18n,
+  isReserved,
   ownerFieldOf,
   ownerIdOf,
 } from "@acquisition-crm/core";

@@ -92,7 +92,8 @@ function kindOf(activity) {
  */
 export function describeActivity(activity, format) {
   const { event, remark } = activity;
-  const name = activity.name === OMITTED ? i18n.t("(name erased)") : activity.name;
+  const name =
+    activity.name === OMITTED ? i18n.t("(name erased)") : activity.name;
   const headline = EVENTS[event]?.word?.({ ...activity, name }, format);
   return {
     kind: kindOf(activity),

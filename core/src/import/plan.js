@@ -104,12 +104,18 @@ export function importEdits(propertyId, steps, deleted, now) {
   const addsUnits = steps.some(({ action }) => action === "add");
   const edits = steps.flatMap(({ action, unit, changes }) => {
     if (action === "add")
-      return creatingUnit(idFor(unit.label), { ...unit, propertyId, importedAt });
+      return creatingUnit(idFor(unit.label), {
+        ...unit,
+        propertyId,
+        importedAt,
+      });
     const fields =
       action === "remove"
         ? { deleted: true }
         : { ...changes, ...(addsUnits && unit.importedAt && { importedAt }) };
-    return Object.keys(fields).length > 0 ? { entity: "Unit", id: unit.id, fields } : [];
+    return Object.keys(fields).length > 0
+      ? { entity: "Unit", id: unit.id, fields }
+      : [];
   });
 
   // It also replaces the totals that another device has typed and not sent yet.

@@ -50,9 +50,7 @@ export function createNetwork(world, { meanwhile, afterPush }) {
 
     async carry(request, phone) {
       const pass = (sent) =>
-        server
-          .transport(sent)
-          .finally(() => sent.json?.ops && afterPush());
+        server.transport(sent).finally(() => sent.json?.ops && afterPush());
       if (network.healed) return pass(request);
       // Short pages, so that faults also fall between the pages of one pull.
       const query = request.query && {

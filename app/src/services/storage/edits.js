@@ -65,7 +65,9 @@ export async function applyEdits(sql, edits, now) {
     const seen = current?.erased
       ? undefined
       : current && (asKnown(entity, current) ?? current);
-    const fields = current?.erased ? madeAnew(edit) : fieldsToWrite(current, seen, edit);
+    const fields = current?.erased
+      ? madeAnew(edit)
+      : fieldsToWrite(current, seen, edit);
     assertValid(entity, seen, fields);
 
     const apply = automatic ? applyAutomaticEdit : applyEdit;

@@ -10,7 +10,6 @@ import { selectRivalLists } from "../../../reducers/rivalLists";
 import { selectSession } from "../../../reducers/session";
 import { selectSync } from "../../../reducers/sync";
 import { Button } from "../Controls/Button";
-import { singleTap } from "../Controls/singleTap";
 import { useBottomInset } from "../Layout/useBottomInset";
 import { propertyOf, titleOf } from "../Text/recordWords";
 import { colors, layout } from "../Theme/theme";
@@ -46,8 +45,10 @@ function OvertakenWork({ items }) {
 }
 
 const labelsOf = (units) =>
-  inLabelOrder(units).slice(0, 2).map(({ label }) => label).join(", ") +
-  (units.length > 2 ? ", …" : "");
+  inLabelOrder(units)
+    .slice(0, 2)
+    .map(({ label }) => label)
+    .join(", ") + (units.length > 2 ? ", …" : "");
 
 function RivalLists({ lists }) {
   const dispatch = useDispatch();
@@ -55,20 +56,34 @@ function RivalLists({ lists }) {
   const title = useSelector(
     (state) => selectProperty(state, latest[0].propertyId)?.title,
   );
-  const settle = (keepsBoth) =>
-    singleTap(() => dispatch(settleRivalLists(lists, { keepsBoth })));
+  const settle = (keepsBoth) => () =>
+    dispatch(settleRivalLists(lists, { keepsBoth }));
 
   return (
     <Callout
       message={i18n.t("Two rent rolls count together in {title}", { title })}
       detail={[
-        i18n.t("Earlier, {count, plural, one {# unit} other {# units}}: {labels}", { count: earlier.length, labels: labelsOf(earlier) }),
-        i18n.t("Later, {count, plural, one {# unit} other {# units}}: {labels}", { count: latest.length, labels: labelsOf(latest) }),
+        i18n.t(
+          "Earlier, {count, plural, one {# unit} other {# units}}: {labels}",
+          { count: earlier.length, labels: labelsOf(earlier) },
+        ),
+        i18n.t(
+          "Later, {count, plural, one {# unit} other {# units}}: {labels}",
+          { count: latest.length, labels: labelsOf(latest) },
+        ),
       ].join("\n")}
     >
       <View style={styles.choices}>
-        <Button mode="text" label={i18n.t("Keep both")} onPress={settle(true)} />
-        <Button mode="text" label={i18n.t("Keep the later")} onPress={settle(false)} />
+        <Button
+          mode="text"
+          label={i18n.t("Keep both")}
+          onPress={settle(true)}
+        />
+        <Button
+          mode="text"
+          label={i18n.t("Keep the later")}
+          onPress={settle(false)}
+        />
       </View>
     </Callout>
   );
@@ -82,7 +97,8 @@ export function Warnings() {
   const rivals = useSelector(selectRivalLists);
   const inset = useBottomInset();
   const isFocused = useIsFocused();
-  if (!isFocused || !(typingProblem || hasEnded || overtaken || rivals)) return null;
+  if (!isFocused || !(typingProblem || hasEnded || overtaken || rivals))
+    return null;
 
   return (
     <View style={[styles.bar, { paddingBottom: inset }]}>
