@@ -1,79 +1,14 @@
 // Each figure's formula, in words and with one deal's numbers. See docs/formulas.md.
 import { i18n } from "../text/language.js";
 import { LONGEST_LOAN_YEARS } from "./financing.js";
-import {
-  VAT_PCT,
-  WORKS_THRESHOLD_PCT,
-  taxDepreciationPct,
-} from "./germanTax.js";
+import { numbersAsText } from "./formulaNumbers.js";
+import { carriedBySurplus, limitFormula } from "./limitFormula.js";
 
 const needsRent = () => i18n.t("It needs a price and a rent.");
 const needsLand = () =>
   i18n.t("It needs the plot area and the land value, or a land share.");
 const needsYearAndLand = () =>
   i18n.t("It needs the year built and the land's part of the price.");
-
-/** The price whose loan costs `instalment` a month, which is given as `{ words, worked }`. */
-function carried(n, { words: instalment, worked }) {
-  const loan = `${worked} × 12 ÷ (${n.interest} + ${n.repayment})`;
-  const price = (totalCost) =>
-    `(${totalCost} − ${n.works}) ÷ (1 + ${n.ancillary})`;
-  return n.figures.assumed.equityPct === null
-    ? {
-        words: i18n.t(
-          "({instalment} × 12 ÷ (interest + repayment) + equity − works) ÷ (1 + ancillary costs)",
-          { instalment },
-        ),
-        worked: price(`${loan} + ${n.equity}`),
-      }
-    : {
-        words: i18n.t(
-          "({instalment} × 12 ÷ (interest + repayment) ÷ (1 − equity share) − works) ÷ (1 + ancillary costs)",
-          { instalment },
-        ),
-        worked: price(`${loan} ÷ (1 − ${n.equityShare})`),
-      };
-}
-
-const carriedBySurplus = (n) =>
-  carried(n, { words: i18n.t("surplus"), worked: n.surplus });
-
-const CRITERIA = {
-  cashFlow: (n) =>
-    n.figures.assumed.minCashFlow === 0
-      ? carriedBySurplus(n)
-      : carried(n, {
-          words: i18n.t("(surplus − lowest cash flow)"),
-          worked: `(${n.surplus} − ${n.minCashFlow})`,
-        }),
-  debtCover: (n) =>
-    carried(n, {
-      words: i18n.t("surplus ÷ lowest debt cover"),
-      worked: `${n.surplus} ÷ ${n.minDebtCover}`,
-    }),
-  factor: (n) => ({
-    words: i18n.t("highest factor × annual rent − works"),
-    worked: `${n.maxFactor} × ${n.annualRent} − ${n.works}`,
-  }),
-};
-
-function limit(n) {
-  const formula = CRITERIA[n.figures.limitedBy ?? "cashFlow"](n);
-  if (n.figures.limit === 0)
-    return {
-      words: formula.words,
-      note: i18n.t("No price meets this criterion, so the limit is 0."),
-    };
-  return {
-    ...formula,
-    note: i18n.t(
-      "The highest price that meets all your criteria, rounded down. The surplus is the rent less rent loss, management and reserve.",
-    ),
-    missing: i18n.t(
-      "It needs a rent. If the price changes no instalment, it also needs your highest factor.",
-    ),
-  };
-}
 
 const landShare = (n) =>
   n.figures.assumed.landSharePct === null
@@ -92,7 +27,7 @@ const landShare = (n) =>
 
 // `n` holds the deal's numbers as text. `missing` says why a figure is null.
 const FORMULAS = {
-  limit,
+  limit: limitFormula,
   landShare,
   annualRent: (n) => ({
     words: i18n.t("12 × rent per month"),
@@ -250,60 +185,6 @@ const FORMULAS = {
     missing: needsLand(),
   }),
 };
-
-const MONEY_FIGURES = [
-  "price",
-  "works",
-  "totalCost",
-  "monthlyRent",
-  "annualRent",
-  "rentLoss",
-  "surplus",
-  "cashFlow",
-  "equity",
-  "loan",
-  "debtService",
-  "landShare",
-  "buildingShare",
-];
-
-function numbersAsText({ figures, property, defects = [], format, currency }) {
-  const { assumed } = figures;
-  const money = (value) => format.money(value, currency);
-  return {
-    figures,
-    ...Object.fromEntries(
-      MONEY_FIGURES.map((name) => [name, money(figures[name])]),
-    ),
-    workCosts: defects
-      .filter(({ when, cost }) => when === "now" && cost > 0)
-      .map(({ cost }) => money(cost)),
-    area: format.area(figures.area),
-    lettableArea: format.area(figures.lettableArea),
-    remainingLife: figures.remainingLife,
-    reserve: money(figures.split.reserve),
-    reserveRate: money(assumed.reservePerM2Year),
-    management: money(assumed.mgmtPerMonth),
-    minCashFlow: money(assumed.minCashFlow),
-    minDebtCover: format.number(assumed.minDebtCover),
-    maxFactor: format.number(assumed.maxFactor),
-    ancillary: format.rate(assumed.ancillaryPct),
-    equityShare: format.rate(assumed.equityPct),
-    interest: format.rate(assumed.interestPct),
-    repayment: format.rate(assumed.repaymentPct),
-    lossRate: format.rate(assumed.rentLossPct),
-    landPct: format.rate(assumed.landSharePct),
-    taxRate: format.rate(taxDepreciationPct(property.yearBuilt)),
-    thresholdRate: format.rate(WORKS_THRESHOLD_PCT),
-    vat: format.rate(VAT_PCT),
-    fixedMonths: 12 * assumed.fixedYears,
-    totalLife: assumed.totalLifeYears,
-    valuationYear: assumed.valuationYear,
-    yearBuilt: property.yearBuilt,
-    plotArea: format.area(property.plotArea),
-    landValue: money(property.landValuePerM2),
-  };
-}
 
 /**
  * `{ words, worked, note }` for one of the `figures` of `scenarioPages`. One that is null has no

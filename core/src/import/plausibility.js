@@ -1,5 +1,5 @@
 // Looks over the finished units for what a misread leaves behind.
-import { median } from "./columns.js";
+import { median } from "./columnSamples.js";
 
 // Monthly rent per m² of a flat, wide enough for any town that pays in euros, francs or dollars.
 const USUAL_RATE = { from: 1.5, to: 55 };

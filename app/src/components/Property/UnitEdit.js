@@ -1,11 +1,9 @@
 import {
   MOST_ALIKE,
-  UNIT_TYPES,
   calculate,
   currencyOf,
   i18n,
   isTotalsUnit,
-  labelKey,
   labelsOfAlike,
   newId,
   nextUnit,
@@ -20,18 +18,15 @@ import { useDispatch, useSelector } from "react-redux";
 import { saveEdits } from "../../actions/records";
 import { selectDeal } from "../../reducers/deals";
 import { Button } from "../Common/Controls/Button";
-import { Choices } from "../Common/Controls/Choices";
 import { DeleteButton } from "../Common/Controls/DeleteButton";
-import { FieldPair } from "../Common/Forms/FieldPair";
-import { FormField } from "../Common/Forms/FormField";
 import { fromTexts, valuesOf } from "../Common/Forms/formValues";
 import { Callout } from "../Common/Messages/Callout";
 import { Gone } from "../Common/Messages/Gone";
 import { KeyFigures } from "../Deal/KeyFigures";
 import { Page } from "../Common/Layout/Page";
-import { Section } from "../Common/Layout/Section";
 import { layout, space } from "../Common/Theme/theme";
 import { useEditForm } from "../Common/Forms/useEditForm";
+import { UnitFields } from "./UnitFields";
 
 const NUMBERS = {
   area: "area",
@@ -79,36 +74,6 @@ function FiguresWithDraft({ form, deal, unit, others }) {
     <KeyFigures
       figures={calculate({ ...deal, units: [...others, ...drafts] }, "current")}
       currency={currencyOf(deal.property.country)}
-    />
-  );
-}
-
-function LabelField({ form, others }) {
-  const key = labelKey(useWatch({ control: form.control, name: "label" }));
-  const isTaken = useMemo(
-    () => others.some(({ label }) => labelKey(label) === key),
-    [others, key],
-  );
-  return (
-    <FormField
-      form={form}
-      name="label"
-      label={i18n.t("Label")}
-      hint={isTaken ? i18n.t("Another unit has this label") : undefined}
-      selectTextOnFocus
-      next="area"
-    />
-  );
-}
-
-function TypeChoices({ onChange, onChosen, ...choices }) {
-  return (
-    <Choices
-      {...choices}
-      onChange={(type) => {
-        onChange(type);
-        onChosen(type);
-      }}
     />
   );
 }
@@ -206,61 +171,13 @@ function UnitForm({ deal, unit }) {
           )}
         />
       )}
-      <Section>
-        <FieldPair>
-          <LabelField form={form} others={others} />
-          <FormField
-            form={form}
-            name="area"
-            label={i18n.t("Area")}
-            autoFocus={!unit}
-            unit="m²"
-            next="currentRent"
-          />
-        </FieldPair>
-        <FieldPair>
-          <FormField
-            form={form}
-            name="currentRent"
-            label={i18n.t("Current rent")}
-            unit={currency}
-            hint={i18n.t("Per month")}
-            next="targetRent"
-          />
-          <FormField
-            form={form}
-            name="targetRent"
-            label={i18n.t("Target rent")}
-            unit={currency}
-            hint={i18n.t("Blank: as current")}
-          />
-        </FieldPair>
-        <FormField
-          form={form}
-          name="type"
-          label={i18n.t("Type")}
-          as={TypeChoices}
-          options={UNIT_TYPES}
-          onChosen={proposeLabel}
-        />
-        {!unit && (
-          <FormField
-            form={form}
-            name="count"
-            label={i18n.t("How many alike")}
-            placeholder="1"
-            hint={i18n.t("Each gets this area and rent, and the next number")}
-          />
-        )}
-        {unit?.standsFor && (
-          <FormField
-            form={form}
-            name="standsFor"
-            label={i18n.t("Number of units")}
-            hint={i18n.t("Area and rents are their total")}
-          />
-        )}
-      </Section>
+      <UnitFields
+        form={form}
+        unit={unit}
+        others={others}
+        currency={currency}
+        onTypeChosen={proposeLabel}
+      />
       {unit && (
         <DeleteButton
           entity="Unit"
