@@ -26,7 +26,8 @@ const test = base.extend({
     await tiles.close();
   },
 });
-test.use({ locale: "de-DE" });
+// The region makes Germany the country of a new property.
+test.use({ locale: "en-DE" });
 
 const map = (page) => page.getByRole("img", { name: "Map of the property" });
 

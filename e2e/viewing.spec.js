@@ -205,8 +205,10 @@ test("300 photos scroll to their end with few mounted, and any of them opens", a
     );
     await press(page, new RegExp(`^Roof photo ${number},`));
     const opened = page.getByTestId(`Roof photo ${number} of 300`);
-    // Long enough for the pages around it to mount, which must not move it.
-    await page.waitForTimeout(1000);
+    // The pages around it mount later, which must not move it.
+    await expect(
+      page.getByTestId(`Roof photo ${number + 1} of 300`),
+    ).toBeAttached();
     await expect(opened).toBeInViewport({ ratio: 0.99 });
     await press(opened, "Close");
     expect(await thumbnails(page).count()).toBeLessThan(50);

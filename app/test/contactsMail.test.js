@@ -38,9 +38,6 @@ function holdComposer() {
     act(async () => waiting.forEach((resolve) => resolve({ status: "sent" })));
 }
 
-const aMomentLater = () =>
-  act(() => new Promise((resolve) => setTimeout(resolve, 1100)));
-
 beforeEach(async () => {
   Linking.openURL.mockReset();
   await launchSignedIn();
@@ -86,10 +83,12 @@ test("a cancelled composer logs nothing and keeps the draft", async () => {
 test("while the composer never returns the screen stays usable, with at most one Activity", async () => {
   const returnFromComposer = holdComposer();
   await writeMail();
+  jest.useFakeTimers();
   await press("Send");
-  await aMomentLater();
+  await act(() => jest.advanceTimersByTimeAsync(1100));
   await fillIn({ Body: "Second try" });
   await press("Send");
+  jest.useRealTimers();
   expect(composeAsync).toHaveBeenCalledTimes(2);
 
   await goBack();

@@ -80,11 +80,20 @@ test("a note recorded offline is transcribed after its upload", async () => {
 });
 
 test("polling stops when the viewing is left", async () => {
-  await recordPendingNote();
+  async function pollsInHalfAMinute() {
+    const before = callsTo("/transcript");
+    await act(() => jest.advanceTimersByTimeAsync(30_000));
+    return callsTo("/transcript") - before;
+  }
+  await launchSignedIn();
+  jest.useFakeTimers();
+  await recordInNewViewing();
+  await screen.findByText("Transcribing…");
+  expect(await pollsInHalfAMinute()).toBeGreaterThan(0);
+
   await goBack();
-  const polls = callsTo("/transcript");
-  await act(() => new Promise((resolve) => setTimeout(resolve, 1500)));
-  expect(callsTo("/transcript")).toBe(polls);
+  expect(await pollsInHalfAMinute()).toBe(0);
+  jest.useRealTimers();
 });
 
 test("the demo keeps the note, and calls no server", async () => {
