@@ -1,22 +1,9 @@
 import { explain, i18n, waitsForRoom } from "@acquisition-crm/core";
-
-const COUNTED = {
-  photo: (count) =>
-    i18n.t("{count, plural, one {# photo} other {# photos}}", { count }),
-  voice: (count) =>
-    i18n.t("{count, plural, one {# voice note} other {# voice notes}}", {
-      count,
-    }),
-  document: (count) =>
-    i18n.t("{count, plural, one {# document} other {# documents}}", { count }),
-};
+import { countedKinds } from "../Common/Text/recordWords";
 
 /** `{ files, count }`, where `files` is like "3 photos and 1 voice note". */
 function named(items) {
-  const kinds = Object.entries(COUNTED).flatMap(([kind, counted]) => {
-    const { length } = items.filter((item) => item.kind === kind);
-    return length > 0 ? [counted(length)] : [];
-  });
+  const kinds = countedKinds(items.map(({ kind }) => kind));
   const last = kinds.pop();
   const files =
     kinds.length > 0

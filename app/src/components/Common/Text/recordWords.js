@@ -86,14 +86,16 @@ function nameOf(item) {
 export const titleOf = (item) =>
   [nounOf(item), nameOf(item)].filter(Boolean).join(": ");
 
+/** ["2 photos", "1 voice note"] for ["photo", "voice", "photo"]. */
+export const countedKinds = (kinds) =>
+  Object.entries(COUNTED).flatMap(([kind, counted]) => {
+    const { length } = kinds.filter((one) => one === kind);
+    return length > 0 ? counted(length) : [];
+  });
+
 /** "2 units, 1 viewing, 14 photos" for a list of `{ entity, record }`. */
 export const countsOf = (contents) =>
-  Object.entries(COUNTED)
-    .flatMap(([kind, counted]) => {
-      const { length } = contents.filter((one) => kindOf(one) === kind);
-      return length > 0 ? counted(length) : [];
-    })
-    .join(", ");
+  countedKinds(contents.map(kindOf)).join(", ");
 
 /** The sentence on what goes with a record, or nothing. */
 export function whatGoesWith(contents) {
