@@ -4,7 +4,7 @@ import {
   recordsStored,
   selectById,
   selectRecord,
-  selectUnsaved,
+  selectUnsavedEdits,
   typingSaved,
 } from "../src/reducers/records";
 
@@ -24,10 +24,7 @@ function storeWithUnit() {
       store.dispatch(
         fieldsTyped({ ...target, fields: { propertyId: "p", currentRent } }),
       );
-      return typingSaved({
-        ...target,
-        fields: selectUnsaved(store.getState(), "Unit", "u"),
-      });
+      return typingSaved(selectUnsavedEdits(store.getState())[0]);
     },
   };
 }

@@ -174,7 +174,7 @@ export const recoverRecordings = () => (dispatch) =>
     ),
   );
 
-export const stopPlayback = () => (dispatch) => inTurn(() => silence(dispatch));
+const stopPlayback = () => (dispatch) => inTurn(() => silence(dispatch));
 
 export const stopPlaybackOf = (mediaId) => (dispatch) =>
   inTurn(() => playing === mediaId && silence(dispatch));

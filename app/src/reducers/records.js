@@ -105,9 +105,6 @@ export const selectUnsavedEdits = (state) =>
     Object.entries(byId).map(([id, fields]) => ({ entity, id, fields })),
   );
 
-export const selectUnsaved = (state, entity, id) =>
-  state.records.unsaved[entity]?.[id];
-
 export const selectTypingProblem = (state) => state.records.typingProblem;
 
 export const selectFailedTypingCount = (state) =>

@@ -21,7 +21,13 @@ const MONEY_FIGURES = [
   "buildingShare",
 ];
 
-export function numbersAsText({ figures, property, defects = [], format, currency }) {
+export function numbersAsText({
+  figures,
+  property,
+  defects = [],
+  format,
+  currency,
+}) {
   const { assumed } = figures;
   const money = (value) => format.money(value, currency);
   return {

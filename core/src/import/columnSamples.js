@@ -7,7 +7,8 @@ const SAMPLE_ROWS = 60;
 export const median = (numbers) =>
   [...numbers].sort((a, b) => a - b)[Math.floor((numbers.length - 1) / 2)];
 
-export const share = (cells, test) => cells.filter(test).length / (cells.length || 1);
+export const share = (cells, test) =>
+  cells.filter(test).length / (cells.length || 1);
 
 function sampleOf(rows) {
   const step = Math.ceil(rows.length / SAMPLE_ROWS);

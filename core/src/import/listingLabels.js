@@ -1,6 +1,7 @@
 // Finds the numbers in a listing by the labels beside, above or below them.
 import { LIMITS } from "../limits.js";
 import { numberIn } from "./cells.js";
+import { M2_PER_SQUARE_FOOT } from "./meanings.js";
 import { IMPORT_LIMITS } from "./refusals.js";
 
 // As ImmoScout24, Immowelt, Kleinanzeigen, willhaben, LoopNet and brokers' exposés write them.
@@ -56,7 +57,7 @@ const BEFORE = `((?:\\b(?:${QUALIFIER}|erzielbare|moe?gliche|potenzielle|potenti
 
 const VALUE_LINE = new RegExp(`^(?:ca\\.? ?|~ ?)?${AMOUNT}${AFTER}(?: vb)?$`);
 const SECOND_RENT = new RegExp(`^[ /,;|(]*(soll|ist)\\b${FILLER}${AMOUNT}`);
-const M2_PER = { sf: 0.09290304, ac: 4046.8564, ha: 10_000 };
+const M2_PER = { sf: M2_PER_SQUARE_FOOT, ac: 4046.8564, ha: 10_000 };
 
 /** The value of a match of AMOUNT, or undefined if it is not of this kind. */
 function valueOf(kind, [currency, digits, scale, unit = "", after = ""]) {

@@ -59,7 +59,7 @@ const COUNTED = {
 export const kindOf = ({ entity, record }) =>
   entity === "Media" ? record.kind : entity;
 
-export function nounOf(item) {
+function nounOf(item) {
   const isNote = item.entity !== "Activity" || item.record.type === "note";
   return (isNote && NOUNS[kindOf(item)]) || NOUNS.entry;
 }
