@@ -21,7 +21,7 @@ import {
   newViewing,
 } from "./support/edits.js";
 import { createFakeClock } from "./support/fakeClock.js";
-import { syncAll, watchedDevice } from "./support/syncDevices.js";
+import { answerWith, syncAll, watchedDevice } from "./support/syncDevices.js";
 import { recordsOnDevice, recordsOnServer } from "./support/wholeRecords.js";
 
 const PHONE_NUMBER = "+49 30 23125000";
@@ -350,6 +350,19 @@ test("“Delete for good” with the clock years ahead spares work that arrives 
   await a.save(changing(unit, { currentRent: 700 }));
   await syncAll(a);
   assert.equal((await a.shows(unit)).currentRent, 700);
+});
+
+test("rescued work that is deleted for good before it is sent leaves the server's tombstone", async (t) => {
+  const { a, b, unit } = await startWorld(t);
+  await b.save(changing(unit, { deleted: true, erased: true }));
+  await syncAll(b);
+  await a.save(changing(unit, { area: 61 }));
+  a.intercept("/sync/push", (deliver) => deliver());
+  a.intercept("/sync/push", answerWith(503));
+  await a.failToSync();
+  await a.bin.erase([unit]);
+  await syncAll(a);
+  assert.deepEqual(await recordsOnDevice(a), await recordsOnServer(a));
 });
 
 test("a device that deletes work which it has not seen is told, and one that has seen all is not", async (t) => {

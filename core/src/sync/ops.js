@@ -123,7 +123,11 @@ export function applyOp(stored, op, context) {
     context,
   );
   if (device.erased) {
-    if (server.erased) return { record: stored };
+    // A device that erased it anew may have pulled this tombstone before, and must get it again.
+    if (server.erased)
+      return {
+        record: decidesErasure(device, server) ? { ...stored } : stored,
+      };
     const stamps = withoutThoseAhead(op.stamps, now);
     const record = withTombstone(entity, server, device, { stamps, mayErase });
     return { record };
