@@ -12,7 +12,7 @@ import { cutUpload } from "../server/test/support/cutUpload.js";
 import { picture, wavHolding } from "../server/test/support/samples.js";
 import { storedKeys } from "../server/test/support/stores.js";
 import { startTestServer } from "../server/test/support/testServer.js";
-import { HOUR } from "../server/time.js";
+import { HOUR, MINUTE } from "../server/time.js";
 import { fileOnServer } from "./support/fileOnServer.js";
 import {
   LOGIN_PAGE,
@@ -58,10 +58,17 @@ async function cutAtRandom({ form, file, range, headers }, _send, phone, pick) {
   throw networkError();
 }
 
+// The queue gives up on a slow request, so a cut and its restart can outlive the app that began it.
+let cutsAreOver = Promise.resolve();
+function cutAndRestart(...call) {
+  const cutting = cutAtRandom(...call).finally(restartServer);
+  cutsAreOver = Promise.allSettled([cutsAreOver, cutting]).then(() => {});
+  return cutting;
+}
+
 const BREAKS = {
   "cuts at a random byte": cutAtRandom,
-  "cuts with a restart of the server": (...call) =>
-    cutAtRandom(...call).finally(restartServer),
+  "cuts with a restart of the server": cutAndRestart,
 };
 
 const FILE_FAULTS = {
@@ -177,6 +184,8 @@ async function settle(phone, pick) {
 
   phone.meddle = phone.meddleWithSync = null;
   await phone.restart();
+  // From here the phone's clock stands, so after a break the queue would wait for ever.
+  await cutsAreOver;
   await restartServer();
   await phone.uploads.tryWaiting();
   // A part that came damaged shows only once its file is whole, which is then sent anew.
@@ -191,50 +200,56 @@ async function settle(phone, pick) {
 }
 
 for (let seed = 1; seed <= SEEDS; seed += 1) {
-  test(`chaos ${seed}: each file is stored once, byte for byte, and the badge is 0`, async () => {
-    const phone = await startPhone({ server, encode });
-    phone.meddle = meddler(phone, FILE_FAULTS, chooser(-seed));
-    phone.meddleWithSync = meddler(phone, FAULTS, chooser(seed + 1e6));
-    const { saved, deleted } = await liveThrough(phone, chooser(seed));
-    await settle(phone, chooser(seed + 2e6));
-    assert.deepEqual(
-      phone.uploads.list().map(({ error }) => error),
-      [],
-    );
-
-    const live = await phone.records.list("Media");
-    const arrived = [];
-    for (const media of live) {
-      const bytes = await fileOnServer(server, phone, media.id);
+  test(
+    `chaos ${seed}: each file is stored once, byte for byte, and the badge is 0`,
+    { timeout: 2 * MINUTE },
+    async () => {
+      const phone = await startPhone({ server, encode });
+      phone.meddle = meddler(phone, FILE_FAULTS, chooser(-seed));
+      phone.meddleWithSync = meddler(phone, FAULTS, chooser(seed + 1e6));
+      const { saved, deleted } = await liveThrough(phone, chooser(seed));
+      await settle(phone, chooser(seed + 2e6));
       assert.deepEqual(
-        bytes,
-        phone.files.stored.get(await phone.uploads.fileUri(media)),
+        phone.uploads.list().map(({ error }) => error),
+        [],
       );
-      assert.ok(media.remoteKey && media.questionKey && !deleted.has(media.id));
-      const tries = phone.posts.filter(({ id }) => id === media.id);
-      assert.equal(new Set(tries.map(({ sha256 }) => sha256)).size, 1);
-      arrived.push(contentOf(bytes));
-    }
 
-    // What was deleted is still on the phone, for 30 days.
-    const ofDeleted = new Set();
-    for (const [name, bytes] of phone.files.stored) {
-      const media = await phone.records.get("Media", name.slice(37, 73));
-      if (media.deleted) ofDeleted.add(contentOf(bytes));
-    }
-    assert.deepEqual(
-      [...arrived, ...ofDeleted].sort(),
-      saved.map(contentOf).sort(),
-    );
+      const live = await phone.records.list("Media");
+      const arrived = [];
+      for (const media of live) {
+        const bytes = await fileOnServer(server, phone, media.id);
+        assert.deepEqual(
+          bytes,
+          phone.files.stored.get(await phone.uploads.fileUri(media)),
+        );
+        assert.ok(
+          media.remoteKey && media.questionKey && !deleted.has(media.id),
+        );
+        const tries = phone.posts.filter(({ id }) => id === media.id);
+        assert.equal(new Set(tries.map(({ sha256 }) => sha256)).size, 1);
+        arrived.push(contentOf(bytes));
+      }
 
-    const keys = await storedKeys(server, phone.tokens.user.id);
-    for (const { id, remoteKey } of live)
+      // What was deleted is still on the phone, for 30 days.
+      const ofDeleted = new Set();
+      for (const [name, bytes] of phone.files.stored) {
+        const media = await phone.records.get("Media", name.slice(37, 73));
+        if (media.deleted) ofDeleted.add(contentOf(bytes));
+      }
       assert.deepEqual(
-        keys.filter((key) => key.includes(id) && !key.includes("/parts/")),
-        [remoteKey],
+        [...arrived, ...ofDeleted].sort(),
+        saved.map(contentOf).sort(),
       );
-    count("files", live.length);
-  });
+
+      const keys = await storedKeys(server, phone.tokens.user.id);
+      for (const { id, remoteKey } of live)
+        assert.deepEqual(
+          keys.filter((key) => key.includes(id) && !key.includes("/parts/")),
+          [remoteKey],
+        );
+      count("files", live.length);
+    },
+  );
 }
 
 test("the chaos reached every kind of fault", (t) => {
