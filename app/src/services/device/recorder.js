@@ -23,6 +23,8 @@ function speechOptions() {
       android: { ...android, outputFormat: "aac_adts" },
     }),
     extension: ".aac",
+    // The system may empty the cache between a kill and the next start.
+    directory: "document",
     sampleRate,
     numberOfChannels: 1,
     bitRate: 64_000,

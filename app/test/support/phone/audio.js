@@ -3,7 +3,7 @@ import { randomUUID } from "node:crypto";
 import { readFileSync } from "node:fs";
 import { AppState, Platform } from "react-native";
 import { setAppState } from "./appState";
-import { caches, disk, readBytes, writeBytes } from "./disk";
+import { caches, disk, documents, readBytes, writeBytes } from "./disk";
 
 export const RECORDED = readFileSync("server/test/fixtures/tone.aac");
 const M4A = readFileSync("server/test/fixtures/tone.m4a");
@@ -54,9 +54,15 @@ class AudioRecorder extends SharedObject {
   async prepareToRecordAsync() {
     if (audio.isBusy || AppState.currentState !== "active")
       throw new Error("Failed to configure audio session");
-    const folder = isIos() ? "ExpoAudio" : "Audio";
-    this.uri = `${caches()}${folder}/recording-${randomUUID()}${this.options.extension}`;
+    this.nameNewFile();
     writeBytes(this.uri, []);
+  }
+
+  nameNewFile() {
+    const { directory, extension } = this.options;
+    const root = directory === "document" ? documents() : caches();
+    const folder = isIos() ? "ExpoAudio" : "Audio";
+    this.uri = `${root}${folder}/recording-${randomUUID()}${extension}`;
   }
 
   record() {
@@ -100,7 +106,7 @@ class AudioRecorder extends SharedObject {
   fail() {
     if (isIos()) {
       disk.files.set(this.uri, this.bytes);
-      this.uri = `${caches()}ExpoAudio/recording-${randomUUID()}.aac`;
+      this.nameNewFile();
       this.bytes = Buffer.alloc(0);
     }
     this.listener?.({ isFinished: true, hasError: !isIos() });
