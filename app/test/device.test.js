@@ -3,6 +3,7 @@ import { act, screen, waitFor } from "@testing-library/react-native";
 import { Keyboard } from "react-native";
 import { newProperty } from "../../test/support/edits";
 import { watchConnectivity } from "../src/services/device/connectivity";
+import { withScratchFile } from "../src/services/device/mediaFiles";
 import {
   boardIsOpen,
   fillIn,
@@ -11,6 +12,7 @@ import {
   relaunch,
   seed,
 } from "./support/app";
+import { caches, urisUnder, writeBytes } from "./support/phone/disk";
 import { setNetwork } from "./support/phone/network";
 import { databaseFiles } from "./support/phone/sqlite";
 
@@ -24,6 +26,16 @@ test("data that did not open on a full disk opens at the next try", async () => 
   await screen.findByText("This device is full. Free some storage.");
   await press("Try again");
   expect(await boardIsOpen()).toBeOnTheScreen();
+});
+
+test("a start removes the copies of files that a kill left in the cache", async () => {
+  writeBytes(`${caches()}uploads/photo.jpg`, "a request's body");
+  withScratchFile((uri) => new Promise(() => writeBytes(uri, "a piece")));
+  await waitFor(() => expect(urisUnder(caches())).toHaveLength(2));
+
+  await relaunch();
+  await boardIsOpen();
+  expect(urisUnder(caches())).toEqual([]);
 });
 
 test("the stage sheet puts the search's keyboard away", async () => {

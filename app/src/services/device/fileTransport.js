@@ -4,6 +4,7 @@ import * as FileSystem from "expo-file-system/legacy";
 import { networkError } from "../api/ApiError";
 import { jsonOrText } from "../api/replies";
 import {
+  bodiesFolder,
   readFile,
   readStretch,
   removeFile,
@@ -47,9 +48,7 @@ async function upload(url, uri, { headers, form, signal, onProgress }) {
     const reply = await replyOf(task, () => task.uploadAsync(), signal);
     return { ...reply, body: jsonOrText(reply.body) };
   } finally {
-    // iOS writes each request's body here and never removes it.
-    const copy = `${FileSystem.cacheDirectory}uploads/${uri.split("/").pop()}`;
-    await removeFile(copy).catch(() => {});
+    await removeFile(bodiesFolder() + uri.split("/").pop()).catch(() => {});
   }
 }
 

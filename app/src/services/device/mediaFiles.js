@@ -26,9 +26,19 @@ async function sizeOf(uri) {
   return exists ? size : null;
 }
 
+const scratchFolder = () => `${FileSystem.cacheDirectory}scratch/`;
+
+/** Where iOS writes each upload's body. It never removes one. */
+export const bodiesFolder = () => `${FileSystem.cacheDirectory}uploads/`;
+
+/** Removes the copies that a kill left. No transfer may be under way. */
+export const removeScratchFiles = () =>
+  Promise.allSettled([scratchFolder(), bodiesFolder()].map(removeFile));
+
 /** Lends `work` a place in the cache, and removes whatever is left there. */
 export async function withScratchFile(work) {
-  const uri = `${FileSystem.cacheDirectory}${newId()}`;
+  await FileSystem.makeDirectoryAsync(scratchFolder(), { intermediates: true });
+  const uri = scratchFolder() + newId();
   try {
     return await work(uri);
   } finally {

@@ -20,6 +20,8 @@ export async function removeFile(uri) {
   URL.revokeObjectURL(uri);
 }
 
+export const removeScratchFiles = async () => {};
+
 export const readFile = async (uri) => bytesOf(await blobAt(uri));
 
 function forget(key) {

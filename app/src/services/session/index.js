@@ -4,6 +4,7 @@ import pLimit from "p-limit";
 import { createClient } from "../api/client";
 import { demoClient } from "../api/demoClient";
 import { createHttpTransport } from "../api/httpTransport";
+import { removeScratchFiles } from "../device/mediaFiles";
 import {
   DEMO_WORKSPACE,
   openDeviceWorkspace,
@@ -84,6 +85,7 @@ export const restoreSession = () =>
     if (workspace) return;
     await loadSavedSession();
     await finishWipes();
+    await removeScratchFiles();
     workspace = await openSavedWorkspace(savedSession());
   });
 
