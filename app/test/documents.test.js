@@ -16,7 +16,7 @@ import {
   syncNow,
 } from "./support/app";
 import { backend } from "./support/backend";
-import { documents, urisUnder } from "./support/phone/disk";
+import { documents, readBytes, urisUnder } from "./support/phone/disk";
 import { systemFiles } from "./support/phone/documents";
 import { setNetwork } from "./support/phone/network";
 import { shareSheet } from "./support/phone/sharing";
@@ -27,8 +27,15 @@ const onServer = () => [
   ...(backend.accountOf(LOGIN.email).files?.values() ?? []),
 ];
 
-const viewed = () =>
-  Platform.OS === "android" ? systemFiles.viewed : shareSheet.files;
+const previewed = () =>
+  screen.UNSAFE_queryAllByType("WebView").map(({ props: { source } }) => ({
+    name: decodeURIComponent(source.uri.split("/").pop()),
+    bytes: readBytes(source.uri),
+  }));
+
+const isAndroid = Platform.OS === "android";
+const viewed = () => (isAndroid ? systemFiles.viewed : previewed());
+const inOtherApps = () => (isAndroid ? systemFiles.viewed : shareSheet.files);
 
 async function add(...files) {
   systemFiles.picked = files;
@@ -59,6 +66,21 @@ test("a document added offline opens under its name, and arrives byte for byte",
   expect(await stored("Media")).toMatchObject([
     { name: EXPOSE.name, size: 4000 },
   ]);
+});
+
+test("a PDF can go on to another app, and a web page is never shown in ours", async () => {
+  const page = { name: "Listing.html", bytes: Buffer.from("<h1>Flat</h1>") };
+  await add(EXPOSE, page);
+  await pressOn(await screen.findByText(EXPOSE.name));
+  if (!isAndroid) {
+    await press("Open in another app");
+    await press("Close");
+  }
+  await waitFor(() => expect(inOtherApps()).toEqual([EXPOSE]));
+
+  await pressOn(await screen.findByText(page.name));
+  await waitFor(() => expect(inOtherApps()).toEqual([EXPOSE, page]));
+  expect(previewed()).toEqual([]);
 });
 
 test("a large document goes in pieces", async () => {

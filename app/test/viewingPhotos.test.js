@@ -1,6 +1,7 @@
 import { act, screen, waitFor, within } from "@testing-library/react-native";
 import * as Linking from "expo-linking";
 import { Platform } from "react-native";
+import { OPEN_PICKER, recall } from "../src/services/device/reminders";
 import {
   agree,
   launchDemo,
@@ -102,6 +103,29 @@ test("photos that Android hands over after ending the app behind the picker are 
   await relaunch();
   await screen.findByText("2 photos added to Cellar");
   expect(await questionsOfMedia()).toEqual(["cellar", "cellar"]);
+});
+
+test("while the phone copies picked photos the app asks to stay open, and after a kill it says so once", async () => {
+  const CLOSED = /^The app was closed while you added photos to Cellar\./;
+  picker.pick = () => new Promise(() => {});
+  await goToStep("Cellar");
+  await press("Gallery");
+  await screen.findByText("Waiting for your files. Keep the app open.");
+
+  await relaunch();
+  await screen.findByText(CLOSED);
+  await waitFor(async () => expect(await recall(OPEN_PICKER)).toBeNull());
+});
+
+test.each([
+  ["is cancelled", () => []],
+  ["fails", () => Promise.reject(new Error("Cannot load representation"))],
+])("a picker that %s leaves nothing waiting", async (_, pick) => {
+  picker.pick = jest.fn(pick);
+  await press("Gallery");
+  await waitFor(() => expect(picker.pick).toHaveBeenCalled());
+  await screen.findByRole("button", { name: "Gallery", disabled: false });
+  await waitFor(async () => expect(await recall(OPEN_PICKER)).toBeNull());
 });
 
 test("a shot that fails says so, and the next one works", async () => {

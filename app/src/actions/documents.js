@@ -1,8 +1,8 @@
 import { i18n } from "@acquisition-crm/core";
 import { pickDocuments } from "../services/device/documentPicker";
 import { viewDocument } from "../services/device/documentViewer";
-import { writeOutgoing } from "../services/device/outgoingFiles";
-import { keepPicked } from "./pickedFiles";
+import { shareFile, writeOutgoing } from "../services/device/outgoingFiles";
+import { pickAndKeep } from "./pickedFiles";
 import { attempt } from "./records";
 
 const keepDocuments = (propertyId, pick) => async (dispatch) => {
@@ -10,9 +10,7 @@ const keepDocuments = (propertyId, pick) => async (dispatch) => {
   let keptAll = false;
   await dispatch(
     attempt(i18n.t("The document was not added."), async (workspace) => {
-      const picks = await pick();
-      if (picks.length > 0)
-        keptAll = await dispatch(keepPicked(workspace, { facts }, picks));
+      keptAll = await dispatch(pickAndKeep(workspace, { facts }, pick));
     }),
   );
   return keptAll;
@@ -27,7 +25,16 @@ export const keepDocument = (propertyId, { name, bytes }) =>
 export const addDocuments = (propertyId) =>
   keepDocuments(propertyId, () => pickDocuments({ multiple: true }));
 
-export const openDocument = (media) =>
+/** `preview` gets the URI of a document that the system leaves to the app to show. */
+export const openDocument = (media, preview) =>
   attempt(i18n.t("The document did not open."), async ({ uploads }) =>
-    viewDocument(await uploads.fileUri(media), media.name ?? "document"),
+    preview(
+      await viewDocument(
+        await uploads.fileUri(media),
+        media.name ?? "document",
+      ),
+    ),
   );
+
+export const shareDocument = (file) =>
+  attempt(i18n.t("The document did not open."), () => shareFile(file));

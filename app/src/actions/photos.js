@@ -9,13 +9,8 @@ import {
   setAsideForGallery,
 } from "../services/device/phoneGallery";
 import { pickPhotos } from "../services/device/photoPicker";
-import {
-  OPEN_PICKER,
-  forget,
-  recall,
-  remember,
-} from "../services/device/reminders";
-import { keepPicked } from "./pickedFiles";
+import { recall, remember } from "../services/device/reminders";
+import { pickAndKeep } from "./pickedFiles";
 import { attempt, saveWhileTyping } from "./records";
 import { addCapture } from "./uploads";
 
@@ -53,12 +48,9 @@ export const chooseGalleryCopies = (wanted) => async (dispatch) => {
 /** `label` names the place to the person. */
 export const addFromGallery = (place, label) => (dispatch) =>
   dispatch(
-    attempt(i18n.t("No photo was added."), async (workspace) => {
+    attempt(i18n.t("No photo was added."), (workspace) => {
       const picker = { facts: { ...place, kind: "photo" }, label };
-      await remember(OPEN_PICKER, { ...picker, workspace: workspace.name });
-      const picks = await pickPhotos();
-      if (picks.length === 0) await forget(OPEN_PICKER);
-      else await dispatch(keepPicked(workspace, picker, picks));
+      return dispatch(pickAndKeep(workspace, picker, pickPhotos));
     }),
   );
 

@@ -3,7 +3,10 @@
 import { LIMITS, i18n, newId, ownerIdOf } from "@acquisition-crm/core";
 import { noticeShown, problemShown } from "../reducers/notice";
 import { pickingChanged } from "../reducers/uploads";
-import { photosPickedMeanwhile } from "../services/device/photoPicker";
+import {
+  PICKERS_COPY_FIRST,
+  photosPickedMeanwhile,
+} from "../services/device/photoPicker";
 import {
   OPEN_PICKER,
   forget,
@@ -52,11 +55,7 @@ function describeRefused(total, refused) {
   return [outcome, ...reasons].join(" ");
 }
 
-/**
- * Keeps each `{ uri, name }` as a file with these `facts`: its owner, kind and question. Resolves
- * to whether all were kept, and tells the person of any that was not.
- */
-export const keepPicked =
+const keepPicked =
   (workspace, { facts, label }, picked) =>
   async (dispatch) => {
     const picks = picked.map((pick) => ({ id: newId(), ...pick }));
@@ -81,12 +80,47 @@ export const keepPicked =
     return refused.length === 0;
   };
 
+/**
+ * Keeps each `{ uri, name }` that `pick` gives, as a file with the `picker`'s `facts`: its owner,
+ * kind and question. Resolves to whether all were kept, and tells the person of any that was not.
+ */
+export const pickAndKeep = (workspace, picker, pick) => async (dispatch) => {
+  if (PICKERS_COPY_FIRST)
+    dispatch(pickingChanged({ ownerId: ownerIdOf(picker.facts) }));
+  await remember(OPEN_PICKER, { ...picker, workspace: workspace.name });
+  let picks = [];
+  try {
+    picks = await pick();
+  } finally {
+    if (picks.length === 0) {
+      dispatch(pickingChanged(null));
+      await forget(OPEN_PICKER);
+    }
+  }
+  return picks.length > 0 && dispatch(keepPicked(workspace, picker, picks));
+};
+
+const closedTooSoon = ({ facts, label }) =>
+  facts.kind === "photo"
+    ? i18n.t(
+        "The app was closed while you added photos to {label}. Pick again any that are missing.",
+        { label },
+      )
+    : i18n.t(
+        "The app was closed while you added documents. Pick again any that are missing.",
+      );
+
 const resume = (workspace) => async (dispatch) => {
   const picker = await recall(OPEN_PICKER);
   if (picker?.workspace !== workspace.name || !picker.facts) return;
   // Android may end the app behind the picker, and hands the picked photos to its next start.
   const picks = picker.picks ?? (await photosPickedMeanwhile());
-  if (picks.length === 0 || currentWorkspace() !== workspace) return;
+  if (currentWorkspace() !== workspace) return;
+  if (picks.length === 0) {
+    dispatch(problemShown(closedTooSoon(picker)));
+    await forget(OPEN_PICKER);
+    return;
+  }
   if (!(await dispatch(keepPicked(workspace, picker, picks)))) return;
 
   const values = { count: picks.length, label: picker.label };

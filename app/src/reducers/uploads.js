@@ -18,7 +18,7 @@ const slice = createSlice({
     /** Confirmed items, whose records get their `remoteKey` only with the next pull. */
     confirmed: {},
     paused: false,
-    /** `{ ownerId, done, total }` while picked files are copied. */
+    /** `{ ownerId, done, total }` while picked files are copied. The counts come with the picker's answer. */
     picking: null,
     /** By property, for "Keep on this device": `{ total, here, fetching }`. */
     kept: {},

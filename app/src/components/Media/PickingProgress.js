@@ -12,10 +12,14 @@ export function PickingProgress({ ownerId }) {
   return (
     <Callout
       icon="timer-sand"
-      message={i18n.t("Saving {done} of {total}. Keep the app open.", {
-        done,
-        total,
-      })}
+      message={
+        total
+          ? i18n.t("Saving {done} of {total}. Keep the app open.", {
+              done,
+              total,
+            })
+          : i18n.t("Waiting for your files. Keep the app open.")
+      }
     />
   );
 }

@@ -4,6 +4,7 @@ import { startActivityAsync } from "expo-intent-launcher";
 import { shareAsync } from "expo-sharing";
 import { Platform } from "react-native";
 import { removeFile } from "./mediaFiles";
+import { shownTypeOf } from "./shownTypes";
 
 const GRANT_READ_URI_PERMISSION = 1;
 
@@ -21,7 +22,10 @@ function asFileName(name) {
 export const forgetViewedDocument = () =>
   removeFile(`${FileSystem.cacheDirectory}viewed/`);
 
-/** Hands the system a copy under the document's own name, from which it also takes the type. */
+/**
+ * Hands the system a copy under the document's own name, from which it also takes the type. An
+ * iPhone has no app to hand a PDF or a picture to, so this gives that copy's URI, to be shown.
+ */
 export async function viewDocument(uri, name) {
   const folder = `${FileSystem.cacheDirectory}viewed/`;
   const copy = folder + encodeURIComponent(asFileName(name));
@@ -29,8 +33,8 @@ export async function viewDocument(uri, name) {
   await FileSystem.makeDirectoryAsync(folder, { intermediates: true });
   await FileSystem.copyAsync({ from: uri, to: copy });
 
-  // iOS offers its preview and the apps that can open it in the share sheet.
-  if (Platform.OS !== "android") return shareAsync(copy);
+  if (Platform.OS === "ios")
+    return shownTypeOf(name) ? copy : void (await shareAsync(copy));
   await startActivityAsync("android.intent.action.VIEW", {
     data: await FileSystem.getContentUriAsync(copy),
     flags: GRANT_READ_URI_PERMISSION,

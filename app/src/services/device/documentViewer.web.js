@@ -1,21 +1,12 @@
-import { extensionOf } from "@acquisition-crm/core";
-
-// A blob's address has our origin, so only types that run no script are shown. The rest is saved.
-const SHOWN = new Map([
-  ["pdf", "application/pdf"],
-  ["jpg", "image/jpeg"],
-  ["jpeg", "image/jpeg"],
-  ["png", "image/png"],
-  ["webp", "image/webp"],
-  ["gif", "image/gif"],
-]);
+import { shownTypeOf } from "./shownTypes";
 
 let viewed = null;
 
 export const forgetViewedDocument = async () => URL.revokeObjectURL(viewed);
 
 export async function viewDocument(uri, name) {
-  const type = SHOWN.get(extensionOf(name));
+  // A blob's address has our origin, so any other type is saved.
+  const type = shownTypeOf(name);
   const bytes = await (await fetch(uri)).blob();
   await forgetViewedDocument();
   viewed = URL.createObjectURL(

@@ -3,6 +3,9 @@ import {
   launchImageLibraryAsync,
 } from "expo-image-picker";
 
+/** A phone's pickers close, then copy every file, from the cloud if need be, and only then answer. */
+export const PICKERS_COPY_FIRST = true;
+
 const picksIn = (result) =>
   result?.assets?.map(({ uri, fileName }) => ({
     uri,

@@ -1,3 +1,5 @@
+export const PICKERS_COPY_FIRST = false;
+
 // expo-image-picker never answers here once a chosen file is no picture.
 export const pickPhotos = () =>
   new Promise((resolve) => {

@@ -4,7 +4,7 @@ import AsyncStorage from "@react-native-async-storage/async-storage";
 // The version of the stored format.
 const keyFor = (name) => `reminders.v1/${name}`;
 
-/** `{ workspace, place }` while the system's photo picker is open. */
+/** `{ workspace, facts, label, picks }` from the opening of a picker until its files are safe. */
 export const OPEN_PICKER = "openPicker";
 /** With a viewing's id: where this device is in it. */
 export const VIEWING = "viewing/";
