@@ -2,9 +2,11 @@ import { fileURLToPath } from "node:url";
 import { launchOptions } from "./support/chromium.js";
 import {
   addProperty,
+  fillIn,
   press,
   register,
   shown,
+  signIn,
   tryDemo,
 } from "./support/steps.js";
 import { expect, test } from "./support/test.js";
@@ -47,6 +49,32 @@ test.describe("with the real model", () => {
     await expect(transcript).toBeVisible();
     await page.reload();
     await expect(transcript).toBeVisible();
+  });
+
+  test("a note on a defect, recorded offline, plays with its transcript on a second device", async ({
+    page,
+    context,
+    secondDevice,
+  }) => {
+    test.slow();
+    const login = await register(page);
+    await addProperty(page);
+    await startViewing(page);
+    await context.setOffline(true);
+    await press(page, "Add defect");
+    await recordNote(page, 5);
+    await fillIn(page, { "What is wrong": "Old tiles" });
+    await expect(shown(page, "Transcribed after the upload")).toBeVisible();
+    await context.setOffline(false);
+    const said = /roof was replaced/;
+    await expect(shown(page, said)).toBeVisible({ timeout: 240_000 });
+
+    await signIn(secondDevice, login);
+    await press(secondDevice, /^Lindenstraße 12/);
+    await press(secondDevice, /^Old tiles/);
+    await expect(shown(secondDevice, said)).toBeVisible();
+    await press(secondDevice, "Play voice note 1");
+    await expect(shown(secondDevice, /^0:0[1-9] \/ 0:\d\d$/)).toBeVisible();
   });
 });
 
