@@ -1,3 +1,4 @@
+import { loadSpreadsheets } from "@acquisition-crm/core";
 import { act, screen, waitFor } from "@testing-library/react-native";
 import { Image } from "expo-image";
 import { Linking, Share } from "react-native";
@@ -104,6 +105,17 @@ describe("in the demo", () => {
     expect(
       screen.getByText(/^1 photo is not on this device/),
     ).toBeOnTheScreen();
+  });
+
+  test("a defect keeps its place when its unit is deleted", async () => {
+    const unit = newUnit({ propertyId, label: "Attic left" });
+    await seed(unit, newDefect({ propertyId, unitId: unit.id }));
+    await seed({ ...unit, fields: { deleted: true } });
+    await go("Share", { propertyId });
+    await press(/^Workbook/);
+    const { bytes } = await sharedFile();
+    const { Sheets } = (await loadSpreadsheets()).read(bytes);
+    expect(Sheets.Works.B2.v).toBe("Attic left");
   });
 
   test("the summary has the limit only when it is switched on, and a dismissed one is not logged", async () => {

@@ -102,6 +102,13 @@ test("the later pages have the rent roll, the schedule, the works, the condition
   );
 });
 
+test("a remaining life is given only while age alone leaves one", async () => {
+  const deal = usualDeal();
+  assert.doesNotMatch(await textOf("dealReport", deal), /Remaining useful/);
+  deal.property.yearBuilt = 1972;
+  assert.match(await textOf("dealReport", deal), /by age alone \| 25 years/);
+});
+
 test("a loan's years add up to the loan, and meet the remaining debt", () => {
   for (const { deal } of readCases("offers")) {
     const figures = calculate(deal, "current");
@@ -121,17 +128,21 @@ test("the limit, the criteria and private notes are there only when switched on"
   const limit = calculate(deal, "achievable").limit.toLocaleString("en");
   const limits = new RegExp(`${limit}|My limit|Break-even|19\\.70|237\\.00`);
 
-  const plain = await textOf("dealReport", deal);
+  const photoIds = suggestedPhotoIds(deal);
+  const reportWith = (switches) =>
+    textOf("dealReport", deal, { photoIds, ...switches });
+
+  const plain = await reportWith({});
   assert.doesNotMatch(plain, limits);
   assert.doesNotMatch(plain, /SECRET/);
   assert.doesNotMatch(dealSummary(deal, { language: "en" }), limits);
 
-  const withLimit = await textOf("dealReport", deal, { withLimit: true });
+  const withLimit = await reportWith({ withLimit: true });
   assert.match(withLimit, new RegExp(`My limit .*${limit}`));
   assert.doesNotMatch(withLimit, /SECRET/);
 
-  const withNotes = await textOf("dealReport", deal, { withNotes: true });
-  assert.equal(withNotes.match(/SECRET/g).length, 3);
+  const withNotes = await reportWith({ withNotes: true });
+  assert.equal(withNotes.match(/SECRET/g).length, 4);
   assert.doesNotMatch(withNotes, limits);
   assert.doesNotMatch(withNotes, /51\.98|12\.45/);
 });
@@ -148,6 +159,23 @@ test("the defect list has each defect with its place, photos and cost, and the s
     "1 defect has no cost yet and is not in the total.",
   );
   assert.equal(picturesIn(file), 3);
+});
+
+test("a unit that has left the rent roll still names its defect, note and photo", async () => {
+  const deal = usualDeal();
+  deal.deletedUnits = deal.units.splice(2, 1);
+  assert.match(await textOf("defectList", deal), /Schimmel im Bad \| WE 3 /);
+
+  const options = { withNotes: true, photoIds: ["kitchen"] };
+  const lines = (await textOf("dealReport", deal, options)).split("\n");
+  assert.deepEqual(
+    lines.filter((line) => line.includes("WE 3")),
+    [
+      "1 | Schimmel im Bad | WE 3 | €4,200",
+      "WE 3 | SECRET: the tenant wants to leave",
+      "WE 3",
+    ],
+  );
 });
 
 test("the defect list is the same whatever the buyer's figures, notes and switches are", async () => {
@@ -282,7 +310,7 @@ test("a photo that cannot be had is named as missing, and the next one is the co
   const file = await make(
     "dealReport",
     usualDeal(),
-    { photoIds: ["front", "roof", "deleted"] },
+    { photoIds: ["front", "roof", "deleted"], withNotes: true },
     { encode },
   );
   assert.deepEqual([file.missing, picturesIn(file)], [1, 2]);

@@ -17,6 +17,17 @@ import { loadMapLinks } from "./places";
 const MAP_SIZE = { pixels: 1200 * 600, quality: 0.8 };
 const MAP_WAIT_MS = 8000;
 
+async function deletedUnitsOf(records, { units, defects, unitVisits }) {
+  const ids = new Set(
+    [...defects, ...unitVisits].flatMap(({ unitId }) => unitId ?? []),
+  );
+  for (const { id } of units) ids.delete(id);
+  const found = await Promise.all(
+    [...ids].map((id) => records.get("Unit", id)),
+  );
+  return found.filter(Boolean);
+}
+
 /** A deal with all that was noted at its viewings, as core's reports take it. */
 export const loadReportSource = (propertyId) => async (_, getState) => {
   const { records, uploads } = currentWorkspace();
@@ -28,11 +39,13 @@ export const loadReportSource = (propertyId) => async (_, getState) => {
         viewings.map(({ id }) => records.list(entity, { viewingId: id })),
       )
     ).flat();
+  const unitVisits = await ofViewings("UnitVisit");
   return {
     ...deal,
     viewings,
     answers: await ofViewings("Answer"),
-    unitVisits: await ofViewings("UnitVisit"),
+    unitVisits,
+    deletedUnits: await deletedUnitsOf(records, { ...deal, unitVisits }),
     media: await uploads.filesOf(propertyId),
   };
 };

@@ -1,5 +1,6 @@
-// The reports of a deal. `source` is the deal with its `viewings`, `answers`, `unitVisits` and
-// `media`. `options` are `{ language, locale, withLimit, withNotes, photoIds }`.
+// The reports of a deal. `source` is the deal with its `viewings`, `answers`, `unitVisits`, `media`
+// and the `deletedUnits` that these or its defects name. `options` are
+// `{ language, locale, withLimit, withNotes, photoIds }`.
 import { loadSpreadsheets } from "../spreadsheets.js";
 import { calendarDateOf } from "../tasks.js";
 import { createFormats } from "../text/formats.js";

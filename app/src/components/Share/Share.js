@@ -115,7 +115,9 @@ export function Share({ route }) {
         />
         <SwitchRow
           title={i18n.t("Include private notes")}
-          detail={i18n.t("Comments and transcripts, in the deal report")}
+          detail={i18n.t(
+            "Comments, captions and transcripts, in the deal report",
+          )}
           {...option("withNotes")}
         />
       </Section>

@@ -150,6 +150,8 @@ const valueRows = (today, row) =>
       "remainingLife",
       i18n.t("Remaining useful life, by age alone"),
       "years",
+      // Age alone says nothing of a building that has outlived its total life.
+      today.remainingLife || null,
     ),
     row(
       "depreciation",
@@ -165,7 +167,7 @@ const valueRows = (today, row) =>
  * `{ withLimit, withNotes, photoIds }`, where the first photo is the cover.
  */
 export function dealContent(source, format, options) {
-  const { property, units, defects, media } = source;
+  const { property, defects, media } = source;
   const currency = currencyOf(property.country);
   const figure = createFigures(format, currency);
   const calculated = calculateAll(source);
@@ -183,7 +185,7 @@ export function dealContent(source, format, options) {
   const works = (when) =>
     pricedDefects(
       defects.filter((defect) => defect.when === when),
-      units,
+      source,
       figure,
     );
   const placeOf = createPlaces(source);
@@ -211,7 +213,7 @@ export function dealContent(source, format, options) {
       .filter(Boolean)
       .map((photo) => ({
         id: photo.id,
-        caption: [placeOf(photo), photo.caption?.trim()]
+        caption: [placeOf(photo), options.withNotes && photo.caption?.trim()]
           .filter(Boolean)
           .join(": "),
       })),

@@ -8,9 +8,10 @@ import { createFigures } from "./figure.js";
  * What the seller's side may see. It takes none of the deal's figures or notes, and no captions.
  * The address stands for the title, which is the buyer's own wording.
  */
-export function defectListContent({ property, units, defects, media }, format) {
+export function defectListContent(source, format) {
+  const { property, defects, media } = source;
   const figure = createFigures(format, currencyOf(property.country));
-  const { rows, ...sum } = pricedDefects(defects, units, figure);
+  const { rows, ...sum } = pricedDefects(defects, source, figure);
   const photosOf = (id) =>
     media
       .filter(({ kind, defectId }) => kind === "photo" && defectId === id)

@@ -1,9 +1,10 @@
 import { sumOf } from "../../finance/cents.js";
 import { i18n } from "../../text/language.js";
-import { placeOfDefect } from "./places.js";
+import { createDefectPlaces } from "./places.js";
 
 /** `{ rows, total, note }` of these defects. The note says how many have no cost yet. */
-export function pricedDefects(defects, units, figure) {
+export function pricedDefects(defects, source, figure) {
+  const placeOf = createDefectPlaces(source);
   const count = defects.filter(({ cost }) => cost == null).length;
   const hasCents = defects.some(({ cost }) => cost % 1 > 0);
   const money = (value) => figure(hasCents ? "cents" : "amount", value);
@@ -11,7 +12,7 @@ export function pricedDefects(defects, units, figure) {
     rows: defects.map((defect) => ({
       id: defect.id,
       title: defect.title?.trim() || i18n.t("Defect"),
-      place: placeOfDefect(defect, units),
+      place: placeOf(defect),
       cost: money(defect.cost),
     })),
     total: money(sumOf(defects, ({ cost }) => cost)),
