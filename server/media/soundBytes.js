@@ -8,7 +8,20 @@ import { changeRecords } from "../sync/changeSet.js";
 // A photo is checked whole before its first byte goes out, so that a bad one gets a clean refusal.
 const HELD_BACK_BYTES = 1024 * 1024;
 
+// What a failing disk says of one file, while it still gives the others.
+const UNREADABLE = ["EIO", "EISDIR"];
+
 export class BadFile extends Error {}
+
+async function* storedChunks(storage, remoteKey, range) {
+  try {
+    const bytes = await storage.read(remoteKey, range);
+    if (!bytes) throw new BadFile("missing");
+    yield* bytes;
+  } catch (error) {
+    throw UNREADABLE.includes(error.code) ? new BadFile("unreadable") : error;
+  }
+}
 
 /**
  * The chunks of a stored file, or of its `range`. It throws a BadFile, before the last of them, if
@@ -18,13 +31,11 @@ export async function* checkedChunks(storage, file, range) {
   const { remoteKey, size, sha256 } = file;
   const { start, end } = range ?? { start: 0, end: size - 1 };
   const expected = end - start + 1;
-  const bytes = await storage.read(remoteKey, range);
-  if (!bytes) throw new BadFile("missing");
 
   const hash = expected === size && createHash("sha256");
   const held = [];
   let [read, passed] = [0, 0];
-  for await (const chunk of bytes) {
+  for await (const chunk of storedChunks(storage, remoteKey, range)) {
     read += chunk.length;
     if (read > expected) throw new BadFile("too long");
     if (hash) hash.update(chunk);

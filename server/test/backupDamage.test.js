@@ -98,6 +98,23 @@ test("backup names each damaged file, and check-files asks the devices for them"
   assert.equal((await runCli(["check-files"], server.env)).code, 0);
 });
 
+test("a file that the disk cannot read is named, and the backup has the rest", async (t) => {
+  const DATA_DIR = await newFolder(t);
+  const server = await ownServer(t, { DATA_DIR });
+  const device = await signUp(server);
+  const { remoteKey } = (await device.upload(await picture())).body;
+  await device.upload(await picture());
+  await server.stop();
+  // A folder in its place opens, and fails at the first read, as a bad sector does.
+  const stored = path.join(DATA_DIR, "media", remoteKey);
+  await fs.rm(stored);
+  await fs.mkdir(stored);
+
+  const saved = await runCli(["backup", await newFolder(t)], server.env);
+  assert.match(saved.stdout, /2 records and 1 files/);
+  assertNames(saved, [{ remoteKey, reason: "unreadable" }]);
+});
+
 test("a damaged file is never served as good, and check-files finds it once it is back", async (t) => {
   const { server, device, doomed } = await serverWithPhotos(t);
   const large = await picture("png", 1000);
