@@ -34,7 +34,8 @@ export function accountRoutes(router, services) {
         const message = "This server takes no new accounts.";
         throw new ApiError(403, "registration_closed", message);
       }
-      await services.room.forRecords();
+      const noRoom = await services.room.refusalOfRecords();
+      if (noRoom) throw noRoom;
       response.status(201).json(await register(services, request.body));
     },
   );

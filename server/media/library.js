@@ -65,7 +65,8 @@ function checkAgainstDeclared(file, { size, sha256 }) {
 }
 
 // The device that holds the file brings its record back with its next sync, or else drops both.
-const erased = () => new ApiError(409, "erased", "This item has been erased.");
+export const erased = () =>
+  new ApiError(409, "erased", "This item has been erased.");
 
 async function recordUpload(services, changes, file, owner) {
   const { db } = services;

@@ -9,6 +9,8 @@ import { scheduleJobs } from "../jobs/queue.js";
 import { DAY } from "../time.js";
 
 const PART_LIFE = 7 * DAY;
+const SMALL_PART_BYTES = 4096;
+const MOST_SMALL_PARTS = 100;
 
 const folderOf = ({ userId, id }) => `${userId}/parts/${id}`;
 const keyOf = (part) =>
@@ -38,6 +40,16 @@ async function unbrokenParts(db, { userId, id, sha256 }) {
 /** How many bytes from the start of `upload`, which is `{ userId, id, sha256 }`, are kept. */
 export const bytesInParts = async (db, upload) =>
   (await unbrokenParts(db, upload)).received;
+
+/**
+ * However small, a part costs a file, and a row that each later request reads. So once an upload
+ * has many, only a larger one or its last is kept.
+ */
+export async function isWorthKeeping(db, upload, { from, to, start }) {
+  const size = to - from;
+  if (size >= SMALL_PART_BYTES || start + size === upload.size) return true;
+  return (await countParts(db, upload)) < MOST_SMALL_PARTS;
+}
 
 /** Keeps the bytes of a local file from `from` up to `to`, which belong at `start` of the upload. */
 export async function addPart(services, upload, { path, from, to, start }) {
@@ -81,10 +93,12 @@ export async function joinParts({ db, storage }, upload, path) {
   return { path, size: target.bytesWritten, sha256: hash.digest("hex") };
 }
 
-export async function hasParts(db, { userId, id }) {
-  const sql =
-    "SELECT id FROM parts WHERE userId = $userId AND id = $id LIMIT 1";
-  return (await db.select(sql, { userId, id })).length > 0;
+export async function countParts(db, { userId, id }) {
+  const [{ count }] = await db.select(
+    "SELECT COUNT(*) AS count FROM parts WHERE userId = $userId AND id = $id",
+    { userId, id },
+  );
+  return Number(count);
 }
 
 /** The rows go first, so that none names a missing object. The job stays, for parts that come late. */

@@ -23,10 +23,19 @@ const cutShort = () =>
     "The upload was cut short or is not a multipart form.",
   );
 
-async function saveAndHash(stream, target) {
+async function saveAndHash(stream, target, checkRoom) {
   const hash = createHash("sha256");
   const closed = new Promise((resolve) => target.on("close", resolve));
-  stream.on("data", (chunk) => hash.update(chunk)).pipe(target);
+  let arrived = 0;
+  stream.on("data", (chunk) => {
+    hash.update(chunk);
+    try {
+      checkRoom((arrived += chunk.length));
+    } catch (error) {
+      target.destroy(error);
+    }
+  });
+  stream.pipe(target);
   try {
     await Promise.all([finished(stream), finished(target)]);
   } finally {
@@ -38,6 +47,7 @@ async function saveAndHash(stream, target) {
 }
 
 function refusalFor(error) {
+  if (error instanceof ApiError) return error;
   // Our own disk failing is no fault of the request.
   if (error.syscall === "open" || error.syscall === "write") return error;
   if (error.code === "LIMIT_FILE_SIZE") return fileTooLarge();
@@ -49,8 +59,13 @@ function refusalFor(error) {
 /**
  * Streams a form's file to `path`, and gives `{ fields, file: { path, size, sha256 } }`. While that
  * takes long, and when the connection breaks, `keep(fields, bytesWritten)` gets what has arrived.
+ * `checkRoom(bytes)` may end it by throwing.
  */
-export async function receiveUpload(request, response, path, keep) {
+export async function receiveUpload(
+  request,
+  response,
+  { path, keep, checkRoom },
+) {
   if (request.get("Content-Length") > LIMITS.fileBytes + ROOM_FOR_FIELDS)
     throw fileTooLarge();
   if (request.destroyed) throw cutShort();
@@ -73,7 +88,7 @@ export async function receiveUpload(request, response, path, keep) {
           mode: 0o600,
           highWaterMark: WRITE_BUFFER_BYTES,
         });
-        saving = saveAndHash(stream, target);
+        saving = saveAndHash(stream, target, checkRoom);
         saving.then((saved) => done(null, saved), done);
       },
       _removeFile: (_request, _file, done) => done(null),

@@ -44,7 +44,7 @@ export function mediaRoutes(router, services) {
         await room.forUpload(
           request.user.id,
           Math.min(announced, LIMITS.fileBytes),
-          () => takeUpload(services, request, response),
+          (checkRoom) => takeUpload(services, request, response, checkRoom),
         );
       if (!stored) return response.status(202).json({ received });
       const { id, remoteKey, size, sha256 } = stored;

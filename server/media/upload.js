@@ -3,11 +3,18 @@
 import { setTimeout as sleep } from "node:timers/promises";
 import pLimit from "p-limit";
 import { parse } from "../http/errors.js";
-import { checksumMismatch, findSoundFile, storeUpload } from "./library.js";
+import {
+  checksumMismatch,
+  erased,
+  findRecord,
+  findSoundFile,
+  storeUpload,
+} from "./library.js";
 import {
   addPart,
   bytesInParts,
-  hasParts,
+  countParts,
+  isWorthKeeping,
   joinParts,
   removeParts,
 } from "./parts.js";
@@ -26,7 +33,11 @@ function createKeeper(services, userId, path) {
     inTurn(async () => {
       if (to <= kept || fields.offset + to > fields.size) return;
       const stretch = { path, from: kept, to, start: fields.offset + kept };
-      await addPart(services, { ...fields, userId }, stretch);
+      const upload = { ...fields, userId };
+      if (!(await isWorthKeeping(services.db, upload, stretch))) return;
+      await services.room.forCopy(to - kept, () =>
+        addPart(services, upload, stretch),
+      );
       kept = to;
     });
 
@@ -71,25 +82,26 @@ async function takeFile(services, upload, file, keeper) {
   await keeper.keepUpTo(upload, file.size);
   const received = await bytesInParts(db, upload);
   if (received < size) return { received };
+  // Its parts stay, and each empty piece would have them joined in vain.
+  if ((await findRecord(db, upload.userId, upload.id))?.erased) throw erased();
   return services.room.forCopy(size, () => storeJoined(services, upload));
 }
 
 /** Gives `{ created, stored, transcriptState }`, or `{ received }` while more of the file is due. */
-export const takeUpload = (services, request, response) =>
+export const takeUpload = (services, request, response, checkRoom) =>
   services.scratch.withFile(async (path) => {
     const userId = request.user.id;
     const keeper = createKeeper(services, userId, path);
-    const { fields, file } = await receiveUpload(
-      request,
-      response,
+    const { fields, file } = await receiveUpload(request, response, {
       path,
-      keeper.keepUnfinished,
-    ).finally(keeper.settled);
+      keep: keeper.keepUnfinished,
+      checkRoom,
+    }).finally(keeper.settled);
 
     const upload = { ...parse(uploadSchema, fields), userId };
     const outcome = await takeFile(services, upload, file, keeper);
     const { stored } = outcome;
-    if (stored && (await hasParts(services.db, stored)))
+    if (stored && (await countParts(services.db, stored)) > 0)
       await removeParts(services, stored);
     return outcome;
   });

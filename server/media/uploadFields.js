@@ -8,6 +8,8 @@ const bytes = z
   .transform(Number);
 const sha256 = z.hash("sha256", "Must be 64 hex digits").toLowerCase();
 
+const TOO_LARGE = `Must be at most ${LIMITS.fileBytes}`;
+
 const complain = (context, field, message) =>
   context.addIssue({ code: "custom", path: [field], message });
 
@@ -34,8 +36,7 @@ export const uploadSchema = z
     for (const field of ["id", "size", "sha256"])
       if (form[field] === undefined)
         complain(context, field, "Required with an offset");
-    if (form.size > LIMITS.fileBytes)
-      complain(context, "size", `Must be at most ${LIMITS.fileBytes}`);
+    if (form.size > LIMITS.fileBytes) complain(context, "size", TOO_LARGE);
     if (form.offset > form.size)
       complain(context, "offset", "Must be within the size");
   });
@@ -43,7 +44,7 @@ export const uploadSchema = z
 /** The address and query of `GET /media/:id/upload`. */
 export const progressSchema = z.object({
   id: idSchema,
-  size: bytes,
+  size: bytes.refine((size) => size <= LIMITS.fileBytes, TOO_LARGE),
   sha256,
   beyond: bytes.optional(),
 });

@@ -6,6 +6,8 @@ import { layBallast } from "./ballast.js";
 import { diskSpace, tryWriting } from "./disk.js";
 
 const GIB = 1024 ** 3;
+// A size is cheap to announce, so no more than this is kept free for bytes that have yet to arrive.
+const HELD_AHEAD_BYTES = 1024 ** 2;
 
 const ADVICE = {
   server_full:
@@ -28,7 +30,7 @@ export function createRoom({ db, settings, log }) {
   const reserve =
     settings.reserveBytes ?? Math.min(GIB, diskSpace(dataDir).total / 10);
 
-  /** `{ userId, bytes }` of each upload that is under way. */
+  /** `{ userId, bytes, held }` of each upload that is under way. `held` is kept free for it. */
   const arriving = new Set();
   // Adding up an account's records is too slow for every push, so a sum lasts until the next round.
   const recordBytes = new Map();
@@ -40,12 +42,13 @@ export function createRoom({ db, settings, log }) {
 
   const spare = () => diskSpace(dataDir).free - reserve;
 
-  function bytesArriving(userId) {
-    let sum = 0;
-    for (const upload of arriving)
-      if (!userId || upload.userId === userId) sum += upload.bytes;
-    return sum;
-  }
+  const unclaimed = () =>
+    [...arriving].reduce((rest, { held }) => rest - held, spare());
+
+  const bytesArriving = (userId) =>
+    [...arriving]
+      .filter((upload) => upload.userId === userId)
+      .reduce((sum, { bytes }) => sum + bytes, 0);
 
   function report(problem) {
     if (problem === reported) return problem;
@@ -95,7 +98,7 @@ export function createRoom({ db, settings, log }) {
   }
 
   async function holding(upload, work) {
-    if (bytesArriving() + upload.bytes > spare()) {
+    if (upload.bytes > unclaimed()) {
       lastRefusedBytes = upload.bytes;
       await problem();
       throw refusal("server_full");
@@ -121,33 +124,41 @@ export function createRoom({ db, settings, log }) {
   }
 
   return {
-    /** Runs `work`, which stores at most `bytes`, and keeps that room for it meanwhile. */
+    /**
+     * Runs `work(checkRoom)`, which stores at most `bytes`. It calls `checkRoom` with the count so
+     * far, which throws once there is no room to go on.
+     */
     async forUpload(userId, bytes, work) {
-      const upload = { userId, bytes: Number(bytes) };
+      const held = Math.min(bytes, HELD_AHEAD_BYTES);
       await tryWriting(dataDir);
       const stored = await bytesStoredBy(db, userId);
-      if (stored + bytesArriving(userId) + upload.bytes > quotaBytes) {
+      if (stored + bytesArriving(userId) + bytes > quotaBytes) {
         log.warn({ userId }, "An account has reached ACCOUNT_QUOTA_MB.");
         throw accountFull();
       }
-      return holding(upload, work);
-    },
-
-    /** The same for a passing copy, which counts towards no quota. */
-    forCopy: (bytes, work) => holding({ bytes }, work),
-
-    /** Refuses unless there is room for an account's new records, or without `userId`, for a new account. */
-    async forRecords(userId) {
-      if (!(await fitsRecords())) {
-        await problem();
+      function checkRoom(arrived) {
+        if (arrived <= held || unclaimed() >= 0) return;
+        lastRefusedBytes = bytes;
         throw refusal("server_full");
       }
-      if (userId && (await bytesInRecords(userId)) > quotaBytes)
-        throw accountFull();
+      return holding({ userId, bytes, held }, () => work(checkRoom));
+    },
+
+    /** Runs `work` if a passing copy of `bytes` fits, which counts towards no quota. */
+    forCopy: (bytes, work) => holding({ bytes, held: bytes }, work),
+
+    /** Null if there is room for an account's new records, or without `userId`, for a new account. */
+    async refusalOfRecords(userId) {
+      if (!(await fitsRecords())) {
+        await problem();
+        return refusal("server_full");
+      }
+      const isOver = userId && (await bytesInRecords(userId)) > quotaBytes;
+      return isOver ? accountFull() : null;
     },
 
     /** Whether something that can be made again, such as a thumbnail, may be kept. */
-    hasSpare: () => spare() > bytesArriving(),
+    hasSpare: () => unclaimed() > 0,
 
     /** Null, or the code of what keeps the server from storing things. A change is logged. */
     problem,

@@ -1,13 +1,29 @@
-import { applyOp, ENTITIES, readOp, resultOf } from "#core";
+import { applyOp, ENTITIES, LIMITS, readOp, resultOf } from "#core";
 import { changeRecords } from "./changeSet.js";
 import { echoOf, isStoredAsSent } from "./echo.js";
 import { watchForUnseenWork } from "./unseenWork.js";
 
-/** Applies each op on its own merits, all in one transaction. */
+// Other changes go through with a delete, which may rest on them: a photo may have left its owner.
+const needsRoom = (stored, sent) =>
+  !stored ||
+  Object.entries(sent).some(
+    ([field, value]) =>
+      value?.length > Math.max(LIMITS.shortText, stored[field]?.length ?? 0),
+  );
+
+const asResult = ({ status, code, message }) => ({
+  status,
+  error: { code, message },
+});
+
+/**
+ * Applies each op on its own merits, all in one transaction. Given the refusal `noRoom`, that is
+ * the result of each op with a new record or more text.
+ */
 export async function push(
   services,
   userId,
-  { ops: wireOps, since, seenClock },
+  { ops: wireOps, since, seenClock, noRoom },
 ) {
   const ops = wireOps.map((wireOp) =>
     Object.assign(readOp(wireOp), { wireOp }),
@@ -34,6 +50,9 @@ export async function push(
       await changes.loadOwners(entity, [...sent, ...stored]);
 
       for (const op of batch) {
+        op.waits =
+          noRoom && needsRoom(changes.get(entity, op.record.id), op.record);
+        if (op.waits) continue;
         op.takesUnseenWork = op.deletes && (await deletesUnseenWork(op));
         context.mayErase = !op.takesUnseenWork;
         const { record, error } = applyOp(
@@ -57,11 +76,13 @@ export async function push(
   } = await changeRecords(services, userId, applyAll);
   const results = ops.map((op) => ({
     id: typeof op.wireOp?.id === "string" ? op.wireOp.id : null,
-    ...resultOf(
-      op,
-      op.error,
-      op.record && changes.get(op.entity, op.record.id),
-    ),
+    ...(op.waits
+      ? asResult(noRoom)
+      : resultOf(
+          op,
+          op.error,
+          op.record && changes.get(op.entity, op.record.id),
+        )),
   }));
   return { results, mark, echo: echoOf(written, storedAsSent) };
 }

@@ -29,7 +29,7 @@ const pullSchema = z.object({
   ),
 });
 
-// A push with such an op gets through to a full server, whatever else waited on the device before it.
+// A full server looks at a push with such an op, whatever else waited on the device before it.
 const freesSpace = (op) => op?.op === "delete" || op?.payload?.erased === true;
 
 export function syncRoutes(router, services) {
@@ -51,13 +51,17 @@ export function syncRoutes(router, services) {
       const { ops, since } = parse(pushSchema, request.body);
       if (ops.length > LIMITS.pushOps)
         throw tooLarge(`A push may hold at most ${LIMITS.pushOps} ops.`);
-      if (!ops.some(freesSpace)) await room.forRecords(request.user.id);
+      const noRoom = await room.refusalOfRecords(request.user.id);
+      if (noRoom && !ops.some(freesSpace)) throw noRoom;
       const seenClock = clockOf(request.get("X-Sync-Mark"));
       const pushed = await push(services, request.user.id, {
         ops,
         since,
         seenClock,
+        noRoom,
       });
+      if (noRoom && pushed.results.every(({ status }) => status === 507))
+        throw noRoom;
       response.json({ ...pushed, format: FORMAT });
     },
   );

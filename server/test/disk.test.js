@@ -1,4 +1,5 @@
 import assert from "node:assert/strict";
+import { randomBytes, randomUUID } from "node:crypto";
 import { statfsSync } from "node:fs";
 import path from "node:path";
 import { after, describe, test } from "node:test";
@@ -8,10 +9,13 @@ import {
   eventually,
   refresh,
   register,
+  sha256Of,
   signIn,
   signUp,
+  uploadForm,
 } from "./support/api.js";
 import { logRecorder, ownServer } from "./support/backend.js";
+import { cutUpload } from "./support/cutUpload.js";
 import { newFolder } from "./support/folders.js";
 import { at, create, edit, picture, remove } from "./support/samples.js";
 import { runCli, startServerProcess } from "./support/serverProcess.js";
@@ -20,9 +24,18 @@ import {
   removeSmallDisks,
   smallDisk,
 } from "./support/smallDisk.js";
-import { allRows } from "./support/stores.js";
+import { allRows, scratchFiles } from "./support/stores.js";
 
 const skip = enterPrivateMounts();
+
+const MIB = 1024 * 1024;
+const DOCUMENT = { kind: "document" };
+
+/** The bytes that are free above the default reserve. */
+function spareOn(disk) {
+  const { bavail, blocks, bsize } = statfsSync(disk.dir);
+  return Math.floor(bavail - blocks / 10) * bsize;
+}
 
 const health = (server) => call(server, "GET /health");
 
@@ -82,6 +95,46 @@ describe("on a real small disk", { skip }, () => {
     assert.equal((await other.upload(photo)).status, 201);
   });
 
+  test("files that are announced and never sent take no room from others", async (t) => {
+    const { disk, server, device, photo } = await setUp(t);
+    const query = `size=${2 ** 33}&sha256=${sha256Of(photo)}`;
+    const asked = await device.call(
+      `GET /media/${randomUUID()}/upload?${query}`,
+    );
+    assertRefused(asked, 422, "invalid");
+    assert.equal((await health(server)).status, 200);
+
+    const form = uploadForm(Buffer.alloc(spareOn(disk) - MIB), DOCUMENT);
+    const socket = await cutUpload(server.url, `Bearer ${device.token}`, form, {
+      cutAt: () => 2000,
+      silently: true,
+    });
+    t.after(() => socket.destroy());
+    await eventually(async () => (await scratchFiles(server)).length > 0);
+    const other = await signUp(server);
+    const reply = await other.upload(randomBytes(5 * MIB), DOCUMENT);
+    assert.equal(reply.status, 201);
+  });
+
+  test("an upload stops at the reserve when others have taken its room meanwhile", async (t) => {
+    const { disk, server, device } = await setUp(t);
+    const room = spareOn(disk);
+    const slow = await device.beginUpload(randomBytes(40 * MIB), DOCUMENT);
+    await eventually(() => spareOn(disk) < room - 19 * MIB);
+    const quick = await device.upload(randomBytes(25 * MIB), DOCUMENT);
+    assert.equal(quick.status, 201);
+    assert.equal(await slow.finish(), 507);
+    assert.deepEqual(await scratchFiles(server), []);
+  });
+
+  test("the parts of an upload are not copied into the reserve", async (t) => {
+    const { server, device } = await setUp(t);
+    const piece = { ...DOCUMENT, size: 40 * MIB, offset: 0 };
+    const reply = await device.upload(randomBytes(28 * MIB), piece);
+    assertRefused(reply, 507, "server_full");
+    assert.deepEqual((await allRows(server)).parts, []);
+  });
+
   test("records cannot take the whole reserve either", async (t) => {
     const parts = await setUp(t);
     const notes = () =>
@@ -91,6 +144,8 @@ describe("on a real small disk", { skip }, () => {
     let reply;
     while ((reply = await parts.device.push(notes())).status === 200);
     assertRefused(reply, 507, "server_full");
+    const besideDelete = [...notes(), remove(create("Task"))];
+    assertRefused(await parts.device.push(besideDelete), 507, "server_full");
     assertRefused(await register(parts.server), 507, "server_full");
     await assertAccountsWork(parts);
     assert.deepEqual((await allRows(parts.server)).records, []);

@@ -12,6 +12,7 @@ import {
 } from "./support/api.js";
 import { movableClock, ownServer, sharedBackend } from "./support/backend.js";
 import { cutUpload } from "./support/cutUpload.js";
+import { remove } from "./support/samples.js";
 import { allRows, storedKeys, withStorage } from "./support/stores.js";
 
 const backend = sharedBackend();
@@ -170,4 +171,24 @@ test("deleting the account removes its parts", async (t) => {
     [await upload.keys(), (await allRows(server)).parts],
     [[], []],
   );
+});
+
+test("single bytes cannot pile up as parts, and the upload still ends", async () => {
+  const upload = await startUpload(backend, 40_000);
+  for (let at = 0; at < 110; at++) await upload.send(at, at + 1);
+  assert.equal((await upload.keys()).length, 100);
+  assert.equal(await upload.received(), 100);
+  await upload.send(100, 39_999);
+  await upload.assertStoredOnce(await upload.send(39_999));
+});
+
+test("the parts of an erased item are refused unread", async () => {
+  const upload = await startUpload(backend, 1000);
+  await upload.send(0, 500);
+  // Joining them would now fail the checksum.
+  const [key] = await upload.keys();
+  await withStorage(backend, (storage) => storage.remove(key));
+  const media = { entity: "Media", recordId: upload.id };
+  await upload.device.save({ ...remove(media), payload: { erased: true } });
+  assertRefused(await upload.send(500), 409, "erased");
 });
