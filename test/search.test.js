@@ -171,3 +171,12 @@ test("a common word gives the newest texts, and a changed old text is found once
   assert.deepEqual(index.find(["n11999x"], 50), [11_999]);
   assert.deepEqual(index.find(["miete", "n11999x"], 50), []);
 });
+
+test("a part of a word is found in each of its compounds, however many there are", () => {
+  const index = createWordIndex();
+  for (let key = 0; key < 200; key += 1) index.append(key, `x${key}schaden`);
+  index.append(200, "Hagelschaden am Dach");
+
+  assert.deepEqual(index.find(["schaden", "dach"], 50), [200]);
+  assert.equal(index.find(["schaden"], 50).length, 50);
+});

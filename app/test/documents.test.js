@@ -7,6 +7,7 @@ import {
   LOGIN,
   addProperty,
   agree,
+  fillIn,
   goBack,
   launchSignedIn,
   navigation,
@@ -81,6 +82,14 @@ test("a PDF can go on to another app, and a web page is never shown in ours", as
   await pressOn(await screen.findByText(page.name));
   await waitFor(() => expect(inOtherApps()).toEqual([EXPOSE, page]));
   expect(previewed()).toEqual([]);
+});
+
+test("the search finds a document by its name, and opens it", async () => {
+  await withUploadedDocument();
+  await goBack();
+  await fillIn({ "Search everything": "expose" });
+  await press(/Document · Lindenstraße 12/);
+  await waitFor(() => expect(viewed()).toEqual([EXPOSE]));
 });
 
 test("a large document goes in pieces", async () => {

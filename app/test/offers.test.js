@@ -1,3 +1,4 @@
+import { newId } from "@acquisition-crm/core";
 import { screen } from "@testing-library/react-native";
 import { newProperty, newUnit } from "../../test/support/edits";
 import { agree, fillIn, launchDemo, press, seed, stored } from "./support/app";
@@ -67,9 +68,16 @@ test("an offer is checked, edited and deleted, and the asking price is corrected
   expect(screen.getByRole("alert")).toHaveTextContent(
     "Enter an amount above 0",
   );
+  await fillIn({ Amount: "205000" });
+  await press("Save");
+
+  await press(/^€205,000/);
   await fillIn({ Amount: "250000" });
   await pickDate("Date", new Date(2020, 0, 5));
   await press("Save");
+  expect(await stored("Offer")).toMatchObject([
+    { amount: 250_000, date: "2020-01-05" },
+  ]);
   await press(/^€250,000/);
   await press("Delete offer");
   await agree("Delete");
@@ -80,6 +88,28 @@ test("an offer is checked, edited and deleted, and the asking price is corrected
   await fillIn({ "Asking price": "310000" });
   await press("Save");
   expect(ladder()).toEqual(["€310,000", "€250,000"]);
+});
+
+test("the ladder says until when an offer holds, and which one has expired", async () => {
+  const offer = (side, expiresOn) => ({
+    entity: "Offer",
+    id: newId(),
+    fields: {
+      propertyId: property.id,
+      side,
+      amount: 250_000,
+      date: "2020-01-05",
+      expiresOn,
+    },
+  });
+  await seed(offer("buyer", "2020-01-12"), offer("seller", "2099-01-01"));
+
+  expect(
+    screen.getByText(/^My offer.*Expired after 12 Jan 2020$/s),
+  ).toBeOnTheScreen();
+  expect(
+    screen.getByText(/^Seller's offer.*Valid until 1 Jan 2099$/s),
+  ).toBeOnTheScreen();
 });
 
 test("Property edit logs a change of the price, and only that", async () => {

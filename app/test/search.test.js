@@ -1,4 +1,4 @@
-import { answerId } from "@acquisition-crm/core";
+import { answerId, newId, unitVisitId } from "@acquisition-crm/core";
 import { fireEvent, screen, within } from "@testing-library/react-native";
 import { BROKER, newActivity, newTask } from "../../test/support/crmEdits";
 import {
@@ -34,8 +34,26 @@ beforeEach(async () => {
 test("each match shows its words and opens its place", async () => {
   const viewing = newViewing({ propertyId, status: "done" });
   const viewingId = viewing.id;
+  const unit = newUnit({ propertyId });
   await seed(
     viewing,
+    unit,
+    {
+      entity: "UnitVisit",
+      id: unitVisitId(viewingId, unit.id),
+      fields: { viewingId, unitId: unit.id, note: "Damp bathroom" },
+    },
+    {
+      entity: "Offer",
+      id: newId(),
+      fields: {
+        propertyId,
+        side: "buyer",
+        amount: 250_000,
+        date: "2027-01-06",
+        conditions: "Seller mends the damp",
+      },
+    },
     {
       entity: "Answer",
       id: answerId(viewingId, "cellar"),
@@ -46,13 +64,15 @@ test("each match shows its words and opens its place", async () => {
     newDefect({ propertyId, title: "Damp north wall" }),
   );
   await search("damp");
-  expect(await screen.findAllByText(/^damp$/i)).toHaveLength(4);
+  expect(await screen.findAllByText(/^damp$/i)).toHaveLength(6);
 
   for (const [match, text] of [
     [/Cellar · Lindenstraße 12/, "Smells of damp"],
     [/Owner denies/, "Owner denies any damp"],
     [/Measure the/, "Measure the damp"],
     [/north wall/, "Damp north wall"],
+    [/bathroom/, "Damp bathroom"],
+    [/Seller mends/, "Seller mends the damp"],
   ]) {
     await press(match);
     expect(await screen.findByDisplayValue(text)).toBeOnTheScreen();

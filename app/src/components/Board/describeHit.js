@@ -1,18 +1,9 @@
-import {
-  QUESTIONS,
-  describeActivity,
-  i18n,
-  labels,
-} from "@acquisition-crm/core";
+import { QUESTIONS, describeActivity, i18n } from "@acquisition-crm/core";
 import { GENERAL_QUESTION } from "../../reducers/media";
 import { format } from "../Common/Text/format";
 import { activityIcon } from "../Deal/activityIcon";
+import { KIND_NAMES } from "../Media/kinds";
 
-const FILE_KINDS = labels({
-  photo: /* i18n */ "Photo",
-  voice: /* i18n */ "Voice note",
-  document: /* i18n */ "Document",
-});
 const FILE_ICONS = {
   photo: "image-outline",
   voice: "microphone",
@@ -31,7 +22,7 @@ const KINDS = {
   Defect: () => ({ icon: "hammer-wrench", kind: i18n.t("Defect") }),
   Media: ({ kind }) => ({
     icon: FILE_ICONS[kind] ?? FILE_ICONS.document,
-    kind: FILE_KINDS[kind],
+    kind: KIND_NAMES[kind],
   }),
   Offer: () => ({ icon: "handshake-outline", kind: i18n.t("Offer") }),
   Task: ({ status }) =>

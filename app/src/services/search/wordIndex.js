@@ -4,7 +4,6 @@ import MiniSearch from "minisearch";
 // The library ranks every match. In shards, a common word stops at the newest texts, so a search
 // costs the same however many older ones there are.
 const SHARD_SIZE = 5000;
-const MOST_COMPOUNDS = 40;
 
 /** Finds texts by their words. Each text has a `key`. */
 export function createWordIndex() {
@@ -31,7 +30,7 @@ export function createWordIndex() {
     vocabulary.forEach(
       (word) => word.includes(part, 1) && compounds.push(word),
     );
-    return compounds.slice(0, MOST_COMPOUNDS);
+    return compounds;
   }
 
   return {
