@@ -219,6 +219,23 @@ test("a new property is in view when the board was on another column", async ({
   await expect(card(page, "Hafenweg 3")).toBeInViewport({ ratio: 0.99 });
 });
 
+test("back from a deal, the board shows its card and not an empty column", async ({
+  page,
+  server,
+}) => {
+  await enter(page, server, bare.edits);
+  await press(page, /^Hafenweg 3/);
+  await press(page, "Plan viewing");
+  await press(page, "Save");
+  await expect(heading(page, "Next step")).toBeVisible();
+  await goBack(page);
+  await expect(card(page, "Hafenweg 3")).toBeInViewport({ ratio: 0.99 });
+
+  await page.goto(overviewOf(bare));
+  await goBack(page);
+  await expect(card(page, "Hafenweg 3")).toBeInViewport({ ratio: 0.99 });
+});
+
 test.describe(() => {
   // Playwright's own setting would hold the zone.
   test.use({ timezoneId: "" });

@@ -32,6 +32,9 @@ export const selectColumns = createSelector(
   },
 );
 
+export const selectHasProperties = (state) =>
+  Object.values(selectColumns(state)).some((column) => column.length > 0);
+
 const matching = searchIn(
   (property) => `${property.title} ${formatAddress(property)}`,
 );

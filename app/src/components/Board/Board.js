@@ -3,14 +3,17 @@ import { useIsFocused, useNavigation } from "@react-navigation/native";
 import { useDeferredValue, useState } from "react";
 import { View } from "react-native";
 import { useSelector } from "react-redux";
-import { selectLastAdded, selectMatchingIds } from "../../reducers/board";
+import {
+  selectHasProperties,
+  selectLastAdded,
+  selectMatchingIds,
+} from "../../reducers/board";
 import { selectInDemo } from "../../reducers/session";
 import { AddButton } from "../Common/Controls/AddButton";
 import { FilterStrip } from "../Common/Controls/FilterStrip";
 import { HeaderSearch } from "../Common/Controls/HeaderSearch";
 import { IconButton } from "../Common/Controls/IconButton";
 import { LiveInView } from "../Common/Layout/LiveInView";
-import { EmptyState } from "../Common/Lists/EmptyState";
 import { colors, layout } from "../Common/Theme/theme";
 import { Columns } from "./Columns";
 import { DemoMark } from "./DemoMark";
@@ -28,7 +31,7 @@ function resultTabs(properties, { people, hits }) {
   };
 }
 
-function BoardView({ asTable, onSwitch }) {
+function BoardView() {
   const navigation = useNavigation();
   const inDemo = useSelector(selectInDemo);
   const [query, setQuery] = useState("");
@@ -42,13 +45,11 @@ function BoardView({ asTable, onSwitch }) {
   if (!searched && tab !== "properties") setTab("properties");
   const showsOthers =
     Boolean(searched) && (properties === 0 || (hasBoth && tab === "others"));
+
+  const hasProperties = useSelector(selectHasProperties);
+  const [wantsTable, setWantsTable] = useState(false);
+  const asTable = wantsTable && hasProperties;
   const [sort, setSort] = useState(null);
-  const empty = (
-    <EmptyState
-      icon="office-building-outline"
-      title={i18n.t("No properties yet – add your first")}
-    />
-  );
 
   return (
     <View style={layout.fill}>
@@ -59,17 +60,21 @@ function BoardView({ asTable, onSwitch }) {
         trailing={
           <>
             {inDemo && !query && <DemoMark />}
-            <IconButton
-              label={
-                asTable ? i18n.t("Show as board") : i18n.t("Compare in a table")
-              }
-              icon={asTable ? "view-column-outline" : "table"}
-              color={colors.onPlum}
-              onPress={() => {
-                setTab("properties");
-                onSwitch();
-              }}
-            />
+            {hasProperties && (
+              <IconButton
+                label={
+                  asTable
+                    ? i18n.t("Show as board")
+                    : i18n.t("Compare in a table")
+                }
+                icon={asTable ? "view-column-outline" : "table"}
+                color={colors.onPlum}
+                onPress={() => {
+                  setTab("properties");
+                  setWantsTable(!asTable);
+                }}
+              />
+            )}
           </>
         }
       />
@@ -83,11 +88,11 @@ function BoardView({ asTable, onSwitch }) {
       )}
       {showsOthers && <SearchResults found={found} />}
       {!showsOthers && asTable && (
-        <Table columns={columns} sort={sort} onSort={setSort} empty={empty} />
+        <Table columns={columns} sort={sort} onSort={setSort} />
       )}
       {!showsOthers && !asTable && (
         <>
-          <Columns columns={columns} searched={searched} empty={empty} />
+          <Columns columns={columns} searched={searched} />
           <AddButton
             label={i18n.t("Add property")}
             onPress={() => navigation.navigate("PropertyEdit")}
@@ -99,16 +104,9 @@ function BoardView({ asTable, onSwitch }) {
 }
 
 function FreshBoard() {
-  const [asTable, setAsTable] = useState(false);
   // A new property is the top card of New, which is where a fresh board opens.
   const lastAdded = useSelector(selectLastAdded);
-  return (
-    <BoardView
-      key={lastAdded}
-      asTable={asTable}
-      onSwitch={() => setAsTable(!asTable)}
-    />
-  );
+  return <BoardView key={lastAdded} />;
 }
 
 const BOARD = <FreshBoard />;

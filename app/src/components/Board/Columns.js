@@ -1,5 +1,5 @@
-import { STAGES } from "@acquisition-crm/core";
-import { useCallback, useEffect, useRef, useState } from "react";
+import { STAGES, i18n } from "@acquisition-crm/core";
+import { useCallback, useRef, useState } from "react";
 import {
   Platform,
   ScrollView,
@@ -7,10 +7,12 @@ import {
   View,
   useWindowDimensions,
 } from "react-native";
+import { EmptyState } from "../Common/Lists/EmptyState";
 import { layout, space } from "../Common/Theme/theme";
 import { Column } from "./Column";
 import { MoveSheet } from "./MoveSheet";
 import { StageStrip } from "./StageStrip";
+import { useCardsInView } from "./useCardsInView";
 
 const STAGE_KEYS = Object.keys(STAGES);
 const NARROWEST_COLUMN = 276;
@@ -22,8 +24,8 @@ const columnsAcross = (width) =>
     Math.max(1, Math.floor((width - PEEK) / NARROWEST_COLUMN)),
   );
 
-/** The cards by stage. `columns` holds the ids that match `searched`; `empty` shows without any. */
-export function Columns({ columns, searched, empty }) {
+/** The cards by stage. `columns` holds the ids that match `searched`. */
+export function Columns({ columns, searched }) {
   const filled = STAGE_KEYS.filter((stage) => columns[stage].length > 0);
 
   const { width } = useWindowDimensions();
@@ -34,16 +36,13 @@ export function Columns({ columns, searched, empty }) {
   const inView = STAGE_KEYS.slice(leftmost, leftmost + across);
   const showStage = (stage) =>
     scroller.current?.scrollTo({ x: STAGE_KEYS.indexOf(stage) * columnWidth });
+  useCardsInView({ columns, searched, inView, showStage });
 
-  // Opening and searching lead to the cards, or there would seem to be none.
-  const occasion = filled.length > 0 ? searched : null;
-  const lastOccasion = useRef(null);
-  useEffect(() => {
-    if (occasion === lastOccasion.current) return;
-    lastOccasion.current = occasion;
-    const showsCards = filled.some((stage) => inView.includes(stage));
-    if (filled.length > 0 && !showsCards) showStage(filled[0]);
-  });
+  function onScroll({ nativeEvent: { contentOffset, layoutMeasurement } }) {
+    // A browser reports a board that another screen has just covered as being at its start.
+    if (layoutMeasurement.width === 0) return;
+    setLeftmost(Math.max(0, Math.round(contentOffset.x / columnWidth)));
+  }
 
   const [movingId, setMovingId] = useState(null);
   const closeSheet = useCallback(() => setMovingId(null), []);
@@ -62,14 +61,7 @@ export function Columns({ columns, searched, empty }) {
           keyboardShouldPersistTaps="handled"
           showsHorizontalScrollIndicator={false}
           scrollEventThrottle={50}
-          onScroll={({ nativeEvent }) =>
-            setLeftmost(
-              Math.max(
-                0,
-                Math.round(nativeEvent.contentOffset.x / columnWidth),
-              ),
-            )
-          }
+          onScroll={onScroll}
           style={styles.snapping}
           contentContainerStyle={styles.columns}
         >
@@ -85,7 +77,12 @@ export function Columns({ columns, searched, empty }) {
           ))}
         </ScrollView>
         {filled.length === 0 && (
-          <View style={[styles.hint, { width: columnWidth }]}>{empty}</View>
+          <View style={[styles.hint, { width: columnWidth }]}>
+            <EmptyState
+              icon="office-building-outline"
+              title={i18n.t("No properties yet – add your first")}
+            />
+          </View>
         )}
       </View>
       {movingId && (

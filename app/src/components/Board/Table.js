@@ -54,7 +54,7 @@ function SortButton({ column: { figure, label, best }, sort, width, onSort }) {
 }
 
 /** The board's properties with their figures. On a phone the six columns stand in two lines. */
-export function Table({ columns, sort, onSort, empty }) {
+export function Table({ columns, sort, onSort }) {
   const inBoardOrder = useMemo(() => Object.values(columns).flat(), [columns]);
   const ids = useSelector(
     (state) =>
@@ -96,7 +96,13 @@ export function Table({ columns, sort, onSort, empty }) {
             sortedBy={sort?.figure}
           />
         )}
-        empty={empty}
+        ListFooterComponent={
+          <Text style={styles.basis}>
+            {i18n.t(
+              "The limit is the one on the card. All other figures are at today's rents.",
+            )}
+          </Text>
+        }
       />
     </View>
   );
@@ -118,5 +124,6 @@ const styles = StyleSheet.create({
     gap: 2,
   },
   label: { ...text.muted, fontWeight: "500", color: colors.plum },
+  basis: { ...text.small, padding: space.m },
   sorted: { fontWeight: "700" },
 });
