@@ -35,3 +35,20 @@ export const enterVisit = (place, changes) =>
   saveWhileTyping(visitEdit(place, changes));
 
 export const keepVisit = (place) => saveEdits(visitEdit(place));
+
+/** Brings the photos and voice notes of these defects and visits into the store. */
+export const loadFilesOf =
+  ({ defectIds, unitVisitIds }) =>
+  async (dispatch) => {
+    const owners = [
+      ...defectIds.map((defectId) => ({ defectId })),
+      ...unitVisitIds.map((unitVisitId) => ({ unitVisitId })),
+    ];
+    const lists = await dispatch(
+      readStored(({ records }) =>
+        Promise.all(owners.map((owner) => records.list("Media", owner))),
+      ),
+    );
+    const files = lists.flat().map((record) => ({ entity: "Media", record }));
+    if (files.length > 0) dispatch(recordsStored(files));
+  };

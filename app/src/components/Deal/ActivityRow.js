@@ -67,7 +67,7 @@ function ViewingEntry({ activity, ...entry }) {
   const exists = useSelector((state) =>
     Boolean(selectViewing(state, activity)),
   );
-  const summary = useViewingFindings(viewingId)?.summary;
+  const summary = useViewingFindings(activity)?.summary;
 
   return exists ? (
     <Entry

@@ -8,7 +8,6 @@ import {
 import { StyleSheet, Text, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 import { forgetProgress } from "../../actions/viewingProgress";
-import { selectById } from "../../reducers/records";
 import { selectInDemo } from "../../reducers/session";
 import { selectUploadState } from "../../reducers/uploads";
 import { selectMediaByQuestion } from "../../reducers/media";
@@ -21,6 +20,7 @@ import { Section } from "../Common/Layout/Section";
 import { colors, layout, space, text } from "../Common/Theme/theme";
 import { ValueRow } from "../Common/Lists/ValueRow";
 import { Callout } from "../Common/Messages/Callout";
+import { useViewingMedia } from "../Deal/useViewingMedia";
 import { Flats } from "../Defects/Flats";
 import { FoundDefects } from "../Defects/FoundDefects";
 import { MediaList } from "../Media/MediaList";
@@ -98,9 +98,8 @@ function AnswerRows({ viewing, answers, onEdit }) {
 export function Summary({ property, viewing, locating, onEdit, onDeleted }) {
   const dispatch = useDispatch();
   const answers = useSelector((state) => selectAnswers(state, viewing.id));
-  const media = Object.values(
-    useSelector((state) => selectById(state, "Media", viewing.id)),
-  );
+  const media =
+    useViewingMedia({ propertyId: property.id, viewingId: viewing.id }) ?? [];
 
   return (
     <>

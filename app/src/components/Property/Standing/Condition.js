@@ -16,7 +16,8 @@ function Findings({
   viewing: { id: viewingId, propertyId, startedAt, status },
 }) {
   const navigation = useNavigation();
-  const { summary, poorQuestions = [] } = useViewingFindings(viewingId) ?? {};
+  const { summary, poorQuestions = [] } =
+    useViewingFindings({ propertyId, viewingId }) ?? {};
   const date = format.date(startedAt);
   const parts = poorQuestions.map((key) => QUESTIONS[key]).join(", ");
 
