@@ -131,7 +131,7 @@ test("the Tab key passes over the page that is out of view", async ({
   server,
 }) => {
   await openDeal(page, server);
-  await figure(page, "My assumptions").focus();
+  await figure(page, "What a bank asks").focus();
   await page.keyboard.press("Tab");
   await expect(page.getByRole("tab", { name: "Overview" })).toBeFocused();
 });

@@ -55,9 +55,11 @@ test("abroad there are two pages, no German tax, and Target's limit stands for t
   expect(figure("My limit · Target")).toHaveTextContent(/€254,545/);
 });
 
-test("the limit chosen on a page is the one that the Overview and the board show", async () => {
+test("the limit chosen in My assumptions is the one that the Overview and the board show", async () => {
   await openDeal(IN_GERMANY);
-  await press(/^Show this page's limit/, "radio");
+  await press("My assumptions");
+  await press(/^Current/, "radio");
+  await goBack();
   await swipeTo("achievable");
   await openTab("Overview");
   await pressOn(figure("My limit · Current"));

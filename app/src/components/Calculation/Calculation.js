@@ -62,8 +62,10 @@ export function Calculation({ route }) {
     const price = parseFloat(tryPrice);
     if (price >= 0 && price <= LIMITS.money)
       dispatch(priceTried({ propertyId, price }));
+    // The limit and the what-if price are at the top, wherever the tab was left.
+    controls.scroll.toTop();
     navigation.setParams({ tryPrice: undefined, scenario: undefined });
-  }, [navigation, dispatch, propertyId, tryPrice, scenario]);
+  }, [navigation, dispatch, controls, propertyId, tryPrice, scenario]);
 
   return (
     <ControlsContext value={controls}>

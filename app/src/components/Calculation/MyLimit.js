@@ -3,6 +3,7 @@ import { useNavigation } from "@react-navigation/native";
 import { Pressable, StyleSheet, Text, View } from "react-native";
 import { Button } from "../Common/Controls/Button";
 import { Icon } from "../Common/Controls/Icon";
+import { IconButton } from "../Common/Controls/IconButton";
 import { singleTap } from "../Common/Controls/singleTap";
 import { FittedText } from "../Common/Text/FittedText";
 import { format } from "../Common/Text/format";
@@ -82,6 +83,23 @@ function Standing() {
   return <LimitStanding figures={figures} currency={currency} />;
 }
 
+/** What sets the limit, beside the way to change that. */
+function StandingRow() {
+  const navigation = useNavigation();
+  return (
+    <View style={styles.standing}>
+      <View style={layout.fill}>
+        <Standing />
+      </View>
+      <IconButton
+        label={i18n.t("My assumptions")}
+        icon="tune-variant"
+        onPress={singleTap(() => navigation.navigate("Assumptions"))}
+      />
+    </View>
+  );
+}
+
 /** The answer to "what would you pay?" under this page's rents. */
 export function MyLimit() {
   const [hasUnits, hasCriteria] = useFigures(
@@ -97,9 +115,7 @@ export function MyLimit() {
   return (
     <View style={styles.limit}>
       <LimitAmount />
-      <View style={styles.standing}>
-        <Standing />
-      </View>
+      <StandingRow />
       {/* With no criteria, the limit is the break-even price. */}
       {hasCriteria && <Figure name="breakEvenPrice" />}
     </View>
@@ -112,6 +128,11 @@ const styles = StyleSheet.create({
   head: { ...layout.row, gap: space.s, paddingTop: space.xs },
   title: { ...layout.row, gap: space.xs },
   amount: { ...text.price, color: colors.plum },
-  standing: { paddingTop: space.xs, paddingBottom: space.m },
+  standing: {
+    ...layout.row,
+    gap: 0,
+    paddingTop: space.xs,
+    paddingBottom: space.m,
+  },
   pressed: { opacity: 0.5 },
 });

@@ -11,7 +11,6 @@ import { Fold } from "./Fold";
 import { FollowUpLoans } from "./FollowUpLoans";
 import { Input } from "./Input";
 import { MyLimit } from "./MyLimit";
-import { PageSettings } from "./PageSettings";
 import { RentDonut } from "./RentDonut";
 import { Rents } from "./Rents";
 import { useFigures } from "./useFigures";
@@ -68,24 +67,6 @@ export const Sections = memo(function Sections() {
         <DebtChart />
         <FollowUpLoans />
       </Fold>
-      <Fold name="rents">
-        <Rents />
-      </Fold>
-      <Fold name="works">
-        <Works />
-      </Fold>
-      <Fold name="bank">
-        <Input field="rentLossPct" />
-        <View>
-          <Figure name="rentLoss" />
-          <Figure name="surplus" />
-          <Figure name="debtCover" />
-          <Figure name="loanToPricePct" />
-          <Figure name="pricePerM2" />
-          <Figure name="cashOnEquityPct" />
-          {taxDepreciation}
-        </View>
-      </Fold>
       <Fold name="life">
         <View>
           <Input field="yearBuilt" />
@@ -108,7 +89,24 @@ export const Sections = memo(function Sections() {
           {taxDepreciation}
         </View>
       </Fold>
-      <PageSettings />
+      <Fold name="rents">
+        <Rents />
+      </Fold>
+      <Fold name="works">
+        <Works />
+      </Fold>
+      <Fold name="bank">
+        <Input field="rentLossPct" />
+        <View>
+          <Figure name="rentLoss" />
+          <Figure name="surplus" />
+          <Figure name="debtCover" />
+          <Figure name="loanToPricePct" />
+          <Figure name="pricePerM2" />
+          <Figure name="cashOnEquityPct" />
+          {taxDepreciation}
+        </View>
+      </Fold>
     </View>
   );
 });

@@ -19,6 +19,10 @@ export function createSharedScroll() {
       y = offset;
       align();
     },
+    toTop() {
+      y = 0;
+      for (const view of views.values()) view?.scrollTo({ y, animated: false });
+    },
     /** Scrolls as much of `card` into view as fits, without hiding its top. */
     reveal(card) {
       const view = views.get(leader);

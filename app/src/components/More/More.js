@@ -114,8 +114,8 @@ export function More() {
   return (
     <Page>
       {user ? <Account email={user.email} serverUrl={serverUrl} /> : <Demo />}
-      <YourData isSynced={Boolean(user)} />
       <AssumptionsRow />
+      <YourData isSynced={Boolean(user)} />
       <Language />
       {user && (
         <Section flush>

@@ -196,13 +196,6 @@ function PropertyForm({ property, focus }) {
           as={CountryField}
         />
       </Section>
-      {hasTotals && (
-        <Totals
-          form={form}
-          currency={currency}
-          autoFocus={focus === "totalRent"}
-        />
-      )}
       <Section title={i18n.t("Building and land")}>
         <FieldPair>
           <FormField
@@ -229,6 +222,13 @@ function PropertyForm({ property, focus }) {
           unit={currency}
         />
       </Section>
+      {hasTotals && (
+        <Totals
+          form={form}
+          currency={currency}
+          autoFocus={focus === "totalRent"}
+        />
+      )}
       <Section>
         <FormField
           form={form}

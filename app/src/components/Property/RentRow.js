@@ -4,6 +4,7 @@ import {
   isVacant,
   rentOf,
   rentPerArea,
+  targetsSet,
   totalArea,
   totalRent,
   unitCount,
@@ -22,7 +23,7 @@ const countedUnits = (count) =>
 function RentRow({
   kind,
   note,
-  area,
+  size,
   rent,
   target,
   instead,
@@ -30,14 +31,6 @@ function RentRow({
   ...row
 }) {
   const room = useWindowDimensions().width * RENT_SHARE;
-  const size =
-    area > 0 &&
-    [
-      format.area(area),
-      rent > 0 && format.moneyPerArea(rentPerArea(rent, area), currency),
-    ]
-      .filter(Boolean)
-      .join(" · ");
 
   return (
     <ListRow
@@ -52,11 +45,13 @@ function RentRow({
           >
             {instead || format.money(rent, currency)}
           </FittedText>
-          <FittedText size={12} width={room * 1.2} style={text.small}>
-            {i18n.t("Target {amount}", {
-              amount: format.money(target, currency),
-            })}
-          </FittedText>
+          {target != null && (
+            <FittedText size={12} width={room * 1.2} style={text.small}>
+              {i18n.t("Target {amount}", {
+                amount: format.money(target, currency),
+              })}
+            </FittedText>
+          )}
         </View>
       }
     />
@@ -70,6 +65,17 @@ export function UnitRow({ unit, ...row }) {
     unit.currentRent == null && (unit.standsFor || !unit.id)
       ? i18n.t("No rent")
       : i18n.t("Vacant");
+  const rent = rentOf(unit, "current");
+  const size =
+    unit.area > 0 &&
+    [
+      format.area(unit.area),
+      rent > 0 &&
+        format.moneyPerArea(rentPerArea(rent, unit.area), row.currency),
+    ]
+      .filter(Boolean)
+      .join(" · ");
+
   return (
     <RentRow
       title={unit.label}
@@ -79,23 +85,25 @@ export function UnitRow({ unit, ...row }) {
       ]
         .filter(Boolean)
         .join(" · ")}
-      area={unit.area}
-      rent={rentOf(unit, "current")}
-      target={rentOf(unit, "target")}
+      size={size}
+      rent={rent}
+      target={unit.targetRent}
       instead={isVacant(unit) && withoutRent}
       {...row}
     />
   );
 }
 
+/** It has no rent per m², which garages and vacant flats would distort. */
 export function TotalRow({ units, ...row }) {
+  const area = totalArea(units);
   return (
     <RentRow
       title={i18n.t("Total per month")}
       kind={countedUnits(unitCount(units))}
-      area={totalArea(units)}
+      size={area > 0 && format.area(area)}
       rent={totalRent(units, "current")}
-      target={totalRent(units, "target")}
+      target={targetsSet(units) > 0 ? totalRent(units, "target") : null}
       {...row}
     />
   );

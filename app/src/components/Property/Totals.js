@@ -70,6 +70,7 @@ export function Totals({ form, currency, autoFocus }) {
         as={Choices}
         options={RENT_PERIODS}
       />
+      <Factor form={form} />
       <FieldPair>
         <FormField
           {...optional}
@@ -84,7 +85,6 @@ export function Totals({ form, currency, autoFocus }) {
           label={i18n.t("Number of units")}
         />
       </FieldPair>
-      <Factor form={form} />
     </Section>
   );
 }

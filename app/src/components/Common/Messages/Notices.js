@@ -1,5 +1,6 @@
 import { i18n } from "@acquisition-crm/core";
 import { useIsFocused } from "@react-navigation/native";
+import { weakMapMemoize } from "@reduxjs/toolkit";
 import { StyleSheet } from "react-native";
 import { KeyboardStickyView } from "react-native-keyboard-controller";
 import { Snackbar } from "react-native-paper";
@@ -11,6 +12,11 @@ import { colors, layout } from "../Theme/theme";
 
 const NOTICE_MS = 3000;
 const UNDO_MS = 8000;
+
+// Each screen draws the notice anew, which must not give it more time.
+const endOf = weakMapMemoize(({ isProblem, undo }) =>
+  isProblem ? Infinity : Date.now() + (undo ? UNDO_MS : NOTICE_MS),
+);
 
 /** The foot of the screen in view. It rides on the keyboard, as a form's buttons do. */
 export function Notices() {
@@ -33,7 +39,7 @@ export function Notices() {
       <Snackbar
         visible
         key={message + undo?.[0]?.id}
-        duration={isProblem ? Infinity : undo ? UNDO_MS : NOTICE_MS}
+        duration={Math.max(0, endOf(notice) - Date.now())}
         action={action || undefined}
         onDismiss={dismiss}
         elevation={0}
