@@ -16,6 +16,7 @@ import * as Board from "./src/components/Board";
 import * as Calculation from "./src/components/Calculation";
 import { ConfirmProvider } from "./src/components/Common/Messages/ConfirmProvider";
 import { withErrorBoundary } from "./src/components/Common/Messages/ErrorBoundary";
+import { headerLeft } from "./src/components/Common/Controls/BackArrow";
 import { loadIconFont } from "./src/components/Common/Controls/Icon";
 import { framedScreen } from "./src/components/Common/Layout/framedScreen";
 import { tabBarOptions } from "./src/components/Common/Controls/tabs";
@@ -67,7 +68,7 @@ const MainTabs = createBottomTabNavigator({
 
 export const RootStack = createNativeStackNavigator({
   screenLayout: framedScreen,
-  screenOptions: headerOptions,
+  screenOptions: { ...headerOptions, headerLeft },
   groups: {
     Workspace: {
       if: function useHasWorkspace() {

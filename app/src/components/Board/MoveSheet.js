@@ -24,7 +24,7 @@ export function MoveSheet({ propertyId, columns, onMoved, onClose }) {
         icon={icon}
         disabled={!neighbour}
         onPress={move}
-        style={layout.fill}
+        style={layout.grow}
       />
     );
   }
@@ -40,5 +40,5 @@ export function MoveSheet({ propertyId, columns, onMoved, onClose }) {
 }
 
 const styles = StyleSheet.create({
-  steps: { ...layout.row, gap: space.s, padding: space.m },
+  steps: { ...layout.buttons, padding: space.m },
 });

@@ -1,5 +1,5 @@
 import { formulaOf, i18n, labels } from "@acquisition-crm/core";
-import { ScrollView, StyleSheet, Text, View } from "react-native";
+import { StyleSheet, Text, View } from "react-native";
 import { Button } from "../Common/Controls/Button";
 import { DialogFrame } from "../Common/Messages/DialogFrame";
 import { format } from "../Common/Text/format";
@@ -24,40 +24,32 @@ export function FormulaDialog({ name, onClose }) {
   const value = figures[name];
 
   return (
-    <DialogFrame testID="formula" onDismiss={onClose} style={styles.dialog}>
-      <ScrollView
-        style={styles.scroller}
-        contentContainerStyle={styles.content}
-      >
-        <View>
-          <Text role="heading" style={text.heading}>
-            {title()}
+    <DialogFrame testID="formula" onDismiss={onClose}>
+      <View>
+        <Text role="heading" style={text.heading}>
+          {title()}
+        </Text>
+        <Text style={text.muted}>
+          {RENTS[scenario]}
+          {isWhatIf && ` · ${i18n.t("What-if price")}`}
+        </Text>
+      </View>
+      <View style={styles.sum}>
+        <Text style={text.muted}>{words}</Text>
+        {worked && <Text style={text.body}>{worked}</Text>}
+        {worked && (
+          <Text style={[text.price, value < 0 && text.negative]}>
+            = {show(value, currency)}
           </Text>
-          <Text style={text.muted}>
-            {RENTS[scenario]}
-            {isWhatIf && ` · ${i18n.t("What-if price")}`}
-          </Text>
-        </View>
-        <View style={styles.sum}>
-          <Text style={text.muted}>{words}</Text>
-          {worked && <Text style={text.body}>{worked}</Text>}
-          {worked && (
-            <Text style={[text.price, value < 0 && text.negative]}>
-              = {show(value, currency)}
-            </Text>
-          )}
-        </View>
-        {note && <Text style={text.muted}>{note}</Text>}
-        <Button mode="contained" label={i18n.t("Close")} onPress={onClose} />
-      </ScrollView>
+        )}
+      </View>
+      {note && <Text style={text.muted}>{note}</Text>}
+      <Button mode="contained" label={i18n.t("Close")} onPress={onClose} />
     </DialogFrame>
   );
 }
 
 const styles = StyleSheet.create({
-  dialog: { width: "92%", maxHeight: "90%" },
-  scroller: { marginTop: 0 },
-  content: { gap: space.m, padding: space.l },
   sum: {
     gap: space.s,
     padding: space.m,

@@ -28,7 +28,7 @@ function NoUnits() {
         {i18n.t("Add a unit with its rent to see what you can pay.")}
       </Text>
       <Button
-        label={i18n.t("Add a unit")}
+        label={i18n.t("Add unit")}
         onPress={() => navigation.navigate("UnitEdit", { propertyId })}
       />
     </View>

@@ -2,7 +2,7 @@ import { flatsFirst, i18n } from "@acquisition-crm/core";
 import { useContext } from "react";
 import { StyleSheet, Text, View } from "react-native";
 import { colors, text } from "../Common/Theme/theme";
-import { ShowMore, firstOf } from "../Deal/ShowMore";
+import { ShowMore, firstOf } from "../Common/Lists/ShowMore";
 import { RentsShownContext, useControls, useScenario } from "./contexts";
 import { RentRow } from "./RentRow";
 import { RentTools } from "./RentTools";

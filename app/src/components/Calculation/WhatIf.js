@@ -77,13 +77,13 @@ function Decision() {
 
   return (
     <>
-      <Button label={i18n.t("Reset")} onPress={reset} style={styles.button} />
+      <Button label={i18n.t("Reset")} onPress={reset} style={layout.grow} />
       <Button
         mode="contained"
         label={i18n.t("Use as price")}
         disabled={isRefused}
         onPress={adopt}
-        style={styles.button}
+        style={layout.grow}
       />
     </>
   );
@@ -118,12 +118,6 @@ const styles = StyleSheet.create({
     paddingBottom: space.xs,
   },
   marked: { boxShadow: `0 0 0 2px ${colors.gold}` },
-  buttons: {
-    ...layout.row,
-    flexWrap: "wrap",
-    gap: space.s,
-    paddingBottom: space.m,
-  },
-  button: { flexGrow: 1 },
+  buttons: { ...layout.buttons, paddingBottom: space.m },
   gone: { display: "none" },
 });

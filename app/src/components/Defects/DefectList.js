@@ -1,6 +1,6 @@
 import { QUESTIONS, currencyOf, i18n } from "@acquisition-crm/core";
 import { useNavigation } from "@react-navigation/native";
-import { memo, useState } from "react";
+import { memo } from "react";
 import { Text, View } from "react-native";
 import { useSelector } from "react-redux";
 import { selectProperty } from "../../reducers/deals";
@@ -8,7 +8,7 @@ import { Avatar } from "../Common/Lists/Avatar";
 import { ListRow } from "../Common/Lists/ListRow";
 import { format } from "../Common/Text/format";
 import { text } from "../Common/Theme/theme";
-import { ShowMore, firstOf } from "../Deal/ShowMore";
+import { ShortList } from "../Common/Lists/ShortList";
 import { MediaThumbnail } from "../Media/MediaThumbnail";
 import { useMediaOf } from "../Media/useMediaOf";
 import { TIMINGS, defectName } from "./defectWords";
@@ -68,14 +68,12 @@ const DefectRow = memo(function DefectRow({ defect }) {
 
 /** Rows for a flush Section, the newest first. */
 export function DefectList({ defects }) {
-  const [count, setCount] = useState(AT_FIRST);
-  const shown = firstOf([...defects].reverse(), count);
+  const newestFirst = [...defects].reverse();
   return (
-    <>
-      {shown.map((defect) => (
-        <DefectRow key={defect.id} defect={defect} />
-      ))}
-      <ShowMore shown={shown.length} total={defects.length} onShow={setCount} />
-    </>
+    <ShortList
+      items={newestFirst}
+      first={newestFirst.slice(0, AT_FIRST)}
+      renderItem={(defect) => <DefectRow key={defect.id} defect={defect} />}
+    />
   );
 }

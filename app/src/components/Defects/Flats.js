@@ -16,7 +16,7 @@ import { Section } from "../Common/Layout/Section";
 import { ListRow } from "../Common/Lists/ListRow";
 import { useLoadedRecords } from "../Common/Lists/useLoadedRecords";
 import { space, text } from "../Common/Theme/theme";
-import { ShowMore, firstOf } from "../Deal/ShowMore";
+import { ShowMore, firstOf } from "../Common/Lists/ShowMore";
 import { useSelectorInView } from "../Deal/useDeal";
 import { useMediaOf } from "../Media/useMediaOf";
 import { AccessMarks } from "./AccessMarks";

@@ -17,7 +17,7 @@ import { Callout } from "../Common/Messages/Callout";
 import { TOUCH_SIZE, colors, layout, space } from "../Common/Theme/theme";
 import { KeyFigures } from "../Deal/KeyFigures";
 import { useDeal } from "../Deal/useDeal";
-import { ButtonBar } from "./ButtonBar";
+import { ButtonBar } from "../Common/Controls/ButtonBar";
 import { TotalRow, UnitRow } from "./RentRow";
 
 const ICONS = {

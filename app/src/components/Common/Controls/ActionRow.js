@@ -8,16 +8,21 @@ import {
 import { Icon } from "./Icon";
 import { singleTap } from "./singleTap";
 import { RADIUS, colors, layout, space } from "../Theme/theme";
+import { useLargeText } from "../Text/useLargeText";
 
 // Below this, a long German word needs smaller type to fit a third of the row.
 const NARROW = 360;
 
-/** A row of equal outlined buttons. Each action is `{ label, icon, onPress, disabled }`. */
+/**
+ * A row of equal outlined buttons. With large text each is as wide as its words, and the row wraps.
+ * Each action is `{ label, icon, onPress, disabled }`.
+ */
 export function ActionRow({ actions }) {
   const isNarrow = useWindowDimensions().width < NARROW;
+  const isLarge = useLargeText();
 
   return (
-    <View style={styles.row}>
+    <View style={layout.buttons}>
       {actions.map(({ label, icon, onPress, disabled }) => (
         <Pressable
           key={label}
@@ -27,6 +32,7 @@ export function ActionRow({ actions }) {
           onPress={singleTap(onPress)}
           style={({ pressed }) => [
             styles.action,
+            isLarge ? layout.grow : layout.fill,
             pressed && layout.pressed,
             disabled && styles.off,
           ]}
@@ -40,9 +46,8 @@ export function ActionRow({ actions }) {
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: "row", gap: space.s },
   action: {
-    flex: 1,
+    maxWidth: "100%",
     alignItems: "center",
     gap: space.xs,
     paddingVertical: space.s,

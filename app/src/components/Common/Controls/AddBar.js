@@ -1,27 +1,12 @@
-import { StyleSheet, View } from "react-native";
-import { colors, layout, space } from "../Theme/theme";
+import { layout } from "../Theme/theme";
 import { Button } from "./Button";
+import { ButtonBar } from "./ButtonBar";
 
 /** "+" for a list whose rows end in a figure or a control, which a floating button would cover. */
-export function AddBar({ label, onPress }) {
+export function AddBar(button) {
   return (
-    <View style={styles.bar}>
-      <View style={styles.content}>
-        <Button mode="contained" icon="plus" label={label} onPress={onPress} />
-      </View>
-    </View>
+    <ButtonBar>
+      <Button mode="contained" icon="plus" style={layout.fill} {...button} />
+    </ButtonBar>
   );
 }
-
-const styles = StyleSheet.create({
-  bar: {
-    backgroundColor: colors.card,
-    borderTopWidth: StyleSheet.hairlineWidth,
-    borderColor: colors.hairline,
-  },
-  content: {
-    ...layout.readable,
-    paddingHorizontal: space.m,
-    paddingVertical: space.s,
-  },
-});

@@ -1,22 +1,17 @@
 import { i18n } from "@acquisition-crm/core";
-import { StyleSheet, Text } from "react-native";
-import { Dialog } from "react-native-paper";
+import { StyleSheet, Text, View } from "react-native";
 import { Button } from "../Controls/Button";
 import { DialogFrame } from "./DialogFrame";
-import { space, text } from "../Theme/theme";
+import { layout, space, text } from "../Theme/theme";
 
 export function ConfirmDialog({ question, onAnswer }) {
   return (
-    <DialogFrame
-      testID="confirm"
-      onDismiss={() => onAnswer(false)}
-      style={styles.dialog}
-    >
-      <Dialog.Title style={text.heading}>{question.title}</Dialog.Title>
-      <Dialog.Content>
-        <Text style={text.body}>{question.message}</Text>
-      </Dialog.Content>
-      <Dialog.Actions style={styles.actions}>
+    <DialogFrame testID="confirm" onDismiss={() => onAnswer(false)}>
+      <Text role="heading" style={text.heading}>
+        {question.title}
+      </Text>
+      <Text style={text.body}>{question.message}</Text>
+      <View style={styles.actions}>
         {question.instead && (
           <Button
             label={question.instead.label}
@@ -28,23 +23,23 @@ export function ConfirmDialog({ question, onAnswer }) {
           />
         )}
         <Button
-          mode="text"
           label={question.cancel ?? i18n.t("Cancel")}
+          style={layout.grow}
           onPress={() => onAnswer(false)}
         />
         <Button
           mode="contained"
           label={question.action}
           destructive={question.destructive}
+          style={layout.grow}
           onPress={() => onAnswer(true)}
         />
-      </Dialog.Actions>
+      </View>
     </DialogFrame>
   );
 }
 
 const styles = StyleSheet.create({
-  dialog: { width: "88%" },
-  instead: { width: "100%", marginRight: 0 },
-  actions: { flexWrap: "wrap", rowGap: space.s, paddingBottom: space.l },
+  instead: { width: "100%" },
+  actions: { ...layout.buttons, marginTop: space.xs },
 });

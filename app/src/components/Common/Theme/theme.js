@@ -34,8 +34,11 @@ export const text = StyleSheet.create({
 
 export const layout = StyleSheet.create({
   fill: { flex: 1 },
+  grow: { flexGrow: 1 },
   shrink: { flexShrink: 1 },
   row: { flexDirection: "row", alignItems: "center", gap: space.m },
+  /** Buttons side by side, or below each other where their words need the room. */
+  buttons: { flexDirection: "row", flexWrap: "wrap", gap: space.s },
   /** Keeps content at a readable width on a wide window. */
   readable: { width: "100%", maxWidth: 680, alignSelf: "center" },
   card: {

@@ -13,13 +13,12 @@ import { importUnits } from "../../../actions/rentRoll";
 import { Button } from "../../Common/Controls/Button";
 import { SearchPicker } from "../../Common/Forms/SearchPicker";
 import { Section } from "../../Common/Layout/Section";
-import { useBottomInset } from "../../Common/Layout/useBottomInset";
 import { ListHeading } from "../../Common/Lists/ListHeading";
 import { RowList } from "../../Common/Lists/RowList";
 import { Callout } from "../../Common/Messages/Callout";
 import { layout, space } from "../../Common/Theme/theme";
 import { KeyFigures } from "../../Deal/KeyFigures";
-import { ButtonBar } from "../ButtonBar";
+import { ButtonBar } from "../../Common/Controls/ButtonBar";
 import { TotalRow, UnitRow } from "../RentRow";
 import { Columns } from "./Columns";
 import { describePlan, describeStep } from "./describeStep";
@@ -31,7 +30,6 @@ const CHANGES_FIRST = ["change", "add", "remove", "keep", "same"];
 export function Preview({ deal, firstGuess, file, onStartOver }) {
   const dispatch = useDispatch();
   const navigation = useNavigation();
-  const inset = useBottomInset();
   const [roll, setRoll] = useState(firstGuess);
   const [refusal, setRefusal] = useState(null);
   const [question, setQuestion] = useState(null);
@@ -113,7 +111,7 @@ export function Preview({ deal, firstGuess, file, onStartOver }) {
           />
         )}
       />
-      <ButtonBar inset={inset}>
+      <ButtonBar>
         <Button
           mode="contained"
           label={i18n.t(
@@ -122,7 +120,7 @@ export function Preview({ deal, firstGuess, file, onStartOver }) {
           )}
           disabled={Boolean(unitsAtImport) || roll.units.length === 0}
           onPress={save}
-          style={styles.main}
+          style={layout.fill}
         />
       </ButtonBar>
       {/* Outside the list: in a browser, a list within a list does not scroll. */}
@@ -141,5 +139,4 @@ export function Preview({ deal, firstGuess, file, onStartOver }) {
 
 const styles = StyleSheet.create({
   cards: { padding: space.m, paddingBottom: 0, gap: space.m },
-  main: { flexGrow: 1 },
 });

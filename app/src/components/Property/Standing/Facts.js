@@ -17,7 +17,7 @@ export function Facts({ deal }) {
   const { property, units } = deal;
   const figures = calculate(deal, "current");
   const cashFlow = shownCashFlow(figures);
-  const money = (value) => format.money(value, currencyOf(property.country));
+  const currency = currencyOf(property.country);
   const building = [
     [i18n.t("Units"), units.length > 0 && unitCount(units)],
     [i18n.t("Area"), figures.area > 0 && format.area(figures.area)],
@@ -56,12 +56,12 @@ export function Facts({ deal }) {
           />
           <ValueRow
             label={i18n.t("Cash flow per month")}
-            value={money(cashFlow)}
+            value={format.money(cashFlow, currency)}
             negative={cashFlow < 0}
           />
           <ValueRow
             label={i18n.t("Annual rent")}
-            value={money(figures.annualRent)}
+            value={format.wholeMoney(figures.annualRent, currency)}
           />
         </Section>
       )}

@@ -1,8 +1,10 @@
 import { StyleSheet, View } from "react-native";
-import { colors, layout, space } from "../Common/Theme/theme";
+import { colors, layout, space } from "../Theme/theme";
+import { useBottomInset } from "../Layout/useBottomInset";
 
-/** Buttons below a list, where they cover no rent. `inset` is the room for a home bar. */
-export function ButtonBar({ inset = 0, children }) {
+/** Buttons below a list, where they cover no figure and no control. */
+export function ButtonBar({ children }) {
+  const inset = useBottomInset();
   return (
     <View style={[styles.bar, { paddingBottom: inset }]}>
       <View style={styles.buttons}>{children}</View>
@@ -18,9 +20,7 @@ const styles = StyleSheet.create({
   },
   buttons: {
     ...layout.readable,
-    ...layout.row,
-    flexWrap: "wrap",
-    gap: space.s,
+    ...layout.buttons,
     paddingHorizontal: space.m,
     paddingVertical: space.s,
   },

@@ -1,5 +1,5 @@
 import { i18n } from "@acquisition-crm/core";
-import { Button } from "../Common/Controls/Button";
+import { Button } from "../Controls/Button";
 
 // Hiding fewer rows than this would save no room.
 const WORTH_HIDING = 3;
