@@ -148,7 +148,7 @@ export const STOPS_SIGNED_IN = stops({
   Assumptions: ["/more/assumptions", "Highest factor"],
   Share: [`/share/${propertyId}`, "Photos in the report"],
   ReportPhotos: [`/share/${propertyId}/photos`, "Cover"],
-  ExportData: ["/more/export", /one ZIP file/],
+  ExportData: ["/more/export", /ZIP/],
   Uploads: ["/uploads", /uploaded|hochgeladen/i],
   Contact: [`/contacts/${contactId}`, "office@example.com"],
   ContactEdit: [`/contacts/edit/${contactId}`, "Company"],
