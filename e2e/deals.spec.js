@@ -1,7 +1,7 @@
-import { readFile } from "node:fs/promises";
 import { picture } from "../server/test/support/samples.js";
 import { newTask } from "../test/support/crmEdits.js";
 import { seriousViolations } from "./support/axe.js";
+import { downloadBy } from "./support/files.js";
 import { seedAccount } from "./support/seed.js";
 import { DEALS, LONG_ADDRESS, LONG_TITLE } from "./support/standingDeals.js";
 import {
@@ -126,13 +126,9 @@ test("a planned viewing refuses a half-typed time, and gives a calendar file", a
   await expect(page.getByRole("alert")).toHaveText("Enter hours and minutes");
 
   await page.getByLabel("Time").fill("14:30");
-  const downloading = page.waitForEvent("download");
-  await press(page, "Add to calendar");
-  const download = await downloading;
-  expect(download.suggestedFilename()).toBe("Viewing · Hafenweg 3.ics");
-  expect(await readFile(await download.path(), "utf8")).toContain(
-    "DTSTART:20310701T123000Z",
-  );
+  const { name, bytes } = await downloadBy(page, "Add to calendar");
+  expect(name).toBe("Viewing · Hafenweg 3.ics");
+  expect(String(bytes)).toContain("DTSTART:20310701T123000Z");
   await expect(shown(page, "1 Jul 2031, 14:30")).toBeVisible();
 });
 

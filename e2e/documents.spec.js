@@ -1,4 +1,5 @@
 import { readFile } from "node:fs/promises";
+import { chooseFiles } from "./support/files.js";
 import {
   addProperty,
   press,
@@ -16,11 +17,11 @@ test("a kept deal's document opens offline on a second device, as a file and nev
 }) => {
   const login = await register(page);
   await addProperty(page);
-  const chooser = page.waitForEvent("filechooser");
-  await press(page, "Add document");
-  await (
-    await chooser
-  ).setFiles({ name: "Exposé.html", mimeType: "text/html", buffer: PAGE });
+  await chooseFiles(page, "Add document", {
+    name: "Exposé.html",
+    mimeType: "text/html",
+    buffer: PAGE,
+  });
   await expect(
     page.getByRole("img", { name: "Document, uploaded" }),
   ).toBeVisible();

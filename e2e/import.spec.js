@@ -3,6 +3,7 @@ import {
   germanText,
   workbook,
 } from "../core/test/support/workbooks.js";
+import { chooseFiles } from "./support/files.js";
 import {
   addProperty,
   button,
@@ -20,11 +21,7 @@ import { expect, test } from "./support/test.js";
 test.use({ serviceWorkers: "allow" });
 
 async function choose(page, name, content) {
-  const chooser = page.waitForEvent("filechooser");
-  await press(page, "Choose a file");
-  await (
-    await chooser
-  ).setFiles({
+  await chooseFiles(page, "Choose a file", {
     name,
     mimeType: "application/octet-stream",
     buffer: Buffer.from(content),

@@ -1,65 +1,45 @@
 import { seriousViolations } from "./support/axe.js";
-import {
-  addProperty,
-  agree,
-  goBack,
-  openTab,
-  press,
-  shown,
-  tryDemo,
-} from "./support/steps.js";
+import { mangledTexts } from "./support/mangledTexts.js";
+import { smallTargets } from "./support/smallTargets.js";
 import { expect, test } from "./support/test.js";
-import { tour } from "./support/tour.js";
-import { startViewing, takePhotos } from "./support/viewingSteps.js";
+import { WITH_CAMERA_AND_MICROPHONE } from "./support/viewingSteps.js";
+import { WALKS } from "./support/walks.js";
 
-test.use({ permissions: ["camera"], viewport: { width: 320, height: 568 } });
+test.use({
+  ...WITH_CAMERA_AND_MICROPHONE,
+  viewport: { width: 320, height: 568 },
+});
 
-test("no screen has a serious accessibility violation or a missing icon", async ({
-  page,
-  server,
-}) => {
-  test.slow();
-  await tour(page, server, async ({ name }) => {
-    expect.soft(await seriousViolations(page), name).toEqual([]);
-    // What the icon library shows for a name that the build has left out.
-    await expect
-      .soft(page.getByText("?", { exact: true }), name)
-      .toHaveCount(0);
+// Polled, since sizes and contrast are right only once a sheet or dialog has come to rest.
+const expectNone = (find, name) =>
+  expect.configure({ soft: true }).poll(find, name).toEqual([]);
+
+for (const [title, walk] of Object.entries(WALKS)) {
+  test(`${title}: all is accessible, and no icon is missing`, async ({
+    page,
+    server,
+  }) => {
+    test.slow();
+    await walk({ page, server }, async (name) => {
+      await expectNone(() => seriousViolations(page), name);
+      await expectNone(() => page.evaluate(smallTargets), name);
+      await expectNone(() => page.evaluate(mangledTexts), name);
+      // What the icon library shows for a name that the build has left out.
+      await expect
+        .soft(page.getByText("?", { exact: true }), name)
+        .toHaveCount(0);
+    });
   });
-});
 
-test("nor has a sheet, a dialog, a picker or a viewing's summary", async ({
-  page,
-}) => {
-  async function check(text) {
-    await expect(shown(page, text).first()).toBeInViewport();
-    // Contrast is measured once it has faded in.
-    await expect.poll(() => seriousViolations(page), text).toEqual([]);
-  }
-  await tryDemo(page);
-  await addProperty(page);
+  test.describe(() => {
+    test.use({ locale: "de-DE" });
 
-  await press(page, "Move to…");
-  await check("Viewing planned");
-  await page.getByRole("radio", { name: "Offer" }).click();
-
-  await press(page, "Delete property");
-  await check("Delete this property?");
-  await agree(page, "Cancel");
-
-  await press(page, "Edit");
-  await press(page, /^Country/);
-  await check("Albania");
-  await press(page, "Close");
-  await goBack(page);
-
-  await openTab(page, "Calculation");
-  await press(page, /^Factor —, /);
-  await check("price ÷ annual rent");
-  await press(page, "Close");
-
-  await startViewing(page);
-  await takePhotos(page, 1);
-  await press(page, "Summary");
-  await check("Started");
-});
+    test(`${title}: no German text is cut off`, async ({ page, server }) => {
+      test.slow();
+      await walk({ page, server }, async (name) => {
+        await expect(page.locator("html")).toHaveAttribute("lang", "de");
+        await expectNone(() => page.evaluate(mangledTexts), name);
+      });
+    });
+  });
+}

@@ -1,4 +1,3 @@
-import { readFile } from "node:fs/promises";
 import { pdfText } from "../core/test/support/pdfText.js";
 import { usualDeal } from "../core/test/support/reportDeals.js";
 import {
@@ -16,6 +15,7 @@ import {
   newUnit,
 } from "../test/support/edits.js";
 import { scenarioPage, unfold } from "./support/calculation.js";
+import { downloadBy } from "./support/files.js";
 import { catchLinks } from "./support/otherApps.js";
 import { seedAccount } from "./support/seed.js";
 import {
@@ -86,17 +86,6 @@ async function openDeal(page, server) {
   await signIn(page, login);
   await press(page, /^Eckhaus Lindenstraße,/);
   return files;
-}
-
-async function downloadBy(page, name) {
-  const [download] = await Promise.all([
-    page.waitForEvent("download"),
-    press(page, name),
-  ]);
-  return {
-    name: download.suggestedFilename(),
-    bytes: await readFile(await download.path()),
-  };
 }
 
 const picturesIn = (bytes) =>

@@ -1,5 +1,6 @@
 // What a person does in a viewing, by the names that they see.
 import { expect } from "@playwright/test";
+import { chooseFiles } from "./files.js";
 import { button, openTab, press, shown } from "./steps.js";
 import { said } from "./words.js";
 
@@ -38,12 +39,8 @@ export async function takePhotos(page, count) {
   await expect(button(page, "Take photo")).toBeVisible();
 }
 
-/** `files` are paths, or Playwright's `{ name, mimeType, buffer }`. */
-export async function pickFromGallery(page, files) {
-  const chooser = page.waitForEvent("filechooser");
-  await press(page, "Gallery");
-  await (await chooser).setFiles(files);
-}
+export const pickFromGallery = (page, files) =>
+  chooseFiles(page, "Gallery", files);
 
 export async function recordNote(page, seconds) {
   await press(page, "Record");
