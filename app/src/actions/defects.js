@@ -1,7 +1,7 @@
 // Defects, and what a viewing finds in a unit. Both are stored with the first thing entered.
 import { RESERVED, i18n, unitVisitId } from "@acquisition-crm/core";
-import { selectRecord } from "../reducers/records";
-import { attempt, saveEdits, saveWhileTyping } from "./records";
+import { recordsStored, selectRecord } from "../reducers/records";
+import { attempt, readStored, saveEdits, saveWhileTyping } from "./records";
 
 /** A stored defect takes only what changes, so that another device's edits stay. */
 function defectEdit(state, { id, ...defect }, changes) {
