@@ -129,7 +129,9 @@ export function createRoom({ db, settings, log }) {
      * far, which throws once there is no room to go on.
      */
     async forUpload(userId, bytes, work) {
-      const held = Math.min(bytes, HELD_AHEAD_BYTES);
+      const heldAfter = (arrived) =>
+        Math.min(bytes - arrived, HELD_AHEAD_BYTES);
+      const upload = { userId, bytes, held: heldAfter(0) };
       await tryWriting(dataDir);
       const stored = await bytesStoredBy(db, userId);
       if (stored + bytesArriving(userId) + bytes > quotaBytes) {
@@ -137,11 +139,12 @@ export function createRoom({ db, settings, log }) {
         throw accountFull();
       }
       function checkRoom(arrived) {
-        if (arrived <= held || unclaimed() >= 0) return;
+        upload.held = heldAfter(arrived);
+        if (arrived <= HELD_AHEAD_BYTES || unclaimed() >= 0) return;
         lastRefusedBytes = bytes;
         throw refusal("server_full");
       }
-      return holding({ userId, bytes, held }, () => work(checkRoom));
+      return holding(upload, () => work(checkRoom));
     },
 
     /** Runs `work` if a passing copy of `bytes` fits, which counts towards no quota. */
