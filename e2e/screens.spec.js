@@ -1,6 +1,7 @@
 import { seriousViolations } from "./support/axe.js";
 import { mangledTexts } from "./support/mangledTexts.js";
 import { smallTargets } from "./support/smallTargets.js";
+import { OVERLONG } from "./support/standingDeals.js";
 import { expect, test } from "./support/test.js";
 import { WITH_CAMERA_AND_MICROPHONE } from "./support/viewingSteps.js";
 import { WALKS } from "./support/walks.js";
@@ -14,6 +15,9 @@ test.use({
 const expectNone = (find, name) =>
   expect.configure({ soft: true }).poll(find, name).toEqual([]);
 
+const cutOffWords = async (page) =>
+  (await page.evaluate(mangledTexts)).filter((text) => !OVERLONG.test(text));
+
 for (const [title, walk] of Object.entries(WALKS)) {
   test(`${title}: all is accessible, and no icon is missing`, async ({
     page,
@@ -23,7 +27,7 @@ for (const [title, walk] of Object.entries(WALKS)) {
     await walk({ page, server }, async (name) => {
       await expectNone(() => seriousViolations(page), name);
       await expectNone(() => page.evaluate(smallTargets), name);
-      await expectNone(() => page.evaluate(mangledTexts), name);
+      await expectNone(() => cutOffWords(page), name);
       // What the icon library shows for a name that the build has left out.
       await expect
         .soft(page.getByText("?", { exact: true }), name)
@@ -38,7 +42,7 @@ for (const [title, walk] of Object.entries(WALKS)) {
       test.slow();
       await walk({ page, server }, async (name) => {
         await expect(page.locator("html")).toHaveAttribute("lang", "de");
-        await expectNone(() => page.evaluate(mangledTexts), name);
+        await expectNone(() => cutOffWords(page), name);
       });
     });
   });

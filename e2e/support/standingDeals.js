@@ -25,6 +25,9 @@ export const LONG_TITLE =
 export const LONG_ADDRESS =
   "objektbetreuung.wohnungseigentum.mitteldeutschland@grundstuecksverwaltungsgesellschaft.example";
 
+/** The crowded deal's names, which a card, a row or a header may shorten. */
+export const OVERLONG = /Hinterhaus|Teilungserklärung|Grundstücksverwaltung/;
+
 function dealOf({ title, purchasePrice, precision, each, units }) {
   const address = {
     street: "Lindenstraße",

@@ -165,7 +165,7 @@ export const STOPS_SIGNED_IN = stops({
   SyncStatus: ["/more/sync-status", "Sync now"],
   RecentlyDeleted: [
     "/more/recently-deleted",
-    "Task: Order the land register extract",
+    /Order the land register extract/,
   ],
   ChangePassword: ["/more/password", "Current password"],
   Privacy: ["/more/privacy", "What leaves this device"],

@@ -70,9 +70,12 @@ function problemsOf({ count, ...values }) {
 function FiguresWithDraft({ form, deal, unit, others }) {
   const { values } = fromTexts(useWatch({ control: form.control }), NUMBERS);
   const drafts = unit ? [{ ...unit, ...values }] : unitsFrom(values, others);
+  // An untouched first unit would show a red cash flow before anything was entered.
+  const isBlank = !unit && values.area == null && values.currentRent == null;
+  const units = isBlank ? others : [...others, ...drafts];
   return (
     <KeyFigures
-      figures={calculate({ ...deal, units: [...others, ...drafts] }, "current")}
+      figures={calculate({ ...deal, units }, "current")}
       currency={currencyOf(deal.property.country)}
     />
   );

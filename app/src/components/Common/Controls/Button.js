@@ -36,7 +36,7 @@ export function Button({
 }
 
 const styles = StyleSheet.create({
-  button: { borderRadius: RADIUS },
+  button: { borderRadius: RADIUS, justifyContent: "center" },
   content: { minHeight: TOUCH_SIZE },
   label: { fontSize: 15 },
   narrowLabel: { marginHorizontal: space.m },
