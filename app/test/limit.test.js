@@ -218,4 +218,9 @@ test("a property with no units shows no negative figure on any tab", async () =>
   expect(
     screen.queryAllByText(/−€|NaN/, { includeHiddenElements: true }),
   ).toEqual([]);
+
+  await press("Add unit");
+  expect(screen.getByLabelText("Cash flow —")).toBeOnTheScreen();
+  await fillIn({ "Current rent": "650" });
+  expect(screen.getByLabelText("Cash flow −€1,000")).toBeOnTheScreen();
 });

@@ -59,7 +59,10 @@ export const SCENES = {
 
   More: question("Delete account", "Delete your account?"),
   Overview: question("Delete property", "Delete this property?"),
-  RecentlyDeleted: question("Delete all for good", "Delete all for good?"),
+  RecentlyDeleted: question(
+    /^(Delete for good|Endgültig löschen):/,
+    "Delete for good?",
+  ),
   Photo: question("Delete photo", "Delete this photo?"),
 
   async Calculation(page, look) {

@@ -6,9 +6,11 @@ import { useReorderableDrag } from "react-native-reorderable-list";
 import { useSelector } from "react-redux";
 import { selectDeal, selectLimit } from "../../reducers/deals";
 import { format } from "../Common/Text/format";
+import { useToday } from "../Common/Text/useClock";
 import { IconButton } from "../Common/Controls/IconButton";
 import { singleTap } from "../Common/Controls/singleTap";
 import { RADIUS, TOUCH_SIZE, layout, space, text } from "../Common/Theme/theme";
+import { describeDue } from "../Deal/Due";
 import { LimitGauge, describeLimit } from "../Deal/LimitGauge";
 import { CardCover, CardTask, useNextTask } from "./CardDetails";
 import { holdScrolling } from "./holdScrolling";
@@ -21,10 +23,12 @@ export const Card = memo(function Card({ propertyId, onMove }) {
   const deal = useSelector((state) => selectDeal(state, propertyId));
   const limit = useSelector((state) => selectLimit(state, propertyId));
   const task = useNextTask(propertyId);
+  const today = useToday();
   if (!deal) return null;
 
   const { title, city, country, purchasePrice } = deal.property;
   const { factor } = calculate(deal, "current");
+  const place = city || i18n.t("No city");
   const price = format.money(purchasePrice, currencyOf(country));
 
   return (
@@ -33,10 +37,11 @@ export const Card = memo(function Card({ propertyId, onMove }) {
         role="button"
         aria-label={[
           title,
-          city,
+          place,
           price,
           i18n.t("factor {factor}", { factor: format.factor(factor) }),
-          describeLimit(limit),
+          ...describeLimit(limit),
+          task && describeDue(task, today),
           task?.title,
         ]
           .filter(Boolean)
@@ -58,7 +63,7 @@ export const Card = memo(function Card({ propertyId, onMove }) {
               {title}
             </Text>
             <Text numberOfLines={1} style={text.muted}>
-              {city || i18n.t("No city")}
+              {place}
             </Text>
           </View>
         </View>

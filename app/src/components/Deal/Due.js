@@ -4,20 +4,29 @@ import { format } from "../Common/Text/format";
 import { useToday } from "../Common/Text/useClock";
 import { colors } from "../Common/Theme/theme";
 
-/** When a task is due, or was completed, as part of a line of text. Overdue stands out. */
-export function Due({ task: { status, dueDate, dueTime, completedAt } }) {
-  const today = useToday();
+const isOverdue = ({ status, dueDate }, today) =>
+  status !== "done" && dueDate < today;
+
+/** When a task is due, or was completed. */
+export function describeDue(task, today) {
+  const { status, dueDate, dueTime, completedAt } = task;
   if (status === "done" && completedAt)
     return i18n.t("Done {date}", { date: format.date(completedAt) });
+  if (isOverdue(task, today))
+    return i18n.t("Overdue since {date}", { date: format.day(dueDate) });
 
   const day = dueDate === today ? i18n.t("Today") : format.day(dueDate);
-  const when = dueTime ? `${day}, ${format.timeOfDay(dueTime)}` : day;
-  return status === "done" || dueDate >= today ? (
-    when
+  return dueTime ? `${day}, ${format.timeOfDay(dueTime)}` : day;
+}
+
+/** The same as part of a line of text, in which overdue stands out. */
+export function Due({ task }) {
+  const today = useToday();
+  const words = describeDue(task, today);
+  return isOverdue(task, today) ? (
+    <Text style={styles.overdue}>{words}</Text>
   ) : (
-    <Text style={styles.overdue}>
-      {i18n.t("Overdue since {date}", { date: format.day(dueDate) })}
-    </Text>
+    words
   );
 }
 

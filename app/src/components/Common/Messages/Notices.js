@@ -8,7 +8,7 @@ import { useDispatch, useSelector } from "react-redux";
 import { undoSave } from "../../../actions/records";
 import { noticeDismissed, selectNotice } from "../../../reducers/notice";
 import { useBottomInset } from "../Layout/useBottomInset";
-import { colors, layout } from "../Theme/theme";
+import { TOUCH_SIZE, colors, layout } from "../Theme/theme";
 
 const NOTICE_MS = 3000;
 const UNDO_MS = 8000;
@@ -40,7 +40,7 @@ export function Notices() {
         visible
         key={message + undo?.[0]?.id}
         duration={Math.max(0, endOf(notice) - Date.now())}
-        action={action || undefined}
+        action={action ? { ...action, contentStyle: styles.action } : undefined}
         onDismiss={dismiss}
         elevation={0}
         wrapperStyle={styles.wrapper}
@@ -55,5 +55,6 @@ export function Notices() {
 const styles = StyleSheet.create({
   bar: { backgroundColor: colors.text },
   wrapper: { ...layout.readable, position: "relative", paddingBottom: 0 },
+  action: { minHeight: TOUCH_SIZE },
   notice: { margin: 0, backgroundColor: colors.text },
 });
