@@ -20,42 +20,48 @@ export const MAP = "map";
 
 const PICTURE_HEIGHT = 216;
 const MAP_WIDTH = 186;
+const CREDIT_HEIGHT = 18;
 const COLUMN_GAP = 20;
 
-function picturesRow({ isMapExact }, pictures) {
-  const [hasCover, hasMap] = [COVER, MAP].map((name) => name in pictures);
-  if (!hasCover && !hasMap) return [];
-  const picture = (image, width) => ({
-    width,
-    stack: [{ image, cover: { width, height: PICTURE_HEIGHT } }],
-  });
-  // The map's own credit is cropped away with its edge.
+const picture = (image, width, ...above) => ({
+  width,
+  stack: [{ image, cover: { width, height: PICTURE_HEIGHT } }, ...above],
+});
+
+// Cropping cuts through the map's own credit, so a strip with the whole one covers it.
+function creditedMap({ isMapExact }, width) {
   const credit = isMapExact
     ? i18n.t("Map © OpenStreetMap contributors")
     : i18n.t("Approximate position. Map © OpenStreetMap contributors");
+  const strip = {
+    type: "rect",
+    x: -1,
+    y: 0,
+    w: width + 2,
+    h: CREDIT_HEIGHT + 1,
+    color: "white",
+  };
+  return picture(
+    MAP,
+    width,
+    { canvas: [strip], marginTop: -CREDIT_HEIGHT },
+    small(credit, {
+      fontSize: 7,
+      alignment: "right",
+      relativePosition: { x: -CELL_PADDING, y: 2 - CREDIT_HEIGHT },
+    }),
+  );
+}
 
-  return [
-    {
-      marginTop: GAP,
-      columnGap: GAP / 2,
-      columns:
-        hasCover && hasMap
-          ? [
-              picture(COVER, WIDTH - MAP_WIDTH - GAP / 2),
-              picture(MAP, MAP_WIDTH),
-            ]
-          : [picture(hasCover ? COVER : MAP, WIDTH)],
-    },
-    ...(hasMap
-      ? [
-          small(credit, {
-            fontSize: 7,
-            alignment: "right",
-            margin: [0, 2, CELL_PADDING, -8],
-          }),
-        ]
-      : []),
-  ];
+function picturesRow(content, pictures) {
+  const [hasCover, hasMap] = [COVER, MAP].map((name) => name in pictures);
+  const columns = [
+    hasCover && picture(COVER, hasMap ? WIDTH - MAP_WIDTH - GAP / 2 : WIDTH),
+    hasMap && creditedMap(content, hasCover ? MAP_WIDTH : WIDTH),
+  ].filter(Boolean);
+  return columns.length > 0
+    ? [{ marginTop: GAP, columnGap: GAP / 2, columns }]
+    : [];
 }
 
 function facts({ building, purchase }) {
