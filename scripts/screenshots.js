@@ -1,18 +1,15 @@
 // Takes the README's screenshots from the web build, with an invented deal and drawn photos.
+// It needs Poppler's pdftoppm for the report's page.
+import { execFileSync } from "node:child_process";
 import { chromium, expect } from "@playwright/test";
 import sharp from "sharp";
 import { openCalculation, swipeTo } from "../e2e/support/calculation.js";
 import { PHONE, launchOptions } from "../e2e/support/chromium.js";
+import { downloadBy } from "../e2e/support/files.js";
 import { seedAccount } from "../e2e/support/seed.js";
+import { fillIn, openTab, press, shown } from "../e2e/support/steps.js";
 import {
-  button,
-  field,
-  goBack,
-  openTab,
-  press,
-  shown,
-} from "../e2e/support/steps.js";
-import {
+  finishViewing,
   goToStep,
   pickFromGallery,
   rate,
@@ -21,63 +18,43 @@ import {
 import { startTestServer } from "../server/test/support/testServer.js";
 import { startTileServer } from "../server/test/support/tileServer.js";
 import { newProperty, newUnit } from "../test/support/edits.js";
+import { drawFacade, drawRoof } from "./support/drawnPhotos.js";
 import { fromRoot } from "./support/run.js";
 
 const POSITION = { latitude: 51.3412, longitude: 12.3689, accuracy: 9 };
 
-function building(
-  [street, number, city, purchasePrice, flats, rent],
-  boardOrder,
-) {
-  const property = newProperty({
-    ...{ title: `${street} ${number}`, street, number, city, country: "DE" },
-    ...{ lat: POSITION.latitude, lng: POSITION.longitude },
-    ...{
-      purchasePrice,
-      boardOrder,
-      yearBuilt: 1968,
-      stage: boardOrder < 4 ? "new" : "viewingPlanned",
-    },
-  });
-  const propertyId = property.id;
-  const flat = (_, index) =>
-    newUnit({
-      propertyId,
-      label: `Flat ${index + 1}`,
-      area: 70,
-      currentRent: rent,
-      targetRent: index < 9 ? rent + 175 : null,
-    });
-  const fields = {
+const property = newProperty({
+  street: "Lindenstraße",
+  number: "12",
+  city: "Leipzig",
+  country: "DE",
+  lat: POSITION.latitude,
+  lng: POSITION.longitude,
+  purchasePrice: 1_850_000,
+  yearBuilt: 1968,
+  plotArea: 640,
+  landValuePerM2: 520,
+});
+const propertyId = property.id;
+const inputs = {
+  entity: "CalcInputs",
+  id: propertyId,
+  fields: {
     propertyId,
-    equity: purchasePrice / 4,
-    mgmtPerMonth: 25 * flats,
+    equity: 520_000,
+    mgmtPerMonth: 300,
     reservePerM2Year: 9,
-  };
-  return [
-    property,
-    { entity: "CalcInputs", id: propertyId, fields },
-    ...Array.from({ length: flats }, flat),
-  ];
-}
-
-const BUILDINGS = [
-  ["Lindenstraße", "12", "Leipzig", 1_800_000, 12, 630],
-  ["Am Mühlgraben", "3", "Münster", 2_350_000, 10, 790],
-  ["Gärtnerweg", "7", "Halle", 640_000, 8, 455],
-  ["Hafenstraße", "41", "Lübeck", 1_150_000, 9, 585],
-  ["Schillerplatz", "2", "Kassel", 980_000, 6, 720],
-];
-
-async function facade([wall, scale], index) {
-  const svg = `<svg xmlns="http://www.w3.org/2000/svg" width="600" height="600">
-    <pattern id="bay" width="100" height="140" patternUnits="userSpaceOnUse" patternTransform="scale(${scale})">
-      <path d="M0 0h100v140H0z" fill="${wall}"/><path d="M0 130h100v5H0z" fill="#0002"/>
-      <path d="M26 28h48v76H26zM50 52v52M26 52h48" fill="#51657a" stroke="#fff" stroke-width="4"/>
-    </pattern><path d="M0 0h600v600H0z" fill="url(#bay)"/></svg>`;
-  const buffer = await sharp(Buffer.from(svg)).jpeg().toBuffer();
-  return { name: `${index}.jpg`, mimeType: "image/jpeg", buffer };
-}
+  },
+};
+const flats = Array.from({ length: 12 }, (_, index) =>
+  newUnit({
+    propertyId,
+    label: `Flat ${index + 1}`,
+    area: 70,
+    currentRent: 630,
+    targetRent: index < 9 ? 805 : null,
+  }),
+);
 
 const tiles = await startTileServer();
 const server = await startTestServer({
@@ -92,45 +69,64 @@ const page = await browser.newPage({
   geolocation: POSITION,
 });
 
-async function save(name) {
-  await page.evaluate(() => document.activeElement.blur());
-  await page.waitForTimeout(1000);
-  await sharp(await page.screenshot())
+const write = (name, picture) =>
+  sharp(picture)
     .png({ palette: true })
     .toFile(fromRoot(`docs/screenshots/${name}.png`));
+
+async function save(name) {
+  await page.evaluate(() => document.activeElement.blur());
+  await page.mouse.move(0, 0);
+  await page.waitForTimeout(1000);
+  await write(name, await page.screenshot());
+}
+
+async function addPhotos(...drawings) {
+  await pickFromGallery(page, await Promise.all(drawings));
+  await expect(shown(page, `${drawings.length} photos`)).toBeVisible();
 }
 
 await openCalculation(
   page,
-  await seedAccount(server, BUILDINGS.flatMap(building)),
+  await seedAccount(server, [property, inputs, ...flats]),
 );
-await swipeTo(page, "target");
-await save("calculation");
-await openTab(page, "Overview");
-await expect(button(page, "Street view")).toBeEnabled();
-await save("overview");
-await goBack(page);
-await save("board");
-
-await press(page, /^Lindenstraße 12,/);
 await page.context().setOffline(true);
 await page.context().setGeolocation(POSITION);
 await startViewing(page);
+await rate(page, 2);
+await press(page, "Add defect");
+await fillIn(page, {
+  "What is wrong": "Roof leaks, tiles missing",
+  Cost: "95,000",
+});
+await addPhotos(drawRoof(1), drawRoof(2));
+await save("defect");
+await press(page, "Done");
 await goToStep(page, "Facade");
 await rate(page, 4);
-await field(page, "Comment").fill(
-  "Repainted three years ago. Hairline cracks over the door.",
-);
-const views = [
-  ["#e6cfa3", 1],
-  ["#d9b98c", 2],
-  ["#c98f6b", 1.5],
-];
-await pickFromGallery(page, await Promise.all(views.map(facade)));
-await expect(shown(page, "3 photos")).toBeVisible();
-await save("viewing");
-await press(page, "3 uploads pending");
-await save("uploads");
+await addPhotos(drawFacade("#e6cfa3", 1), drawFacade("#d9b98c", 2));
+await finishViewing(page);
+await page.context().setOffline(false);
+
+await openTab(page, "Overview");
+for (const Amount of ["1,720,000", "1,820,000"]) {
+  await press(page, "Add offer");
+  await fillIn(page, { Amount });
+  await press(page, "Save");
+}
+await shown(page, "Stage").evaluate((row) => row.scrollIntoView());
+await save("offers");
+
+await openTab(page, "Calculation");
+await swipeTo(page, "target");
+await swipeTo(page, "achievable");
+await save("calculation");
+
+await openTab(page, "Overview");
+await press(page, "Share");
+const { bytes } = await downloadBy(page, /^Deal report/);
+const firstPage = ["-png", "-singlefile", "-r", "110", "-"];
+await write("report", execFileSync("pdftoppm", firstPage, { input: bytes }));
 
 await browser.close();
 await Promise.all([server.close(), tiles.close()]);
