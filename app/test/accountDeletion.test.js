@@ -23,6 +23,7 @@ import {
   syncNow,
 } from "./support/app";
 import { backend } from "./support/backend";
+import { catchLog } from "./support/log";
 import { audio } from "./support/phone/audio";
 import { disk } from "./support/phone/disk";
 import { setNetwork } from "./support/phone/network";
@@ -80,6 +81,7 @@ beforeEach(async () => {
 
 test("a wipe takes the account's reminders and unsaved recordings, and no other's", async () => {
   await recordFor(1000);
+  catchLog();
   audio.recording.dieAfter(6000);
   await remember("viewing/another", { step: "roof" });
   await openMore();

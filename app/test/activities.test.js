@@ -31,7 +31,10 @@ test("check 10: a card moved to Offer is there, and its Activities show the move
   await screen.findByRole("button", { name: "Offer, 1" });
   // A phone reports the scroll that follows the move, and only then is the column drawn.
   fireEvent.scroll(screen.getByLabelText("Offer column"), {
-    nativeEvent: { contentOffset: { x: 990 } },
+    nativeEvent: {
+      contentOffset: { x: 990 },
+      layoutMeasurement: { width: 750 },
+    },
   });
   expect(
     await within(screen.getByLabelText("Offer column")).findByText(

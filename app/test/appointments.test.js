@@ -12,6 +12,7 @@ import {
   seed,
   stored,
 } from "./support/app";
+import { catchLog } from "./support/log";
 import { createEventInCalendarAsync } from "./support/phone/calendar";
 import { pickDate } from "./support/phone/datePicker";
 import { startViewing } from "./support/viewingSteps";
@@ -79,7 +80,7 @@ test("where no calendar takes it, the task is saved and the person is told", asy
     createEventInCalendarAsync.mockRejectedValue(
       new Error("No Activity found"),
     );
-  jest.spyOn(console, "error").mockImplementationOnce(() => {});
+  catchLog();
   await press(/^Lindenstraße 12/);
   await press("Plan viewing");
   await press("Add to calendar");

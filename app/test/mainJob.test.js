@@ -87,7 +87,9 @@ test("a failed write tells the person, and the form keeps what was typed", async
     .mockRejectedValueOnce(new Error("The disk is full."));
   await press("Save");
   expect(
-    await screen.findByText("Not saved. The disk is full."),
+    await screen.findByText(
+      "Not saved. This device is full. Free some storage.",
+    ),
   ).toBeOnTheScreen();
 
   await press("Save");

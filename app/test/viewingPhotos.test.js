@@ -10,6 +10,7 @@ import {
   relaunch,
   stored,
 } from "./support/app";
+import { catchLog } from "./support/log";
 import { camera, somePhoto } from "./support/phone/camera";
 import { caches, urisUnder } from "./support/phone/disk";
 import { gallery } from "./support/phone/gallery";
@@ -121,6 +122,7 @@ test.each([
   ["is cancelled", () => []],
   ["fails", () => Promise.reject(new Error("Cannot load representation"))],
 ])("a picker that %s leaves nothing waiting", async (_, pick) => {
+  catchLog();
   picker.pick = jest.fn(pick);
   await press("Gallery");
   await waitFor(() => expect(picker.pick).toHaveBeenCalled());
@@ -129,10 +131,12 @@ test.each([
 });
 
 test("a shot that fails says so, and the next one works", async () => {
+  const log = catchLog();
   camera.expose = jest.fn(somePhoto).mockRejectedValueOnce(new Error("Busy."));
   await press("Take photo");
   await pressOn(await shutter());
   await screen.findByText("The photo was not taken. Try again.");
+  expect(log).toHaveBeenCalledWith(new Error("Busy."));
   await pressOn(await shutter());
   await screen.findByText("1 photo");
 });

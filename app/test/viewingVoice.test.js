@@ -13,6 +13,7 @@ import {
   syncNow,
 } from "./support/app";
 import { backend } from "./support/backend";
+import { catchLog } from "./support/log";
 import { setAppState } from "./support/phone/appState";
 import { RECORDED, audio } from "./support/phone/audio";
 import { awakeFor } from "./support/phone/keepAwake";
@@ -70,6 +71,7 @@ test("a call interrupts a recording at 8 s, and those 8 s are saved and queued",
 
 test("a recorder that fails at 8 s leaves those 8 s", async () => {
   await recordFor(8000);
+  catchLog();
   await act(async () => audio.recording.fail());
 
   await screen.findByText(INTERRUPTED);
@@ -89,6 +91,7 @@ test("the first recording starts once the permission prompt has gone", async () 
 });
 
 test("a microphone that is in use says so, and leaves playback on the speaker", async () => {
+  catchLog();
   audio.isBusy = true;
   await press("Record");
   await screen.findByText(/^The recording did not start/);
@@ -215,6 +218,7 @@ test("notes play one at a time, through the speaker, and can be deleted", async 
 test("a note that the player cannot read says so, and frees the player", async () => {
   await recordNote(5000);
   await press("Play voice note 1");
+  catchLog();
   await act(async () => audio.sound.fail());
   await screen.findByText(/^This voice note cannot be played/);
   expect(audio.sound).toBeNull();

@@ -15,6 +15,7 @@ import {
   submitLogin,
 } from "./support/app";
 import { backend } from "./support/backend";
+import { catchLog } from "./support/log";
 import { RECORDED, audio } from "./support/phone/audio";
 import { wakeInBackground } from "./support/phone/backgroundFetch";
 import {
@@ -43,6 +44,7 @@ const recoverAgain = () =>
   act(() => createStore().dispatch(recoverRecordings()));
 
 async function kill(length = CUT) {
+  catchLog();
   audio.recording.dieAfter(length);
   screen.unmount();
   await closeWorkspace();
@@ -105,7 +107,7 @@ test("what was said before a kill is back in its step, once, and uploads and pla
 
 test("another account does not get it, and it waits for its own", async () => {
   await kill();
-  await signOut();
+  await signOut({ byPerson: true });
   launch();
   await submitLogin("Create account", { ...LOGIN, email: "other@example.com" });
   await boardIsOpen();

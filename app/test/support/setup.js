@@ -13,6 +13,9 @@ jest.mock(
   () => require("react-native-safe-area-context/jest/mock").default,
 );
 jest.mock("react-native-webview", () => ({ WebView: "WebView" }));
+jest.mock("@gorhom/bottom-sheet/src/utilities/findNodeHandle", () => ({
+  findNodeHandle: () => 1,
+}));
 jest.mock("@expo/vector-icons/MaterialCommunityIcons", () =>
   Object.assign((props) => require("react").createElement("Icon", props), {
     loadFont: async () => {},
@@ -82,6 +85,11 @@ for (const name of readdirSync(`${__dirname}/phone`))
 require("./backend");
 
 configure({ asyncUtilTimeout: 10_000 });
+
+// The whole app runs on real timers, so it also renders between a test's steps, outside any `act`.
+beforeEach(() => {
+  globalThis.IS_REACT_ACT_ENVIRONMENT = false;
+});
 
 // Where it sees Node's Buffer, which no phone has, it takes Expo's TextDecoder for a complete one.
 jest.mock("@exodus/bytes/encoding-lite.js", () => {
