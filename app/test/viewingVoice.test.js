@@ -71,7 +71,6 @@ test("a call interrupts a recording at 8 s, and those 8 s are saved and queued",
 
 test("a recorder that fails at 8 s leaves those 8 s", async () => {
   await recordFor(8000);
-  catchLog();
   await act(async () => audio.recording.fail());
 
   await screen.findByText(INTERRUPTED);

@@ -7,6 +7,8 @@ import {
   EncodedPacketSink,
   FilePathSource,
   Input,
+  LogLevel,
+  Logging,
   MATROSKA,
   MP3,
   MP4,
@@ -16,6 +18,9 @@ import {
   WEBM,
 } from "mediabunny";
 import { LIMITS } from "#core";
+
+// It would only repeat what the errors below say.
+Logging.level = LogLevel.Errors;
 
 export const SAMPLE_RATE = 16_000;
 
