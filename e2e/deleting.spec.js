@@ -90,7 +90,7 @@ test("text in an open form outlasts “Delete for good” on another device", as
   await addProperty(page);
   await syncNow(page);
   await press(page, /^Lindenstraße 12/);
-  await press(page, "Edit property");
+  await press(page, "Edit");
   await fillIn(page, { Title: "Corner house" });
 
   await signIn(secondDevice, login);
