@@ -100,4 +100,5 @@ test("a phone's AAC that breaks off plays in the browser", async ({
   await press(page, "Play voice note 1");
   await expect(shown(page, /^0:0[1-9] \/ 0:03$/)).toBeVisible();
   await expect(shown(page, "0:03")).toBeVisible();
+  await expect(shown(page, /cannot be played/)).toHaveCount(0);
 });
