@@ -121,15 +121,15 @@ async function mailBroker(page) {
 async function setTasks(page) {
   await goBack(page);
   await openTab(page, "Tasks");
-  for (const title of ["Call the bank", "Ask for the rent roll"]) {
+  for (const title of ["Ring the bank", "Ask for the rent roll"]) {
     await press(page, "Add task");
     await fillIn(page, { Title: title });
     await press(page, `${said("Property")}: ${said("None")}`);
     await press(page, new RegExp(`^${TITLE}`));
     await press(page, "Save");
   }
-  await page.getByRole("checkbox", { name: "Call the bank" }).click();
-  await expect(shown(page, "Moved to Done: Call the bank")).toBeVisible();
+  await page.getByRole("checkbox", { name: "Ring the bank" }).click();
+  await expect(shown(page, "Moved to Done: Ring the bank")).toBeVisible();
 }
 
 async function reconnect(page) {
@@ -157,7 +157,7 @@ async function findItAll(page, { photosPerStop, factors, price }) {
   await offer.click();
   await openTab(page, "Activities");
   await expect(page.getByRole("article")).toHaveText([
-    entry("Completed: Call the bank"),
+    entry("Completed: Ring the bank"),
     /Our offer/,
     entry("Moved from Viewed to Offer"),
     price,

@@ -4,7 +4,7 @@ import path from "node:path";
 import { selector } from "./bulkSql.js";
 import { filingKey } from "./spelling.js";
 
-export const FORMAT = 1;
+const FORMAT = 1;
 
 export const indexFile = (dataDir) => path.join(dataDir, "addresses.sqlite");
 

@@ -48,7 +48,7 @@ export const number = ({ text, value }, style) =>
     ...style,
   });
 
-export const strong = (cells) => cells.map((cell) => ({ ...cell, bold: true }));
+const strong = (cells) => cells.map((cell) => ({ ...cell, bold: true }));
 
 export const shaded = (cells) =>
   strong(cells).map((cell) => ({ ...cell, fillColor: INK.tint }));
