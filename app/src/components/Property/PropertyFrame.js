@@ -2,6 +2,7 @@ import { i18n } from "@acquisition-crm/core";
 import { useLayoutEffect } from "react";
 import { useSelector } from "react-redux";
 import { selectProperty } from "../../reducers/deals";
+import { framedScreen } from "../Common/Layout/framedScreen";
 import { Gone } from "../Common/Messages/Gone";
 import { PropertyIdContext } from "../Deal/useDeal";
 
@@ -16,6 +17,12 @@ export function PropertyFrame({ route, navigation, children }) {
     [navigation, title],
   );
 
-  if (title === undefined) return <Gone noun="property" />;
+  // The tabs show the warning about overtaken work, which is needed most when they are gone.
+  if (title === undefined)
+    return framedScreen({
+      route,
+      navigation,
+      children: <Gone noun="property" />,
+    });
   return <PropertyIdContext value={propertyId}>{children}</PropertyIdContext>;
 }
