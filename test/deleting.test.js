@@ -57,6 +57,7 @@ async function startWorld(t) {
   return {
     server,
     tokens,
+    time,
     open,
     a,
     b,
@@ -362,6 +363,21 @@ test("rescued work that is deleted for good before it is sent leaves the server'
   await a.failToSync();
   await a.bin.erase([unit]);
   await syncAll(a);
+  assert.deepEqual(await recordsOnDevice(a), await recordsOnServer(a));
+});
+
+test("a delete that meets a tombstone still beats an earlier restore", async (t) => {
+  const { a, b, open, time, unit, onServer } = await startWorld(t);
+  const c = await open();
+  await a.save(changing(unit, { deleted: true }));
+  await syncAll(a, b, c);
+  time.jump(1000);
+  for (const device of [a, b]) await device.bin.restore([unit]);
+  time.jump(1000);
+  await b.save(changing(unit, { deleted: true }));
+  await c.bin.erase([unit]);
+  await syncAll(c, b, a);
+  assert.equal((await onServer(unit)).deleted, true);
   assert.deepEqual(await recordsOnDevice(a), await recordsOnServer(a));
 });
 

@@ -29,6 +29,16 @@ export function rescued(entity, tombstone, device) {
   return applyAutomaticEdit(entity, merged, { erased: false });
 }
 
+/** A tombstone takes the stamps of a later deletion, so that no earlier restore can beat that. */
+export function deletedAgain(entity, tombstone, device) {
+  const changedAt = Object.fromEntries(
+    ["deleted", "erased"]
+      .filter((state) => device[state])
+      .map((state) => [state, device.changedAt[state]]),
+  );
+  return mergeRecords(entity, tombstone, { ...device, changedAt });
+}
+
 /**
  * What a device's tombstone does to the server's copy. `stamps` are those of the erased content,
  * by which another device's copy can later be told from new work.

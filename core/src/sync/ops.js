@@ -5,7 +5,12 @@ import { fieldErrors, id, instant, oneOf } from "../entities/fieldTypes.js";
 import { SCHEMAS, validateRecord } from "../entities/schemas.js";
 import { isTakenAlong } from "./cascade.js";
 import { reopened } from "./deletion.js";
-import { decidesErasure, holdsUnseenWork, withTombstone } from "./erasure.js";
+import {
+  decidesErasure,
+  deletedAgain,
+  holdsUnseenWork,
+  withTombstone,
+} from "./erasure.js";
 import { withoutFastStamps, withoutThoseAhead } from "./fastClocks.js";
 import { mergeRecords } from "./merge.js";
 import { stampKeyOf, withPresentStamps } from "./stamps.js";
@@ -123,11 +128,7 @@ export function applyOp(stored, op, context) {
     context,
   );
   if (device.erased) {
-    // A device that erased it anew may have pulled this tombstone before, and must get it again.
-    if (server.erased)
-      return {
-        record: decidesErasure(device, server) ? { ...stored } : stored,
-      };
+    if (server.erased) return { record: deletedAgain(entity, server, device) };
     const stamps = withoutThoseAhead(op.stamps, now);
     const record = withTombstone(entity, server, device, { stamps, mayErase });
     return { record };
@@ -137,7 +138,7 @@ export function applyOp(stored, op, context) {
   const owners = ownersOf(entity, Object.assign({}, server, device)).map(find);
   if ((server.erased && !revives) || isTakenAlong(entity, owners, "erased")) {
     if (holdsUnseenWork(entity, stored && server, device)) return ERASED;
-    if (server.erased) return { record: stored };
+    if (server.erased) return { record: deletedAgain(entity, server, device) };
   }
 
   const base = server.erased ? reopened(entity, server) : server;
