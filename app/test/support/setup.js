@@ -87,9 +87,10 @@ require("./backend");
 configure({ asyncUtilTimeout: 10_000 });
 
 // The whole app runs on real timers, so it also renders between a test's steps, outside any `act`.
-beforeEach(() => {
-  globalThis.IS_REACT_ACT_ENVIRONMENT = false;
-});
+const logError = console.error;
+console.error = (message, ...details) => {
+  if (!/not wrapped in act/.test(message)) logError(message, ...details);
+};
 
 // Where it sees Node's Buffer, which no phone has, it takes Expo's TextDecoder for a complete one.
 jest.mock("@exodus/bytes/encoding-lite.js", () => {
