@@ -65,4 +65,6 @@ export default {
   projects: [phone("ios"), phone("android")],
   testTimeout: 60_000,
   maxWorkers: 2,
+  // Each suite loads the whole app. A worker that has grown to gigabytes exits too slowly for Jest.
+  workerIdleMemoryLimit: "600MB",
 };
