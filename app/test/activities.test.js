@@ -1,6 +1,7 @@
 import { fireEvent, screen, within } from "@testing-library/react-native";
 import { newActivity } from "../../test/support/crmEdits";
 import { newProperty } from "../../test/support/edits";
+import { logged } from "../src/actions/activities";
 import {
   agree,
   fillIn,
@@ -88,5 +89,19 @@ test("a note needs text, is not left behind without a question, and joins the li
   expect(await screen.findByText(/Seller is in a hurry/)).toBeOnTheScreen();
   expect(await stored("Activity")).toMatchObject([
     { type: "note", propertyId: property.id },
+  ]);
+});
+
+test("entries made in one millisecond keep their order, and a corrected clock counts at once", () => {
+  const clock = jest.spyOn(Date, "now");
+  const times = ["2031-01-01", "2031-01-01", "2027-01-06"].map((day) => {
+    clock.mockReturnValue(Date.parse(day));
+    return logged("summaryShared", {}, "any id").fields.at;
+  });
+  clock.mockRestore();
+  expect(times).toEqual([
+    "2031-01-01T00:00:00.000Z",
+    "2031-01-01T00:00:00.001Z",
+    "2027-01-06T00:00:00.000Z",
   ]);
 });

@@ -1,10 +1,21 @@
 import { eventFields, newId, remarkFields } from "@acquisition-crm/core";
 import { saveEdits } from "./records";
 
+const SAME_MOMENT_MS = 100;
+let lastMs = 0;
+
+/** Now, but after the entry before it, so that the entries of one save keep their order. */
+function nextTime() {
+  const now = Date.now();
+  const isSameMoment = now <= lastMs && lastMs - now < SAME_MOMENT_MS;
+  lastMs = isSameMoment ? lastMs + 1 : now;
+  return new Date(lastMs).toISOString();
+}
+
 const entry = (id, fields) => ({
   entity: "Activity",
   id,
-  fields: { ...fields, at: new Date().toISOString() },
+  fields: { ...fields, at: nextTime() },
 });
 
 /**
