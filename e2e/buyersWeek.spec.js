@@ -10,6 +10,7 @@ import {
   addProperty,
   button,
   card,
+  choose,
   column,
   field,
   fillIn,
@@ -64,9 +65,6 @@ const having = (...parts) =>
     parts.map((part) => said(part).replace(/\s/g, "\\s")).join(".*"),
     "s",
   );
-
-const choose = (page, name) =>
-  page.getByRole("radio", { name: said(name), exact: true }).click();
 
 async function setAssumptions(page) {
   await openTab(page, "More");

@@ -1,7 +1,12 @@
 import { generatedUnits } from "../bench/support/largeAccount.js";
 import { newProperty } from "../test/support/edits.js";
 import { seriousViolations } from "./support/axe.js";
-import { openCalculation, swipeTo, unfold } from "./support/calculation.js";
+import {
+  openCalculation,
+  swipeTo,
+  unfold,
+  unfoldAll,
+} from "./support/calculation.js";
 import { mangledTexts } from "./support/mangledTexts.js";
 import { seedAccount } from "./support/seed.js";
 import { button, field, fillIn, keyFigure, press } from "./support/steps.js";
@@ -35,17 +40,7 @@ test("at 320 px no figure is cut off, and all pages are equally high", async ({
   server,
 }) => {
   await openLargeDeal(page, server);
-  await unfold(
-    page,
-    "Standard",
-    "Refinancing",
-    "Rents per month",
-    "Works",
-    "What a bank asks",
-    "Remaining useful life",
-    "Allocation",
-  );
-  await press(page, "Work out");
+  await unfoldAll(page);
   await fillIn(page, {
     "Ancillary costs": "10",
     "What-if price": "11.800.000",

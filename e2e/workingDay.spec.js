@@ -5,6 +5,7 @@ import {
   addUnits,
   button,
   card,
+  choose,
   column,
   fillIn,
   goBack,
@@ -78,7 +79,7 @@ async function enterBuilding(page, { typed, factors }) {
 async function moveTo(page, stage) {
   await openTab(page, "Overview");
   await press(page, "Move to…");
-  await page.getByRole("radio", { name: said(stage), exact: true }).click();
+  await choose(page, stage);
 }
 
 async function tourBuilding(page, { photosPerStop }) {

@@ -65,3 +65,18 @@ export async function unfold(page, ...titles) {
       })
       .click();
 }
+
+/** Opens every section, and the parts of the ancillary costs. */
+export async function unfoldAll(page) {
+  await unfold(
+    page,
+    "Standard",
+    "Refinancing",
+    "Rents per month",
+    "Works",
+    "What a bank asks",
+    "Remaining useful life",
+    "Allocation",
+  );
+  await press(page, "Work out");
+}

@@ -14,6 +14,9 @@ export const field = (page, name) =>
 
 export const press = (page, name) => button(page, name).click();
 
+export const choose = (page, name) =>
+  page.getByRole("radio", { name: said(name), exact: true }).click();
+
 /** Screens lower in the stack stay in the DOM, so this looks only at what can be seen. */
 export const shown = (page, text) =>
   page

@@ -1,25 +1,22 @@
 // What a screen of the tour shows only after a tap: sheets, dialogs, pickers, folds and errors.
 import { expect } from "@playwright/test";
-import { scenarioPage, swipeTo, unfold } from "./calculation.js";
+import { scenarioPage, swipeTo, unfoldAll } from "./calculation.js";
 import {
   agree,
   button,
+  choose,
   field,
   fillIn,
   goBack,
   openTab,
   press,
 } from "./steps.js";
-import { said } from "./words.js";
 
 const RENT_ROLL = [
   "Wohnung\tFläche\tMiete\tSoll-Miete\tMieter",
   "Flat 1\t95\t1.300,00\t1.500,00\tAdler",
   "WE 2\t61,5\tfolgt\t700,00\tBach",
 ].join("\n");
-
-const choose = (page, name) =>
-  page.getByRole("radio", { name: said(name) }).click();
 
 const question = (opener, title) => async (page, look) => {
   await press(page, opener);
@@ -70,17 +67,7 @@ export const SCENES = {
     await look("formula", "Current rents");
     await press(page, "Close");
     await press(page, "Lower the price");
-    await unfold(
-      page,
-      "Standard",
-      "Refinancing",
-      "Rents per month",
-      "Works",
-      "What a bank asks",
-      "Remaining useful life",
-      "Allocation",
-    );
-    await press(page, "Work out");
+    await unfoldAll(page);
     await look("unfolded", "Transfer tax");
     for (const scenario of ["target", "achievable"]) {
       await swipeTo(page, scenario, { y: 130 });
