@@ -30,12 +30,15 @@ export const byDueDate = (a, b) =>
 export const byCompletion = (a, b) =>
   compare(b.completedAt ?? "", a.completedAt ?? "") || byDueDate(b, a);
 
+export const isOverdue = ({ status, dueDate }, today) =>
+  status !== "done" && dueDate < today;
+
 /** Tasks by the list that they belong in on `today`, each list in the given order. */
 export function groupTasks(tasks, today) {
   const groups = { overdue: [], today: [], later: [], done: [] };
   for (const task of tasks) {
     if (task.status === "done") groups.done.push(task);
-    else if (task.dueDate < today) groups.overdue.push(task);
+    else if (isOverdue(task, today)) groups.overdue.push(task);
     else if (task.dueDate > today) groups.later.push(task);
     else groups.today.push(task);
   }

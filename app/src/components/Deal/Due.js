@@ -1,11 +1,8 @@
-import { i18n } from "@acquisition-crm/core";
+import { i18n, isOverdue } from "@acquisition-crm/core";
 import { StyleSheet, Text } from "react-native";
 import { format } from "../Common/Text/format";
 import { useToday } from "../Common/Text/useClock";
 import { colors } from "../Common/Theme/theme";
-
-const isOverdue = ({ status, dueDate }, today) =>
-  status !== "done" && dueDate < today;
 
 /** When a task is due, or was completed. */
 export function describeDue(task, today) {
